@@ -232,7 +232,7 @@ test.describe('an iPad', () => {
   });
 });
 
-// docs/storage.md has the reason. The crash itself needs a thousand files, and luck.
+// docs/developers/storage.md has the reason. The crash itself needs a thousand files, and luck.
 test('an export neither slices a stored Blob nor builds on one', async ({ app, phone, page }) => {
   await buildMarkedGig({ app, phone });
   await expect(app.text('Ready')).toBeVisible();

@@ -1,4 +1,4 @@
-// docs/server.md describes each setting.
+// docs/developers/server.md describes each setting.
 import envPaths from 'env-paths';
 import * as v from 'valibot';
 import { QUOTA_BYTES } from '../../src/app/models/api/limits';

@@ -1,5 +1,5 @@
 // What must match the listings in App Store Connect and the Play Console.
-// docs/phone-apps.md says how to set them up.
+// docs/developers/phone-apps.md says how to set them up.
 
 export const PRODUCTS = [
   { id: 'unlimited_gigs_monthly', name: 'Monthly', period: 'month' },

@@ -274,7 +274,7 @@ test('a manifest with any value in any place gives a library that opens, or a Pr
   await fc.assert(property);
 });
 
-// docs/storage.md has the reason. A browser's workers cannot be watched, and here they are this thread.
+// docs/developers/storage.md has the reason. A browser's workers cannot be watched, and here they are this thread.
 test.each([5555, 9e6])('an export does not slice a stored file of %i bytes', async (size) => {
   const tab = await freshTab();
   const pages = [newPage('page', 'book.pdf', 1)];

@@ -49,7 +49,7 @@ export class PreparedPages {
     const file = await this.cache.get(this.nameOf(page));
     // The system may have emptied the cache behind its back.
     if (!file) return this.has(page) ? this.remove(page).then(() => null) : null;
-    // It is read whole, not sliced: see "Stored Blobs" in docs/storage.md.
+    // It is read whole, not sliced: see "Stored Blobs" in docs/developers/storage.md.
     const bytes = await file.arrayBuffer().catch(orElse(new ArrayBuffer(0)));
     const line = new TextDecoder().decode(bytes.slice(-TAIL_BYTES)).split('\n').at(-1);
     const gaps = v.safeParse(StoredGaps, line);

@@ -2,7 +2,7 @@ import { noteFailure, orElse } from './best-effort';
 
 /**
  * The first bytes of a stored Blob, or all that it has. It is not sliced: see "Stored
- * Blobs" in docs/storage.md.
+ * Blobs" in docs/developers/storage.md.
  */
 export async function startOf(file: Blob, length: number): Promise<Uint8Array> {
   const reader = file.stream().getReader();
