@@ -10,12 +10,12 @@ const tests = ['**/*.spec.ts', '**/*.fake.ts'];
 /** Each layer's subjects. One may import only those before it, so that no two import each other. */
 const SUBJECTS = {
   'src/app/models':
-    'api subscription library import ink tempo pages settings chordpro stage search books bundle sharing backup',
+    'formats api subscription library import ink merge tempo pages scan settings chordpro stage search books bundle other-apps sharing backup sync pdf-out',
   'src/app/services':
-    'storage device library charts pages import books bundle stage billing account sharing backup',
+    'tasks storage device subscription library charts pages scan import books bundle other-apps stage billing account sharing backup sync pdf-out',
   'server/services': 'database storage outside accounts content',
   'src/app/routes':
-    'parts chart-sheet account paywall transfer backup share inbox print performance split song-edit gig-edit settings home',
+    'parts chart-sheet account paywall transfer other-files backup sync share inbox print pdf-out scan performance split song-edit gig-edit settings home',
 };
 
 /** Imports run routes → services → models, never back. */

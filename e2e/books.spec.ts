@@ -1,4 +1,4 @@
-import { PDFDocument, PDFString } from 'pdf-lib';
+import { PDFDocument, PDFString } from '@cantoo/pdf-lib';
 import { listFiles, readDocument, settled } from './support/disk.ts';
 import { inked } from './support/ink.ts';
 import { file, pdf } from './support/scores.ts';

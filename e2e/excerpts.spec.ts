@@ -1,6 +1,6 @@
 import { createCipheriv, createHash, randomBytes } from 'node:crypto';
 import { deflateSync } from 'node:zlib';
-import { PDFDocument, PDFHexString, PDFName, PDFRawStream } from 'pdf-lib';
+import { PDFDocument, PDFHexString, PDFName, PDFRawStream } from '@cantoo/pdf-lib';
 import { bandmate, gig, newestShare, song } from './support/band.ts';
 import { expect, test } from './support/cloud.ts';
 import { listFiles, removeFile } from './support/disk.ts';

@@ -1,4 +1,4 @@
-import { PDFDocument } from 'pdf-lib';
+import { PDFDocument } from '@cantoo/pdf-lib';
 import { PHONE } from './support/browser.ts';
 import { settled } from './support/disk.ts';
 import { chart } from './support/scores.ts';

@@ -1,6 +1,6 @@
 import { truncateSync, writeFileSync } from 'node:fs';
 import { crc32 } from 'node:zlib';
-import { degrees, PDFDocument } from 'pdf-lib';
+import { degrees, PDFDocument } from '@cantoo/pdf-lib';
 import { listFiles, readBytes } from './support/disk.ts';
 import { COLOURS, file, pdf, photo, png } from './support/scores.ts';
 import { expect, test } from './support/test.ts';

@@ -1,5 +1,5 @@
 import AxeBuilder from '@axe-core/playwright';
-import { PDFDocument } from 'pdf-lib';
+import { PDFDocument } from '@cantoo/pdf-lib';
 import {
   bandmate,
   gig,

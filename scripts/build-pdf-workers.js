@@ -12,7 +12,7 @@ const WORKERS = {
   'pdf.worker': {
     imports: `import { reportFault, reportHole, reportUnlessIntact, reportWarning }
       from './src/app/services/pages/pdf/pdf-faults.ts';
-      import { freeNow } from './src/app/services/storage/free-now.ts';`,
+      import { freeNow } from './src/app/services/device/free-now.ts';`,
     edits: [
       // One-bit images are sent on packed, as they are where there is no OffscreenCanvas.
       [

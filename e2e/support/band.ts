@@ -1,7 +1,7 @@
 // Libraries and shares made without the screens, and the steps that the sharing tests repeat.
 import { expect } from '@playwright/test';
 import { createHash } from 'node:crypto';
-import { PDFDocument, PDFName } from 'pdf-lib';
+import { PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { ok } from '../../stand-ins/client.ts';
 import { listFiles, readText, settled, writeFile } from './disk.ts';
 import { pdf } from './scores.ts';

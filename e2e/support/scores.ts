@@ -1,5 +1,5 @@
 // Test scores. Each page has a colour of its own, so a screenshot tells which pages are shown.
-import { PDFDocument, rgb } from 'pdf-lib';
+import { PDFDocument, rgb } from '@cantoo/pdf-lib';
 import { PNG } from 'pngjs';
 
 export const COLOURS = {

@@ -1,6 +1,6 @@
 // PDFs that are made from their operators, so that a test can say what is in each and where.
 import { deflateSync } from 'node:zlib';
-import { PDFDocument, PDFName } from 'pdf-lib';
+import { PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { COLOURS, file } from './scores.ts';
 
 const [WIDTH, HEIGHT] = [595, 842];

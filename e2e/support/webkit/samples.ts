@@ -1,5 +1,5 @@
 // A PDF for each way in which PDF.js draws music. A page is told by its number of dark bands.
-import { PDFDocument } from 'pdf-lib';
+import { PDFDocument } from '@cantoo/pdf-lib';
 import { A4, addPage } from '../../../bench/inputs/pdf.ts';
 import { file } from '../scores.ts';
 

@@ -42,6 +42,17 @@ export function messageOf(error: unknown): string {
   return error instanceof Error ? error.message : String(error);
 }
 
+/** Why the work failed, or null if it did not, for a screen to show. Other errors pass through. */
+export async function problemOf(work: Promise<unknown>): Promise<Problem | null> {
+  try {
+    await work;
+    return null;
+  } catch (error) {
+    if (error instanceof Problem) return error;
+    throw error;
+  }
+}
+
 /** Keeps a Problem as it is, and wraps any other error as one of the given kind. */
 export function asProblem(error: unknown, kind: ProblemKind, message: string): Problem {
   return error instanceof Problem ? error : new Problem(kind, message, { cause: error });

@@ -8,7 +8,7 @@ import { Billing } from '../services/billing/billing';
 import { PagePreparer } from '../services/pages/page-preparer';
 import { Bookmark } from '../services/stage/bookmark';
 import { SharingWatch } from '../services/sharing/sharing-watch';
-import { StageScreen } from '../services/stage/stage-screen';
+import { StageScreen } from '../services/device/stage-screen';
 import { LibraryStore } from '../services/library/library-store';
 import { SettingsStore } from '../services/library/settings-store';
 import { RestoreButton } from './backup/restore-button';

@@ -8,7 +8,7 @@ import { Uploads } from '../../services/account/uploads';
 import { BackupRecords } from '../../services/backup/backup-records';
 import { TextClipboard } from '../../services/device/clipboard';
 import { Dialogs } from '../parts/dialogs';
-import { Attempt } from './attempt';
+import { Attempt } from '../parts/attempt';
 
 /** The signed-in account in Settings. */
 @Component({

@@ -5,7 +5,7 @@ import { HandleSchema } from '../../models/api/account';
 import { Profile } from '../../services/account/profile';
 import { isRefusal } from '../../services/account/refusal';
 import { TextField } from '../parts/forms/text-field';
-import { Attempt } from './attempt';
+import { Attempt } from '../parts/attempt';
 
 // A phone's keyboard puts a space after a word that it completes.
 const FormSchema = v.object({ handle: v.pipe(v.string(), v.trim(), HandleSchema) });

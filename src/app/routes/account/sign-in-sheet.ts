@@ -1,6 +1,6 @@
 import { Component, inject } from '@angular/core';
 import { Account } from '../../services/account/account';
-import { EntitlementStore } from '../../services/library/entitlement-store';
+import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { ScreenFrame } from '../parts/screen-frame';
 import { Sheet } from './sheet';
 import { SignInSteps } from './sign-in-steps';

@@ -3,7 +3,7 @@ import { IonIcon } from '@ionic/angular/ion-icon';
 import { logoApple } from 'ionicons/icons';
 import { Account } from '../../services/account/account';
 import { SignIn } from '../../services/account/sign-in';
-import { Attempt } from './attempt';
+import { Attempt } from '../parts/attempt';
 import { HandleForm } from './handle-form';
 
 /** Whichever step is next: Apple's button, under the projected text, and then the handle. */

@@ -1,6 +1,7 @@
 import { Component, inject } from '@angular/core';
 import { Account } from '../../services/account/account';
 import { BackupRecords } from '../../services/backup/backup-records';
+import { noteFailure } from '../../services/tasks/best-effort';
 
 /** It is there whoever is signed in, or nobody, because Home's warning of failures is too. */
 @Component({
@@ -25,7 +26,9 @@ export class DailyBackup {
   /** The box is put back if the choice could not be stored. */
   protected async choose(box: HTMLInputElement): Promise<void> {
     const automatic = box.checked;
-    await this.records.change((record) => ({ ...record, automatic, failingSince: null }));
+    await this.records
+      .change((record) => ({ ...record, automatic, failingSince: null }))
+      .catch(noteFailure);
     box.checked = this.records.value().automatic;
   }
 }

@@ -10,7 +10,7 @@ import { duplicateGig, type Gig, gigForm, GigFormSchema, newGig } from '../../mo
 import { hasRoomForGig } from '../../models/subscription/entitlement';
 import { Account } from '../../services/account/account';
 import { ParkedDraft } from '../../services/import/parked-draft';
-import { EntitlementStore } from '../../services/library/entitlement-store';
+import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { LibraryStore } from '../../services/library/library-store';
 import { Dialogs } from '../parts/dialogs';
 import { Drafts } from '../parts/forms/drafts';

@@ -2,7 +2,7 @@ import { Component, computed, inject, signal } from '@angular/core';
 import { countOf } from '../../models/phrases';
 import { type Gig, orderGigs } from '../../models/library/gig';
 import { shownDay } from '../../models/library/gig-day';
-import type { Problem } from '../../models/problem';
+import { type Problem, problemOf } from '../../models/problem';
 import { FREE_GIGS } from '../../models/subscription/entitlement';
 import { Today } from '../../services/device/today';
 import { LibraryStore } from '../../services/library/library-store';
@@ -76,7 +76,7 @@ export class GigRoom {
 
   protected async delete(gig: Gig): Promise<void> {
     if (await this.dialogs.confirm(deleteGigQuestion(gig))) {
-      this.problem.set(await this.store.deleteGig(gig.id));
+      this.problem.set(await problemOf(this.store.deleteGig(gig.id)));
     }
   }
 }

@@ -1,6 +1,6 @@
 import { Component, inject, Injectable } from '@angular/core';
 import { ModalController } from '@ionic/angular/modal-controller';
-import { type Job, WatchedJob } from '../../services/storage/job';
+import { type Job, WatchedJob } from '../../services/tasks/job';
 import { ProgressBar } from './progress-bar';
 
 @Component({

@@ -13,7 +13,7 @@ import { sameSize, scaled, type Size } from '../../models/geometry';
 import { imageId, type Page } from '../../models/library/song';
 import { PageFlaws } from '../../services/pages/page-flaws';
 import { PageImages } from '../../services/pages/page-images';
-import { noteFailure } from '../../services/storage/best-effort';
+import { noteFailure } from '../../services/tasks/best-effort';
 import { showBitmap } from './show-bitmap';
 
 /** A priority behind every page that the stage holds. */

@@ -5,7 +5,7 @@ import { Account } from '../../services/account/account';
 import { AccountWatch } from '../../services/account/account-watch';
 import { refuseOffline } from '../../services/account/offline';
 import { isRefusal } from '../../services/account/refusal';
-import { EntitlementStore } from '../../services/library/entitlement-store';
+import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { Dialogs } from '../parts/dialogs';
 import { showPaywall } from './paywall';
 

@@ -7,7 +7,7 @@ import { AccountWatch } from '../../services/account/account-watch';
 import { OFFLINE } from '../../services/account/offline';
 import { Profile } from '../../services/account/profile';
 import { Billing, type BillingOutcome, type Offer } from '../../services/billing/billing';
-import { EntitlementStore } from '../../services/library/entitlement-store';
+import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { Sheet } from '../account/sheet';
 import { SignInSteps } from '../account/sign-in-steps';
 import { ScreenFrame } from '../parts/screen-frame';

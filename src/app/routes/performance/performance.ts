@@ -19,7 +19,7 @@ import { PenTool } from '../../services/stage/pen-tool';
 import { Playhead, type Programme } from '../../services/stage/playhead';
 import { StageCharts } from '../../services/stage/stage-charts';
 import { StageKeys } from '../../services/stage/stage-keys';
-import { StageScreen } from '../../services/stage/stage-screen';
+import { StageScreen } from '../../services/device/stage-screen';
 import { Navigation } from '../parts/navigation';
 import { BreakCard } from './break-card';
 import { ChartDeck } from './chart/chart-deck';

@@ -1,6 +1,6 @@
 import { ChangeDetectorRef, Component, inject, linkedSignal, signal } from '@angular/core';
 import type { PedalKeys } from '../../models/settings/pedal';
-import type { Problem } from '../../models/problem';
+import { type Problem, problemOf } from '../../models/problem';
 import type { Settings } from '../../models/settings/settings';
 import type { Accidental } from '../../models/library/song';
 import { SettingsStore } from '../../services/library/settings-store';
@@ -52,6 +52,6 @@ export class SettingsScreen {
   }
 
   private async change(apply: (settings: Settings) => Settings): Promise<void> {
-    this.problem.set(await this.store.change(apply));
+    this.problem.set(await problemOf(this.store.change(apply)));
   }
 }

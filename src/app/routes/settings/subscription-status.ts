@@ -4,7 +4,7 @@ import { FREE_GIGS } from '../../models/subscription/entitlement';
 import { PRODUCTS } from '../../models/api/store-listing';
 import { Account } from '../../services/account/account';
 import { Billing } from '../../services/billing/billing';
-import { EntitlementStore } from '../../services/library/entitlement-store';
+import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { LibraryStore } from '../../services/library/library-store';
 import { AccountDetails } from '../account/account-details';
 import { SignInSteps } from '../account/sign-in-steps';

@@ -14,15 +14,15 @@ import { summaryOf } from '../../models/sharing/shared-gig';
 import { awaitsAccount, Courier } from '../../services/sharing/courier';
 import { Outbox } from '../../services/sharing/outbox';
 import { Packer } from '../../services/sharing/packer';
-import { WatchedJob } from '../../services/storage/job';
-import { Attempt } from '../account/attempt';
+import { WatchedJob } from '../../services/tasks/job';
+import { Attempt } from '../parts/attempt';
 import { Dialogs } from '../parts/dialogs';
 import { ModalForm } from '../parts/forms/modal-form';
 import { ProgressBar } from '../parts/progress-bar';
 import { ScreenFrame } from '../parts/screen-frame';
 import { TextField } from '../parts/forms/text-field';
 import { CloudGate } from '../paywall/cloud-gate';
-import { noteFailure } from '../../services/storage/best-effort';
+import { noteFailure } from '../../services/tasks/best-effort';
 import { Cancelling } from './cancelling';
 
 /** Says what would go, and to whom. Closing it does not stop a send. */

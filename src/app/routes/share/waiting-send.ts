@@ -5,10 +5,10 @@ import type { QueuedSend } from '../../models/sharing/sends';
 import { Account } from '../../services/account/account';
 import { OFFLINE } from '../../services/account/offline';
 import { Courier } from '../../services/sharing/courier';
-import { Attempt } from '../account/attempt';
+import { Attempt } from '../parts/attempt';
 import { TextField } from '../parts/forms/text-field';
 import { CloudGate } from '../paywall/cloud-gate';
-import { noteFailure } from '../../services/storage/best-effort';
+import { noteFailure } from '../../services/tasks/best-effort';
 import { Cancelling } from './cancelling';
 
 /** Why a queued send has not gone, and what its sender can do about it. */

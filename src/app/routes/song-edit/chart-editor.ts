@@ -16,7 +16,7 @@ import { sameValue } from '../../models/fields';
 import { type SongForm, songForm } from '../../models/library/song';
 import { SongFiles } from '../../services/library/song-files';
 import { ChartSheet } from '../chart-sheet/chart-sheet';
-import { orElse } from '../../services/storage/best-effort';
+import { orElse } from '../../services/tasks/best-effort';
 
 /** A chart's text beside its preview. */
 @Component({

@@ -9,12 +9,11 @@ import { sameValue } from '../../models/fields';
 import { countOf } from '../../models/phrases';
 import { songIdsOf } from '../../models/library/gig';
 import { newSong, type Song, songForm, SongFormSchema } from '../../models/library/song';
-import { missingSource } from '../../services/import/chosen-file';
+import { checkSources } from '../../services/import/chosen-file';
 import { DraftFiles } from '../../services/import/draft-files';
 import { FileSources } from '../../services/import/file-sources';
 import { Importer } from '../../services/import/importer';
 import { ParkedDraft } from '../../services/import/parked-draft';
-import type { Outcome } from '../../services/library/library-file';
 import { LibraryStore } from '../../services/library/library-store';
 import { chartFile } from '../../services/library/song-files';
 import { deleteQuestion, Dialogs } from '../parts/dialogs';
@@ -137,7 +136,7 @@ export class SongEdit {
     return { ...this.song, ...v.parse(SongFormSchema, this.fields()), pages: this.pages() };
   }
 
-  private async storeForm(overwrite: boolean): Promise<Outcome> {
+  private async storeForm(overwrite: boolean): Promise<void> {
     const edited = this.edited();
     if (edited.kind === 'chordpro' && (this.editedText() !== null || !edited.chart)) {
       const [name, data] = chartFile(this.editedText() ?? '');
@@ -145,12 +144,9 @@ export class SongEdit {
       edited.chart = { id: edited.chart?.id ?? crypto.randomUUID(), file: name };
     }
     const files = this.files.of(edited);
-    const problem =
-      (await missingSource(files)) ??
-      (await this.store.saveSong({ base: this.base, edited, overwrite }, files));
-    if (problem) return problem;
+    await checkSources(files);
+    await this.store.saveSong({ base: this.base, edited, overwrite }, files);
     this.base = edited;
     this.files.release();
-    return null;
   }
 }

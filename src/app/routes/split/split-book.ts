@@ -11,9 +11,8 @@ import { bookmarkedTunes, levelsOf } from '../../models/books/bookmarks';
 import { partsOf, type TuneList } from '../../models/books/tune';
 import { countOf, someOf } from '../../models/phrases';
 import type { Page } from '../../models/library/song';
-import type { Problem } from '../../models/problem';
+import { type Problem, problemOf } from '../../models/problem';
 import { Books } from '../../services/books/books';
-import type { Outcome } from '../../services/library/library-file';
 import { PdfTools } from '../../services/pages/pdf/pdf-tools';
 import { Dialogs } from '../parts/dialogs';
 import { ModalForm } from '../parts/forms/modal-form';
@@ -43,7 +42,7 @@ export class SplitBook {
 
   /** Both are set by the modal's opener. */
   pages: readonly Page[] = [];
-  storeBook!: () => Promise<Outcome>;
+  storeBook!: () => Promise<void>;
 
   protected readonly sources = SOURCES;
   protected readonly source = signal<(typeof SOURCES)[number]>('Index');
@@ -113,7 +112,9 @@ export class SplitBook {
     if (!(this.source() === 'By hand' ? this.hand()?.check() : await this.mayDropTyped())) return;
     const parts = this.chosen();
     this.busy.set(true);
-    const problem = (await this.storeBook()) ?? (await this.books.split(this.pages, parts));
+    const problem = await problemOf(
+      this.storeBook().then(() => this.books.split(this.pages, parts)),
+    );
     this.problem.set(problem);
     if (problem) this.busy.set(false);
     else this.closing.finishNow(parts.length);

@@ -1,9 +1,8 @@
 import { inject, Injectable } from '@angular/core';
 import { describeLibrary, describeReplacement } from '../../models/bundle/wording';
 import type { Bundle } from '../../services/bundle/bundle';
-import type { Outcome } from '../../services/library/library-file';
 import { LibraryStore } from '../../services/library/library-store';
-import type { Job } from '../../services/storage/job';
+import type { Job } from '../../services/tasks/job';
 import { Dialogs } from '../parts/dialogs';
 import { Progress } from '../parts/progress';
 
@@ -27,10 +26,9 @@ export class ReplaceFlow {
   /** Throws if the library was not replaced. */
   async install(
     words: { doing: string; done: string },
-    replace: (job: Job) => Promise<Outcome>,
+    replace: (job: Job) => Promise<void>,
   ): Promise<void> {
-    const problem = await this.progress.run(words.doing, replace);
-    if (problem) throw problem;
+    await this.progress.run(words.doing, replace);
     await this.dialogs.toast(`${words.done} ${describeLibrary(this.store.library())}`);
   }
 }

@@ -1,7 +1,7 @@
 import { computed, effect, inject, Injectable, Injector, untracked } from '@angular/core';
-import { App } from '@capacitor/app';
-import { EntitlementStore } from '../library/entitlement-store';
+import { EntitlementStore } from '../subscription/entitlement-store';
 import { Account } from './account';
+import { Lifecycle } from '../device/lifecycle';
 
 /** Keeps the account's subscription current. Until someone signs in, it loads and sends nothing. */
 @Injectable({ providedIn: 'root' })
@@ -16,8 +16,7 @@ export class AccountWatch {
       bought();
       if (this.account.userId()) untracked(() => void this.refresh());
     });
-    addEventListener('online', () => void this.refresh());
-    void App.addListener('resume', () => void this.refresh());
+    inject(Lifecycle).onWake(() => void this.refresh());
   }
 
   /** It never fails: what was last heard stands, and Settings asks for itself. */

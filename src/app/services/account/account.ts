@@ -1,6 +1,6 @@
 import { computed, Injectable, inject } from '@angular/core';
 import { type Session, SESSION_FORMAT } from '../../models/subscription/session';
-import { EntitlementStore, holdRegardless } from '../library/entitlement-store';
+import { EntitlementStore, holdRegardless } from '../subscription/entitlement-store';
 import { StoredPreference } from '../storage/stored-preference';
 
 /** Who is signed in on this device. It never uses the network. */
@@ -29,8 +29,7 @@ export class Account {
   }
 
   async begin(session: Session): Promise<void> {
-    const problem = await this.stored.change(() => ({ session }));
-    if (problem) throw problem;
+    await this.stored.change(() => ({ session }));
   }
 
   /** A reply can arrive after its session has ended, and must not touch the next one. */

@@ -6,7 +6,7 @@ import {
   MeReplySchema,
 } from '../../models/api/account';
 import { needsProof, NO_ENTITLEMENT } from '../../models/subscription/entitlement';
-import { EntitlementStore } from '../library/entitlement-store';
+import { EntitlementStore } from '../subscription/entitlement-store';
 import { Account } from './account';
 import { Api } from './api';
 

@@ -1,6 +1,7 @@
 import { Injectable } from '@angular/core';
 import { BACKUP_RECORD_FORMAT, type BackupRecord } from '../../models/backup/backup-record';
 import { StoredPreference } from '../storage/stored-preference';
+import { noteFailure } from '../tasks/best-effort';
 
 @Injectable({ providedIn: 'root' })
 export class BackupRecords extends StoredPreference<BackupRecord> {
@@ -14,10 +15,10 @@ export class BackupRecords extends StoredPreference<BackupRecord> {
   async forget(userId: string | null): Promise<void> {
     await this.change((record) =>
       record.last?.userId === userId ? BACKUP_RECORD_FORMAT.empty : record,
-    );
+    ).catch(noteFailure);
   }
 
   async setNotice(notice?: string): Promise<void> {
-    await this.change((record) => ({ ...record, notice }));
+    await this.change((record) => ({ ...record, notice })).catch(noteFailure);
   }
 }

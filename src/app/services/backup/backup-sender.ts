@@ -13,9 +13,9 @@ import { type FileToSend, Uploads } from '../account/uploads';
 import { spoiltFile, type WrittenBundle } from '../bundle/bundle-writer';
 import { deviceName } from '../device/device-name';
 import { CacheFiles } from '../storage/file-store';
-import type { Job } from '../storage/job';
+import type { Job } from '../tasks/job';
 import { digestOf } from '../storage/sha256';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { gzip } from './gzip';
 import { LibrarySnapshots } from './library-snapshots';
 

@@ -1,10 +1,10 @@
 import { inject, Injectable, Injector } from '@angular/core';
-import { App } from '@capacitor/app';
 import { isDue } from '../../models/backup/backup-record';
 import { Account } from '../account/account';
 import { LibraryStore } from '../library/library-store';
-import { StageScreen } from '../stage/stage-screen';
+import { StageScreen } from '../device/stage-screen';
 import { BackupRecords } from './backup-records';
+import { Lifecycle } from '../device/lifecycle';
 
 /** The start, and whatever the musician opened the app for, go first. */
 const AFTER_START_MS = 5000;
@@ -23,8 +23,7 @@ export class BackupWatch {
     const check = () => void this.check();
     setTimeout(check, AFTER_START_MS);
     setInterval(check, EVERY_MS);
-    addEventListener('online', check);
-    void App.addListener('resume', check);
+    inject(Lifecycle).onWake(check);
   }
 
   private async check(): Promise<void> {

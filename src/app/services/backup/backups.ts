@@ -6,10 +6,9 @@ import { isProblem } from '../../models/problem';
 import { Account } from '../account/account';
 import type { Bundle } from '../bundle/bundle';
 import { BundleInstaller } from '../bundle/bundle-installer';
-import type { Outcome } from '../library/library-file';
-import { StageScreen } from '../stage/stage-screen';
-import { type Job, UNWATCHED, WatchedJob } from '../storage/job';
-import { orElse } from '../storage/best-effort';
+import { StageScreen } from '../device/stage-screen';
+import { type Job, UNWATCHED, WatchedJob } from '../tasks/job';
+import { noteFailure, orElse } from '../tasks/best-effort';
 import { BackupRecords } from './backup-records';
 import { BackupSender, type Sent } from './backup-sender';
 import { LibrarySnapshots } from './library-snapshots';
@@ -50,7 +49,7 @@ export class Backups {
     const record = this.records.value();
     if (!record.last || !isDue(record, Date.now())) return;
     const since = (failingSince: number | null) =>
-      this.records.change((now) => ({ ...now, failingSince }));
+      this.records.change((now) => ({ ...now, failingSince })).catch(noteFailure);
     try {
       if (!(await this.hasChangedSince(record.last))) return void (await since(null));
       if (this.last()) return await this.noteIncomplete(await this.backUp());
@@ -72,16 +71,14 @@ export class Backups {
     return (await now) !== fingerprint;
   }
 
-  async restore({ id, createdAt }: BackupReply, bundle: Bundle, job: Job): Promise<Outcome> {
+  async restore({ id, createdAt }: BackupReply, bundle: Bundle, job: Job): Promise<void> {
     const userId = this.account.userId() ?? '';
     this.running()?.cancel();
     return await navigator.locks.request(LOCK, { signal: job.signal }, async () => {
-      const problem = await this.installer.replace(bundle, job);
-      if (problem) return problem;
+      await this.installer.replace(bundle, job);
       // An unknown fingerprint only makes the next backup come sooner.
       const fingerprint = await this.snapshots.fingerprint().catch(orElse(''));
       await this.record({ userId, id, createdAt, fingerprint });
-      return null;
     });
   }
 
@@ -98,11 +95,13 @@ export class Backups {
   }
 
   private async record(last: LastBackup): Promise<void> {
-    await this.records.change((record) => ({
-      ...record,
-      last,
-      failingSince: null,
-      notice: undefined,
-    }));
+    await this.records
+      .change((record) => ({
+        ...record,
+        last,
+        failingSince: null,
+        notice: undefined,
+      }))
+      .catch(noteFailure);
   }
 }

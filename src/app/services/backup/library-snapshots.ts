@@ -1,7 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import { BundleWriter, type WrittenBundle } from '../bundle/bundle-writer';
 import { SettingsStore } from '../library/settings-store';
-import { UNWATCHED } from '../storage/job';
+import { UNWATCHED } from '../tasks/job';
 import { sha256 } from '../storage/sha256';
 
 /** The whole library as a bundle, with a fingerprint that changes when anything in it does. */

@@ -1,5 +1,4 @@
 import { inject, Injectable, signal } from '@angular/core';
-import { App } from '@capacitor/app';
 import { NativePurchases, PURCHASE_TYPE, type Transaction } from '@capgo/native-purchases';
 import type { PurchaseRequest } from '../../models/api/account';
 import {
@@ -12,7 +11,8 @@ import {
   whyNotBought,
 } from '../../models/subscription/entitlement';
 import { PRODUCTS } from '../../models/api/store-listing';
-import { EntitlementStore } from '../library/entitlement-store';
+import { EntitlementStore } from '../subscription/entitlement-store';
+import { Lifecycle } from '../device/lifecycle';
 
 export type Offer = (typeof PRODUCTS)[number] & {
   /** In the store's own words and currency. */
@@ -53,6 +53,7 @@ async function currentPurchases(): Promise<Transaction[]> {
 @Injectable({ providedIn: 'root' })
 export class Billing {
   private readonly entitlements = inject(EntitlementStore);
+  private readonly lifecycle = inject(Lifecycle);
   private queue: Promise<unknown> = Promise.resolve();
 
   private onResume?: () => void;
@@ -73,9 +74,8 @@ export class Billing {
       else void this.withStore((at) => this.check(at));
     };
     check();
-    addEventListener('online', check);
-    void App.addListener('resume', () => {
-      this.onResume?.();
+    this.lifecycle.onWake((why) => {
+      if (why === 'resumed') this.onResume?.();
       check();
     });
     if (store === 'ios') void NativePurchases.addListener('transactionUpdated', check);

@@ -2,7 +2,6 @@ import { inject, Injectable } from '@angular/core';
 import { type Part, splitBook } from '../../models/books/tune';
 import type { Page } from '../../models/library/song';
 import { SongReader } from '../import/song-reader';
-import type { Outcome } from '../library/library-file';
 import { LibraryStore } from '../library/library-store';
 
 @Injectable({ providedIn: 'root' })
@@ -11,7 +10,7 @@ export class Books {
   private readonly reader = inject(SongReader);
 
   /** Adds a song for each part of a stored book, in one save and without copying its file. */
-  split(book: readonly Page[], parts: readonly Part[]): Promise<Outcome> {
+  split(book: readonly Page[], parts: readonly Part[]): Promise<void> {
     const { songs, ink } = splitBook(
       book,
       parts,

@@ -1,8 +1,8 @@
 import { proxy } from 'comlink';
 import { archiveNames, MANIFEST_NAME } from '../../models/bundle/archive-names';
 import { bytesOf, contentsOf } from '../../models/bundle/manifest';
-import { noteFailure } from '../storage/best-effort';
-import type { Job } from '../storage/job';
+import { noteFailure } from '../tasks/best-effort';
+import type { Job } from '../tasks/job';
 import { spoiltFile, type WrittenBundle } from './bundle-writer';
 import { handedOver } from './checksums';
 import { type Checksums, withChecksums, withZipper } from './workers';

@@ -10,15 +10,15 @@ import { filePath, inkPaths } from '../../models/library/stored-paths';
 import { asProblem, Problem } from '../../models/problem';
 import { Digests } from '../library/digests';
 import { InkStore } from '../library/ink-store';
-import { type ChangeKind, LibraryFile, type Outcome } from '../library/library-file';
+import { type ChangeKind, LibraryFile } from '../library/library-file';
 import { LibraryStore } from '../library/library-store';
 import { PendingFiles } from '../library/pending-files';
 import { SettingsStore } from '../library/settings-store';
 import type { Files } from '../storage/disk';
 import { DataFiles, WRITE_FAILED } from '../storage/file-store';
-import type { Job } from '../storage/job';
+import type { Job } from '../tasks/job';
 import { PageCache } from '../storage/page-cache';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { writeInBatches } from './batched-writes';
 import type { Bundle } from './bundle';
 import { InkFiles } from './ink-files';
@@ -46,24 +46,18 @@ export class BundleInstaller {
   private readonly files = inject(DataFiles);
   private readonly cache = inject(PageCache);
 
-  add(bundle: Bundle, merge: Merge, job: Job): Promise<Outcome> {
+  add(bundle: Bundle, merge: Merge, job: Job): Promise<void> {
     return this.install('edit', bundle, merge, job);
   }
 
   /** The library is what counts: settings that cannot be stored after it stay as they were. */
-  async replace(bundle: Bundle, job: Job): Promise<Outcome> {
-    const problem = await this.install('replacement', bundle, REPLACE, job);
+  async replace(bundle: Bundle, job: Job): Promise<void> {
+    await this.install('replacement', bundle, REPLACE, job);
     const { settings } = bundle.manifest;
-    if (!problem && settings) await this.settings.change(() => settings);
-    return problem;
+    if (settings) await this.settings.change(() => settings).catch(noteFailure);
   }
 
-  private async install(
-    kind: ChangeKind,
-    bundle: Bundle,
-    merge: Merge,
-    job: Job,
-  ): Promise<Outcome> {
+  private async install(kind: ChangeKind, bundle: Bundle, merge: Merge, job: Job): Promise<void> {
     try {
       return await this.pending.holding(async () => {
         const held = await this.digests.standIns(bundle.manifest.files, job.signal);
@@ -83,7 +77,7 @@ export class BundleInstaller {
         });
       });
     } catch (error) {
-      return asProblem(error, 'storage', WRITE_FAILED);
+      throw asProblem(error, 'storage', WRITE_FAILED);
     } finally {
       void this.libraryFile.tidy();
     }

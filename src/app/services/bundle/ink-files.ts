@@ -9,7 +9,7 @@ import { isProblem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
 import { CacheFiles, DataFiles } from '../storage/file-store';
 import { makeCopy, type StoredCopy } from '../storage/stored-copy';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 
 const INDEX = 'ink-digests.json';
 /** A file that is younger than this could be written again without its time changing. */

@@ -2,7 +2,7 @@ import { inject, Injectable } from '@angular/core';
 import { localDay } from '../../models/library/gig';
 import { FileHandover } from '../device/file-handover';
 import { SettingsStore } from '../library/settings-store';
-import type { Job } from '../storage/job';
+import type { Job } from '../tasks/job';
 import { archiveParts } from './archive-writer';
 import { BundleWriter } from './bundle-writer';
 

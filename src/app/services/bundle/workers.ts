@@ -1,6 +1,6 @@
 // The threads that a bundle's bytes pass through. Each lasts as long as its job.
 import type { Remote } from 'comlink';
-import { inWorker } from '../storage/in-worker';
+import { inWorker } from '../tasks/in-worker';
 import type { checksums } from './checksums';
 import type { zipRuns } from './zip-runs';
 

@@ -1,5 +1,5 @@
 import { transfer } from 'comlink';
-import { freeNow, sendNowhere } from '../storage/free-now';
+import { freeNow, sendNowhere } from '../device/free-now';
 import type { CheckedFile } from './checksums';
 import { readAhead } from './read-ahead';
 import { BlobReader, Reader, STORED, ZipWriter } from './zip';

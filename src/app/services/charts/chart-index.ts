@@ -5,7 +5,7 @@ import type { Song } from '../../models/library/song';
 import type { ChartSummary } from '../../models/search/chart-summary';
 import { type Findable, findable, searchSongs } from '../../models/search/search';
 import { LibraryStore } from '../library/library-store';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 
 /** The charts are left alone until the first screen is up. */
 const START_DELAY_MS = 200;

@@ -8,7 +8,7 @@ import {
 } from '../../models/search/chart-summary';
 import { SongFiles } from '../library/song-files';
 import { CacheFiles } from '../storage/file-store';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 
 /** Summaries are kept in this many files, so that none takes a frame to read or write. */
 const SHELVES = 16;

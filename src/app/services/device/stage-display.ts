@@ -2,12 +2,13 @@ import { Injectable } from '@angular/core';
 import { KeepAwake } from '@capacitor-community/keep-awake';
 import { Capacitor } from '@capacitor/core';
 import { StatusBar } from '@capacitor/status-bar';
+import pLimit from 'p-limit';
 
 /** Keeps the display on and the status bar away. A refusal of either must not stop the show. */
 @Injectable({ providedIn: 'root' })
 export class StageDisplay {
   /** Calls run in order, so that a quick exit cannot be overtaken by its own entry. */
-  private last: Promise<unknown> = Promise.resolve();
+  private readonly inOrder = pLimit(1);
 
   take(): void {
     this.queue(
@@ -24,7 +25,7 @@ export class StageDisplay {
   }
 
   private queue(everywhere: () => Promise<void>, onPhones: () => Promise<void>): void {
-    this.last = this.last.then(() =>
+    void this.inOrder(() =>
       Promise.allSettled([everywhere(), Capacitor.isNativePlatform() && onPhones()]),
     );
   }

@@ -14,12 +14,11 @@ export interface ChosenFile {
 }
 
 /** A browser reads a chosen file from where it lies, so it can go missing before it is saved. */
-export async function missingSource(files: Attachments): Promise<Problem | null> {
+export async function checkSources(files: Attachments): Promise<void> {
   try {
     for (const data of files.values()) await data.slice(0, 1).arrayBuffer();
-    return null;
   } catch (cause) {
     const message = 'The file was moved, changed or deleted after you chose it. Import it again.';
-    return new Problem('gone', message, { cause });
+    throw new Problem('gone', message, { cause });
   }
 }

@@ -1,9 +1,9 @@
 import { inject, Injectable, signal } from '@angular/core';
 import { type Song, UNTITLED } from '../../models/library/song';
-import { messageOf } from '../../models/problem';
+import { messageOf, problemOf } from '../../models/problem';
 import { LibraryStore } from '../library/library-store';
-import { orElse } from '../storage/best-effort';
-import { type ChosenFile, missingSource } from './chosen-file';
+import { orElse } from '../tasks/best-effort';
+import { type ChosenFile, checkSources } from './chosen-file';
 import { KnownFiles } from './known-files';
 import { type NewSong, SongReader } from './song-reader';
 
@@ -102,11 +102,11 @@ export class Importer {
     const [first] = songs;
     if (!first) return;
     const files = filesOf(batch);
-    const problem = await this.store.addSongs(songs, files);
+    const problem = await problemOf(this.store.addSongs(songs, files));
     if (!problem) {
       for (const song of songs) result.saved.push(song);
     } else if (songs.length === 1) {
-      const { message } = (await missingSource(files)) ?? problem;
+      const { message } = (await problemOf(checkSources(files))) ?? problem;
       result.unsaved.push({ name: first.title, text: message });
     } else {
       await this.saveBatch(batch.slice(0, batch.length >> 1), result);

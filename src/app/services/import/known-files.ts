@@ -6,7 +6,7 @@ import type { Attachments } from '../library/library-file';
 import { LibraryStore } from '../library/library-store';
 import { DataFiles } from '../storage/file-store';
 import { digestOf } from '../storage/sha256';
-import { orElse } from '../storage/best-effort';
+import { orElse } from '../tasks/best-effort';
 
 /** Recognises music that the library has already, by its content. */
 @Injectable({ providedIn: 'root' })

@@ -6,7 +6,7 @@ import { type Typed, TypedSchema } from '../../models/import/typed';
 import { sheetsOf } from '../../models/library/song';
 import type { Attachments } from '../library/library-file';
 import { CacheFiles } from '../storage/file-store';
-import { noteFailure, orElse } from '../storage/best-effort';
+import { noteFailure, orElse } from '../tasks/best-effort';
 
 const FOLDER = 'parked';
 const INDEX = 'draft.json';

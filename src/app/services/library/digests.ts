@@ -4,7 +4,7 @@ import { DIGESTS_NAME, filePath, FILES_FOLDER } from '../../models/library/store
 import { DataFiles } from '../storage/file-store';
 import { digestOf } from '../storage/sha256';
 import { TwinFile } from '../storage/twin-file';
-import { noteFailure, orElse } from '../storage/best-effort';
+import { noteFailure, orElse } from '../tasks/best-effort';
 
 /** New digests are stored together, once this long has passed without another. */
 const REST_MS = 1000;

@@ -5,7 +5,7 @@ import { asProblem, type Problem } from '../../models/problem';
 import { READ_FAILED, WRITE_FAILED } from '../storage/file-store';
 import type { PageCache } from '../storage/page-cache';
 import type { TwinFile } from '../storage/twin-file';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 
 /** Adds a stroke, or removes those with the given ids. Applying it twice changes nothing more. */
 export type InkChange = { readonly add: Stroke } | { readonly remove: ReadonlySet<string> };

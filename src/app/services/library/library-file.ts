@@ -16,15 +16,12 @@ import type { Files } from '../storage/disk';
 import { DataFiles, WRITE_FAILED } from '../storage/file-store';
 import { PageCache } from '../storage/page-cache';
 import { TwinFile } from '../storage/twin-file';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { InkStore } from './ink-store';
 import { PendingFiles } from './pending-files';
 
 /** New files that a change needs, by name. */
 export type Attachments = ReadonlyMap<string, Blob>;
-
-/** Null when the change is safely stored. Otherwise the library is as it was. */
-export type Outcome = Problem | null;
 
 export interface Change {
   readonly library: Library;
@@ -69,19 +66,19 @@ export class LibraryFile {
     });
   }
 
+  /** If it throws, the library is as it was. */
   async change(
     kind: ChangeKind,
     apply: (library: Library) => Change | Promise<Change>,
-  ): Promise<Outcome> {
+  ): Promise<void> {
     try {
       await this.twin.locked(async () => {
         const before = kind === 'replacement' ? await this.twin.loadOrEmpty() : await this.reload();
         await this.commit(kind, before, await apply(before));
       });
       this.otherTabs.postMessage('changed');
-      return null;
     } catch (error) {
-      return asProblem(error, 'storage', WRITE_FAILED);
+      throw asProblem(error, 'storage', WRITE_FAILED);
     } finally {
       void this.tidy();
     }

@@ -9,18 +9,12 @@ import type { Song, SongView } from '../../models/library/song';
 import { asProblem, messageOf, Problem } from '../../models/problem';
 import { sortByTitle } from '../../models/search/search';
 import { digestOf, WHOLE_HASH_BYTES } from '../storage/sha256';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { ChartMarks } from './chart-marks';
 import { Digests } from './digests';
-import { EntitlementStore } from './entitlement-store';
+import { EntitlementStore } from '../subscription/entitlement-store';
 import { InkStore } from './ink-store';
-import {
-  type Attachments,
-  type Change,
-  type ChangeKind,
-  LibraryFile,
-  type Outcome,
-} from './library-file';
+import { type Attachments, type Change, type ChangeKind, LibraryFile } from './library-file';
 
 /** The songs and gigs, and what can be done to them. A change is shown only once it is stored. */
 @Injectable({ providedIn: 'root' })
@@ -64,14 +58,14 @@ export class LibraryStore {
     songs: readonly Song[],
     attachments: Attachments,
     ink: InkSources = new Map(),
-  ): Promise<Outcome> {
+  ): Promise<void> {
     return this.attaching(attachments, async (library) => ({
       library: rules.addSongs(library, songs),
       ink: await this.inks.combined(ink),
     }));
   }
 
-  saveSong(edit: Edit<Song>, attachments: Attachments = new Map()): Promise<Outcome> {
+  saveSong(edit: Edit<Song>, attachments: Attachments = new Map()): Promise<void> {
     return this.attaching(attachments, (library) => {
       checkChartSize(attachments.get(edit.edited.chart?.file ?? '')?.size ?? 0);
       const after = rules.saveSong(library, edit, Date.now());
@@ -79,7 +73,7 @@ export class LibraryStore {
     });
   }
 
-  adjustSong(id: string, view: Partial<SongView>): Promise<Outcome> {
+  adjustSong(id: string, view: Partial<SongView>): Promise<void> {
     return this.apply('edit', (library) => rules.adjustSong(library, id, view));
   }
 
@@ -87,51 +81,48 @@ export class LibraryStore {
     gigId: string,
     entryId: string,
     change: Pick<SongEntry, 'transposeSteps' | 'note'>,
-  ): Promise<Outcome> {
+  ): Promise<void> {
     return this.apply('edit', (library) => rules.adjustEntry(library, gigId, entryId, change));
   }
 
-  deleteSong(id: string): Promise<Outcome> {
+  deleteSong(id: string): Promise<void> {
     return this.apply('deletion', (library) => rules.deleteSong(library, id));
   }
 
-  async saveGig(edit: Edit<Gig>): Promise<Outcome> {
+  async saveGig(edit: Edit<Gig>): Promise<void> {
     await this.entitlements.loaded;
     return this.apply('edit', (library) =>
       rules.saveGig(library, edit, this.entitlements.unlimited()),
     );
   }
 
-  deleteGig(id: string): Promise<Outcome> {
+  deleteGig(id: string): Promise<void> {
     return this.apply('deletion', (library) => rules.deleteGig(library, id));
   }
 
   async change(
     kind: ChangeKind,
     apply: (library: Library) => Change | Promise<Change>,
-  ): Promise<Outcome> {
-    const problem = await this.file.change(kind, apply);
-    if (problem) return problem;
+  ): Promise<void> {
+    await this.file.change(kind, apply);
     this.status.set('ready');
     this.askToPersist();
-    return null;
   }
 
-  private apply(kind: ChangeKind, rule: (library: Library) => Library): Promise<Outcome> {
+  private apply(kind: ChangeKind, rule: (library: Library) => Library): Promise<void> {
     return this.change(kind, (library) => ({ library: rule(library) }));
   }
 
   private async attaching(
     attachments: Attachments,
     apply: (library: Library) => Promise<Change>,
-  ): Promise<Outcome> {
-    const problem = await this.change('edit', async (library) => ({
+  ): Promise<void> {
+    await this.change('edit', async (library) => ({
       ...(await apply(library)),
       attachments,
     }));
     // A digest that is not learnt now is worked out when it is first needed.
-    if (!problem) void this.learnDigests(attachments).catch(noteFailure);
-    return problem;
+    void this.learnDigests(attachments).catch(noteFailure);
   }
 
   /** A large file waits, because hashing it would take the main thread from the player. */

@@ -4,7 +4,7 @@ import { sameSize, shrunkToFit, type Size } from '../../models/geometry';
 import type { Stroke } from '../../models/ink/stroke';
 import type { Gap } from '../../models/pages/gaps';
 import type { Rotation } from '../../models/pages/page-rotation';
-import { inWorker, WorkerJobs } from '../storage/in-worker';
+import { inWorker, WorkerJobs } from '../tasks/in-worker';
 import { granted } from './canvas-context';
 import type { ImageWorker } from './image.worker';
 

@@ -2,14 +2,14 @@ import { inject, Injectable } from '@angular/core';
 import type { Size } from '../../models/geometry';
 import { imageId, isPdfPage, type Page } from '../../models/library/song';
 import { asProblem } from '../../models/problem';
-import { noteFailure, orElse } from '../storage/best-effort';
+import { noteFailure, orElse } from '../tasks/best-effort';
 import { ImageTools } from './image-tools';
 import { type Drawing, PageDrawer } from './page-drawer';
 import { PageFlaws } from './page-flaws';
 import { PageShapes } from './page-shapes';
 import { PdfReader } from './pdf/pdf-reader';
 import { PreparedPages } from './prepared-pages';
-import { until } from '../storage/until';
+import { until } from '../tasks/until';
 import { AT_ONCE, AWAITED, BACKGROUND, type Demand, RenderQueue } from './render-queue';
 
 /** Longer than a tap. */

@@ -7,7 +7,7 @@ import { chartsToCheck, pagesAround, pagesToPrepare } from '../../models/pages/p
 import { LibraryStore } from '../library/library-store';
 import { DataFiles } from '../storage/file-store';
 import { CACHE_BYTES, PageCache, STAND_BACK_MS } from '../storage/page-cache';
-import { orElse } from '../storage/best-effort';
+import { orElse } from '../tasks/best-effort';
 import { PageFlaws } from './page-flaws';
 import { PageImages } from './page-images';
 import { PreparedPages } from './prepared-pages';

@@ -4,7 +4,7 @@ import { imageId, isPdfPage, type Page } from '../../models/library/song';
 import { type Gap, GapsSchema } from '../../models/pages/gaps';
 import { preparedBox } from '../../models/pages/page-layout';
 import { SongFiles } from '../library/song-files';
-import { orElse } from '../storage/best-effort';
+import { orElse } from '../tasks/best-effort';
 import { PageCache } from '../storage/page-cache';
 import { ImageTools } from './image-tools';
 import { PageShapes } from './page-shapes';

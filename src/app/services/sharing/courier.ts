@@ -9,8 +9,8 @@ import { Api } from '../account/api';
 import { refuseOffline } from '../account/offline';
 import { isRefusal, Refusal } from '../account/refusal';
 import { Uploads } from '../account/uploads';
-import { StageScreen } from '../stage/stage-screen';
-import { noteFailure } from '../storage/best-effort';
+import { StageScreen } from '../device/stage-screen';
+import { noteFailure } from '../tasks/best-effort';
 import { Outbox } from './outbox';
 
 /** Time mends these, so they are tried again. */

@@ -6,7 +6,7 @@ import { LibraryStore } from '../library/library-store';
 import { PdfTools } from '../pages/pdf/pdf-tools';
 import { CacheFiles } from '../storage/file-store';
 import { sha256 } from '../storage/sha256';
-import { noteFailure, orElse } from '../storage/best-effort';
+import { noteFailure, orElse } from '../tasks/best-effort';
 
 const FOLDER = 'excerpts';
 

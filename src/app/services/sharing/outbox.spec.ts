@@ -5,7 +5,7 @@ import { openTab, smallLibrary } from '../bundle/bundles.fake';
 import { InkFiles } from '../bundle/ink-files';
 import { services, start } from '../library/tab.fake';
 import { current, Disk, FAULTS, idle } from '../storage/disk.fake';
-import { UNWATCHED } from '../storage/job';
+import { UNWATCHED } from '../tasks/job';
 import { digestOf } from '../storage/sha256';
 import { Excerpts } from './excerpts';
 import { Outbox } from './outbox';

@@ -12,7 +12,7 @@ import type { WrittenBundle } from '../bundle/bundle-writer';
 import { DataFiles } from '../storage/file-store';
 import { PageCache } from '../storage/page-cache';
 import { TwinFile } from '../storage/twin-file';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { Packer, type Parcel } from './packer';
 
 const NAME = 'sends';

@@ -10,7 +10,7 @@ import { InkStore } from '../library/ink-store';
 import { LibraryStore } from '../library/library-store';
 import { DataFiles } from '../storage/file-store';
 import { digestOf } from '../storage/sha256';
-import { orElse } from '../storage/best-effort';
+import { orElse } from '../tasks/best-effort';
 import { Excerpts } from './excerpts';
 
 /** Finds what the library has of a share, reading only what could be the same. */

@@ -4,7 +4,7 @@ import { messageOf, Problem } from '../../models/problem';
 import { cutId, cutsOf, withExcerpts } from '../../models/sharing/cut';
 import { gigToSend } from '../../models/sharing/shared-gig';
 import { BundleWriter, type Selection, type WrittenBundle } from '../bundle/bundle-writer';
-import { until } from '../storage/until';
+import { until } from '../tasks/until';
 import { digestOf } from '../storage/sha256';
 import { Excerpts } from './excerpts';
 

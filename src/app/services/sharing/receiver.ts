@@ -16,7 +16,7 @@ import { isRefusal } from '../account/refusal';
 import { BundleInstaller } from '../bundle/bundle-installer';
 import { measure } from '../import/song-reader';
 import { PdfTools } from '../pages/pdf/pdf-tools';
-import type { Job } from '../storage/job';
+import type { Job } from '../tasks/job';
 import { InboxList, sharePath } from './inbox-list';
 import { OwnMusic } from './own-music';
 
@@ -72,8 +72,7 @@ export class Receiver {
     };
     const { manifest } = share;
     const read = (content: Digest, signal: AbortSignal) => this.download(manifest, content, signal);
-    const problem = await this.installer.add({ manifest, read }, merge, job);
-    if (problem) throw problem;
+    await this.installer.add({ manifest, read }, merge, job);
     void this.inbox.acknowledge(share.shareId);
     return receipt;
   }

@@ -1,9 +1,9 @@
 import { computed, effect, inject, Injectable, Injector, signal, untracked } from '@angular/core';
-import { App } from '@capacitor/app';
 import { Account } from '../account/account';
 import { LibraryStore } from '../library/library-store';
-import { StageScreen } from '../stage/stage-screen';
+import { StageScreen } from '../device/stage-screen';
 import type { PostOffice } from './post-office';
+import { Lifecycle } from '../device/lifecycle';
 
 /**
  * Sends and checks the Inbox at start, on resume, on reconnecting and after a performance. Until
@@ -29,8 +29,7 @@ export class SharingWatch {
     effect(() => {
       if (this.atLiberty() && standing()) untracked(() => void this.catchUp());
     });
-    addEventListener('online', () => void this.catchUp());
-    void App.addListener('resume', () => void this.catchUp());
+    inject(Lifecycle).onWake(() => void this.catchUp());
   }
 
   private async catchUp(): Promise<void> {

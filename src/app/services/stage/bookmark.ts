@@ -5,7 +5,7 @@ import { parseJson } from '../../models/format';
 import { BOOKMARK_PATH } from '../../models/library/stored-paths';
 import { type KeptEvening, KeptEveningSchema } from '../../models/stage/evening';
 import { DataFiles } from '../storage/file-store';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 
 /** Longer than a night's playing, and shorter than the time from its end to the next one's start. */
 const KEPT_MS = 12 * 60 * 60 * 1000;

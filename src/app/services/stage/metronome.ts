@@ -9,7 +9,7 @@ import {
 } from '@angular/core';
 import { atTempo, beatsPerBar, heardTime, type Pulse } from '../../models/tempo/pulse';
 import { clampTempo, tappedTempo, withTap } from '../../models/tempo/tap-tempo';
-import { noteFailure } from '../storage/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { ClickTrack } from './click-track';
 import { Playhead } from './playhead';
 

@@ -1,7 +1,7 @@
 import { inject, Injectable, signal } from '@angular/core';
 import type { SongEntry } from '../../models/library/gig';
 import type { Song, SongView } from '../../models/library/song';
-import type { Problem } from '../../models/problem';
+import { type Problem, problemOf } from '../../models/problem';
 import { LibraryStore } from '../library/library-store';
 
 /** A pinch changes the zoom on every frame. It is saved once it has rested this long. */
@@ -53,20 +53,21 @@ export class SongViews {
     this.saveSoon();
   }
 
-  /** Songs go first: an entry gives up its key only once its song has taken it. */
   async save(): Promise<void> {
+    this.problem.set(await problemOf(this.storeUnsaved()));
+  }
+
+  /** Songs go first: an entry gives up its key only once its song has taken it. */
+  private async storeUnsaved(): Promise<void> {
     for (const [id, view] of this.unsavedViews()) {
-      const problem = await this.store.adjustSong(id, view);
-      if (problem) return this.problem.set(problem);
+      await this.store.adjustSong(id, view);
       this.unsavedViews.update((views) => without(views, view));
     }
     for (const [id, key] of this.unsavedKeys()) {
       const { gigId, transposeSteps } = key;
-      const problem = await this.store.adjustEntry(gigId, id, { transposeSteps });
-      if (problem) return this.problem.set(problem);
+      await this.store.adjustEntry(gigId, id, { transposeSteps });
       this.unsavedKeys.update((keys) => without(keys, key));
     }
-    this.problem.set(null);
   }
 
   dismissFailure(): void {

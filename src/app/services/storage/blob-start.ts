@@ -1,4 +1,4 @@
-import { noteFailure, orElse } from './best-effort';
+import { noteFailure, orElse } from '../tasks/best-effort';
 
 /**
  * The first bytes of a stored Blob, or all that it has. It is not sliced: see "Stored

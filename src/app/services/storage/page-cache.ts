@@ -1,6 +1,6 @@
 import { inject, Injectable, signal } from '@angular/core';
 import { isProblem } from '../../models/problem';
-import { noteFailure, orElse } from './best-effort';
+import { noteFailure, orElse } from '../tasks/best-effort';
 import { CacheFiles } from './file-store';
 
 const FOLDER = 'pages';

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import { parseJson, refuseNewer } from '../../models/format';
-import { orElse } from './best-effort';
+import { orElse } from '../tasks/best-effort';
 import { startOf } from './blob-start';
 import { sha256 } from './sha256';
 

@@ -35,7 +35,7 @@ export class StoredPreference<T> {
   }
 
   /** Applies the change to what is stored now, which another tab may have changed. */
-  async change(apply: (value: T) => T): Promise<Problem | null> {
+  async change(apply: (value: T) => T): Promise<void> {
     try {
       await navigator.locks.request(this.key, async () => {
         await this.read();
@@ -45,9 +45,8 @@ export class StoredPreference<T> {
         this.value.set(value);
         this.unreadable.set(null);
       });
-      return null;
     } catch (error) {
-      return asProblem(error, 'storage', WRITE_FAILED);
+      throw asProblem(error, 'storage', WRITE_FAILED);
     }
   }
 

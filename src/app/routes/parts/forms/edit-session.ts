@@ -1,8 +1,7 @@
 import { DestroyRef, inject, signal } from '@angular/core';
 import type { FieldTree } from '@angular/forms/signals';
-import type { Problem } from '../../../models/problem';
+import { type Problem, problemOf } from '../../../models/problem';
 import { ParkedDraft } from '../../../services/import/parked-draft';
-import type { Outcome } from '../../../services/library/library-file';
 import { Dialogs, type Question } from '../dialogs';
 import { Navigation } from '../navigation';
 
@@ -35,18 +34,18 @@ export class EditSession {
   }
 
   /** Runs a change, and says whether it was stored. The form stays as it is either way. */
-  async attempt(change: (overwrite: boolean) => Promise<Outcome>): Promise<boolean> {
+  async attempt(change: (overwrite: boolean) => Promise<void>): Promise<boolean> {
     if (this.busy() || this.finished) return false;
     const overwrite = this.problem()?.kind === 'conflict';
     this.problem.set(null);
     this.busy.set(true);
-    const problem = await change(overwrite);
+    const problem = await problemOf(change(overwrite));
     this.busy.set(false);
     this.problem.set(problem);
     return !problem;
   }
 
-  async delete(question: Question, change: () => Promise<Outcome>): Promise<void> {
+  async delete(question: Question, change: () => Promise<void>): Promise<void> {
     const sure = await this.dialogs.confirm(question);
     if (sure && (await this.attempt(change))) this.finish();
   }

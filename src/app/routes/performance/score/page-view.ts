@@ -29,7 +29,7 @@ import { PageFlaws } from '../../../services/pages/page-flaws';
 import { PageImages } from '../../../services/pages/page-images';
 import { PageShapes } from '../../../services/pages/page-shapes';
 import { PenTool } from '../../../services/stage/pen-tool';
-import { noteFailure } from '../../../services/storage/best-effort';
+import { noteFailure } from '../../../services/tasks/best-effort';
 import { showBitmap } from '../../parts/show-bitmap';
 import { PageCanvases } from './page-canvases';
 import { PageInk } from './page-ink';

@@ -1,5 +1,5 @@
 // scripts/build-pdf-workers.js also puts this in PDF.js's renderer.
-import { freeNow } from '../../storage/free-now';
+import { freeNow } from '../../device/free-now';
 
 /** Frees the pixels of one of a page's objects, if it is an unpacked image. */
 export function freeImage(object: unknown, free?: (buffer: ArrayBuffer) => void): void {

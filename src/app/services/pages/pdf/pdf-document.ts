@@ -6,7 +6,7 @@ import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 import { readingRotation } from '../../../models/pages/page-orientation';
 import { asProblem } from '../../../models/problem';
 import { finishRender } from './finish-render';
-import { sendNowhere } from '../../storage/free-now';
+import { sendNowhere } from '../../device/free-now';
 import { freeImage } from './free-image';
 import type { PdfFrames } from './pdf-frames';
 

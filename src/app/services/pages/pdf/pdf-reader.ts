@@ -5,7 +5,7 @@ import { type RangedFile, rangesOf } from '../../storage/ranged-file';
 import { keepingReads } from './kept-reads';
 import type { PdfDocument } from './pdf-document';
 import type { PdfEngine } from './pdf-engine';
-import { until } from '../../storage/until';
+import { until } from '../../tasks/until';
 import { type Demand, RenderQueue } from '../render-queue';
 
 /** PDF.js holds on to decoded scans, so its workers are stopped soon after the work runs out. */

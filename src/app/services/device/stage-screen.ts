@@ -1,6 +1,6 @@
 import { inject, Injectable, signal } from '@angular/core';
 import { cancelled } from '../../models/problem';
-import { StageDisplay } from '../device/stage-display';
+import { StageDisplay } from './stage-display';
 
 /** Whether a performance is on, which all background work gives way to. */
 @Injectable({ providedIn: 'root' })

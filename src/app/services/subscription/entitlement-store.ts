@@ -12,7 +12,7 @@ import { StoredPreference } from '../storage/stored-preference';
 
 /** Stores a value that must count until the app closes, even on a device too full to note it. */
 export async function holdRegardless<T>(preference: StoredPreference<T>, value: T): Promise<void> {
-  if (await preference.change(() => value)) preference.value.set(value);
+  await preference.change(() => value).catch(() => preference.value.set(value));
 }
 
 /** What the device's store and the server last said, kept for when they cannot be reached. */
