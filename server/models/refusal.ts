@@ -12,6 +12,11 @@ const MESSAGES: Record<ErrorCode, string> = {
   handle_taken: 'That handle is taken',
   handle_needed: 'Choose a handle first',
   share_answered: 'This share has been answered already',
+  too_many_waiting: 'Too many of your gigs are waiting for an answer',
+  too_many_handles: 'You have changed your handle too often. Try again in a few weeks',
+  purchase_moved:
+    'This subscription has moved between accounts too often. Try again in a few weeks',
+  library_changed: 'Another device has changed the library',
   share_expired: 'This share has expired',
   file_too_large: 'The file is too large',
   body_too_large: 'The request is too large',

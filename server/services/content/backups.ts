@@ -18,6 +18,8 @@ function replyFrom(row: Tables['backups']): BackupReply {
     createdAt: row.created_at,
     sizeBytes: row.size_bytes,
     manifestKey: row.manifest_key,
+    deviceId: 'unnamed',
+    damaged: false,
     summary: row.summary ? (JSON.parse(row.summary) as BackupReply['summary']) : undefined,
   };
 }

@@ -9,11 +9,18 @@ export const ERROR_STATUS = {
   not_subscribed: 402,
   suspended: 403,
   not_found: 404,
-  /** With `handle`. */
+  /** With `handles`, and the first of them as `handle`. */
   unknown_handle: 404,
   handle_taken: 409,
   handle_needed: 409,
   share_answered: 409,
+  /** With `handles`: the recipients who have too many of this sender's gigs waiting. */
+  too_many_waiting: 409,
+  too_many_handles: 409,
+  purchase_moved: 409,
+  /** Another device set the library first. */
+  library_changed: 409,
+  /** Also for a share that a newer version of its gig has replaced. */
   share_expired: 410,
   file_too_large: 413,
   body_too_large: 413,
@@ -38,6 +45,7 @@ export const ErrorReplySchema = v.object({
   error: v.string(),
   message: v.string(),
   handle: v.optional(v.string()),
+  handles: v.optional(v.array(v.string())),
   keys: v.optional(v.array(v.string())),
 });
 export type ErrorReply = v.InferOutput<typeof ErrorReplySchema>;

@@ -18,13 +18,15 @@ export const ShareRequestSchema = v.object({
   gigJson: GigJsonSchema,
   fileKeys: FileKeysSchema,
   includeAnnotations: v.boolean(),
+  /** The sender's id for the gig. A waiting share of the same gig is replaced by this one. */
+  gigId: v.optional(v.pipe(v.string(), v.nonEmpty(), v.maxLength(200))),
 });
 export type ShareRequest = v.InferOutput<typeof ShareRequestSchema>;
 
 export const ShareStatusSchema = v.picklist(['pending', 'accepted', 'declined', 'expired']);
 export type ShareStatus = v.InferOutput<typeof ShareStatusSchema>;
 
-/** One recipient's copy of a send. `handle` is the other side's. */
+/** One recipient's copy of a send. `handle` is the one that the other side had when it was sent. */
 export const ShareSummarySchema = v.object({
   id: v.string(),
   handle: v.string(),
@@ -48,3 +50,6 @@ export const ShareReplySchema = v.object({
   includeAnnotations: v.boolean(),
 });
 export type ShareReply = v.InferOutput<typeof ShareReplySchema>;
+
+/** `GET /me/waiting`, which needs no subscription: the sender of each waiting share, newest first. */
+export const WaitingReplySchema = v.object({ handles: v.array(v.string()) });
