@@ -21,6 +21,8 @@ export class StageScreen {
   async offStage<T>(signal: AbortSignal, work: (signal: AbortSignal) => Promise<T>): Promise<T> {
     for (;;) {
       await this.whenOff();
+      // A performance may have started while that promise was settling.
+      if (this.on()) continue;
       const entry = this.entry.signal;
       try {
         return await work(AbortSignal.any([signal, entry]));
