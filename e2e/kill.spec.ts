@@ -124,7 +124,7 @@ async function stored({ page }, contents) {
   }
   const [anchor] = songs;
   const ink = await readDocument(page, `/DATA/ink/${anchor.pages[0].id}`);
-  return { anchor, titles: songs.map(({ title }) => title), strokes: ink?.strokes.length ?? 0 };
+  return { anchor, titles: songs.map(({ title }) => title), strokes: ink?.marks.length ?? 0 };
 }
 
 test(`after each of ${KILLS} kills the library opens with all that was reported saved`, async ({

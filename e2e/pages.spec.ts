@@ -131,8 +131,8 @@ for (const [source, make] of [
 
     await settled(page);
     const [song] = (await readDocument(page, '/DATA/library')).songs;
-    const { strokes } = await readDocument(page, `/DATA/ink/${song.pages[0].id}`);
-    expect(strokes.map(({ points }) => points.slice(0, 2))).toEqual(
+    const { marks } = await readDocument(page, `/DATA/ink/${song.pages[0].id}`);
+    expect(marks.map(({ points }) => points.slice(0, 2))).toEqual(
       [
         [0.1, 0.2],
         [0.9, 0.5],

@@ -51,7 +51,7 @@ test('a damaged or newer library is reported and left as it is', async ({ app, p
 
   for (const [stored, message] of [
     [good.slice(0, -20), 'damaged'],
-    [good.replace('"format":2', '"format":3'), 'newer version'],
+    [good.replace('"format":3', '"format":4'), 'newer version'],
   ]) {
     await writeFile(page, LIBRARY_COPIES[1], stored);
     await page.reload();

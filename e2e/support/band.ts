@@ -101,7 +101,9 @@ export class Bandmate {
     const has = (name) => paths.includes(`/DATA/${name}.a.jsonl`);
     const library = has('library') ? await read('library') : { songs: [], gigs: [] };
     for (const sheet of library.songs.flatMap(({ chart, pages }) => chart ?? pages)) {
-      sheet.strokes = has(`ink/${sheet.id}`) ? (await read(`ink/${sheet.id}`)).strokes : [];
+      const name = `ink/${sheet.ink ?? sheet.id}`;
+      const ink = has(name) ? await read(name) : { marks: [] };
+      sheet.strokes = ink.marks ?? ink.strokes;
     }
     return library;
   }

@@ -1,4 +1,4 @@
-import { sameValue } from './fields';
+import { merge, type Shape } from './merge/merge';
 import { Problem } from './problem';
 
 /** What a form saves. */
@@ -10,22 +10,12 @@ export interface Edit<T> {
   readonly overwrite?: boolean;
 }
 
-/**
- * Applies only the fields that the form changed, so that it does not undo what another tab saved
- * meanwhile. A field that both changed is a conflict.
- */
-export function mergeEdit<T extends object>(current: T, { base, edited, overwrite }: Edit<T>): T {
-  const merged = { ...current };
-  for (const field of Object.keys(edited) as (keyof T)[]) {
-    if (base && sameValue(base[field], edited[field])) continue;
-    const changedElsewhere = base && !sameValue(base[field], current[field]);
-    if (changedElsewhere && !overwrite && !sameValue(current[field], edited[field])) {
-      throw new Problem(
-        'conflict',
-        'This was also changed in another tab. Save again to keep your version instead.',
-      );
-    }
-    merged[field] = edited[field];
-  }
-  return merged;
+/** The form's changes, with what was stored meanwhile. The user is told of a clash once. */
+export function applyEdit<T>(shape: Shape<T>, stored: T, { base, edited, overwrite }: Edit<T>): T {
+  const { merged, clashes } = merge(shape, base ?? stored, edited, stored);
+  if (clashes.length === 0 || overwrite) return merged;
+  throw new Problem(
+    'conflict',
+    'This was also changed in another tab or on another device. Save again to keep your version.',
+  );
 }

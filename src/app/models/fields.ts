@@ -7,6 +7,9 @@ export function storedText(limit: number) {
   return v.pipe(v.string(), v.maxLength(limit));
 }
 
+/** A fingerprint of what another app's file held, so that importing it again doubles nothing. */
+export const Imported = v.optional(storedText(64));
+
 export function numberIn({ min, max }: { min: number; max: number }) {
   return v.pipe(v.number(), v.minValue(min), v.maxValue(max));
 }
@@ -32,8 +35,16 @@ export function cutTo(text: string, limit: number): string {
     .trim();
 }
 
+/** Whether two values say the same as JSON, whatever the order of their fields. */
 export function sameValue(a: unknown, b: unknown): boolean {
-  return a === b || JSON.stringify(a) === JSON.stringify(b);
+  if (a === b) return true;
+  if (!(a instanceof Object && b instanceof Object)) return false;
+  if (Array.isArray(a) || Array.isArray(b)) {
+    const alike = Array.isArray(a) && Array.isArray(b) && a.length === b.length;
+    return alike && a.every((item, index) => sameValue(item, b[index]));
+  }
+  const same = (key: string) => sameValue(Reflect.get(a, key), Reflect.get(b, key));
+  return Object.keys(a).every(same) && Object.keys(b).every((key) => key in a || same(key));
 }
 
 export function moved<T>(list: readonly T[], from: number, to: number): T[] {

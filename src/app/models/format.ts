@@ -3,14 +3,18 @@ import { Problem } from './problem';
 
 /** One kind of stored document. Each kind has its own format numbers. */
 export interface Format<T> {
-  /** A schema for each format, from 1 to the one that is written. All give today's value. */
-  readonly readers: readonly v.GenericSchema<unknown, T>[];
+  /** The frozen steps from earlier formats: the first takes format 1 to 2, the next 2 to 3. */
+  readonly steps?: readonly v.GenericSchema[];
+  /** Today's format, which is the one that is written. */
+  readonly schema: v.GenericSchema<unknown, T>;
   /** The value while nothing is stored. */
   readonly empty: T;
+  /** That value in each earlier format, where it differs. A first save begins by writing it. */
+  readonly earlierEmpties?: readonly unknown[];
 }
 
-export function currentFormat({ readers }: Format<unknown>): number {
-  return readers.length;
+export function currentFormat({ steps = [] }: Format<unknown>): number {
+  return steps.length + 1;
 }
 
 const Versioned = v.object({ format: v.number() });
@@ -22,11 +26,17 @@ export function refuseNewer(stored: unknown, current: number): void {
   }
 }
 
+/** Takes a value of the given format through every later step, and then through today's schema. */
+export function schemaFrom<T>(kind: Format<T>, format: number): v.GenericSchema<unknown, T> {
+  if (!Number.isInteger(format) || format < 1 || format > currentFormat(kind)) return v.never();
+  const steps = kind.steps?.slice(format - 1) ?? [];
+  return steps.reduceRight<typeof kind.schema>((rest, step) => v.pipe(step, rest), kind.schema);
+}
+
 /** Null if the value is not what its format number says. */
 export function readFormat<T>(kind: Format<T>, format: number, value: unknown): T | null {
-  const schema = kind.readers[format - 1];
-  const parsed = schema && v.safeParse(schema, value, { abortEarly: true });
-  return parsed?.success ? parsed.output : null;
+  const parsed = v.safeParse(schemaFrom(kind, format), value, { abortEarly: true });
+  return parsed.success ? parsed.output : null;
 }
 
 export function parseJson(text: string): unknown {

@@ -26,7 +26,7 @@ export type BackupRecord = v.InferOutput<typeof BackupRecordSchema>;
 export type LastBackup = NonNullable<BackupRecord['last']>;
 
 export const BACKUP_RECORD_FORMAT: Format<BackupRecord> = {
-  readers: [BackupRecordSchema],
+  schema: BackupRecordSchema,
   empty: { automatic: true, last: null, failingSince: null },
 };
 

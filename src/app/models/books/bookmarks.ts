@@ -1,4 +1,4 @@
-import type { Page } from '../library/song';
+import type { Page } from '../library/page';
 import type { Tune, TuneList, Unusable } from './tune';
 
 /** An entry of a PDF's outline, which lists parents before their children. */

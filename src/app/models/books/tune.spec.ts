@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
-import { listingsOf, rotatePage } from '../library/page-order';
-import { newPage } from '../library/song';
+import { listingsOf, playedPages, rotatePage } from '../library/page-order';
+import { newPage } from '../library/page';
 import { bookmarkedTunes, levelsOf } from './bookmarks';
 import { partsOf, splitBook } from './tune';
 
@@ -41,12 +41,12 @@ test('songs share the file, keep rotation and repeats, and get ink of their own'
   const { parts } = partsOf(tunes(['A', 1, 3], ['B', 3, 3]), 0, 3);
   let count = 0;
   const { songs, ink } = splitBook(pages, parts, Object, () => `n${++count}`);
-  expect(songs.map((song) => song.pages.map(Object.values).map(String))).toEqual([
+  expect(songs.map((song) => playedPages(song).map(Object.values).map(String))).toEqual([
     ['n1,book.pdf,1,90', 'n2,book.pdf,2,0', 'n1,book.pdf,1,90'],
     ['n3,book.pdf,1,90'],
   ]);
   expect(Object.fromEntries(ink)).toEqual({ n1: ['p1'], n2: ['p2'], n3: ['p1'] });
-  expect(listingsOf(songs[0].pages).map(({ repeats }) => repeats)).toEqual([
+  expect(listingsOf(playedPages(songs[0])).map(({ repeats }) => repeats)).toEqual([
     undefined,
     undefined,
     1,

@@ -1,5 +1,8 @@
 import { cutTo } from '../fields';
-import { type Page, type Song, TEXT_LIMITS } from '../library/song';
+import type { Page } from '../library/page';
+import { type Song, TEXT_LIMITS } from '../library/song';
+import { inkOf, withoutInk } from '../library/sheet';
+import { arrangedAs } from '../library/page-order';
 
 /** The most that one split makes. */
 export const SPLIT_LIMITS = { songs: 5000, pages: 20_000 } as const;
@@ -71,7 +74,7 @@ export function partsOf(
 export function splitBook(
   book: readonly Page[],
   parts: readonly Part[],
-  makeSong: (fields: Pick<Song, 'title' | 'pages'>) => Song,
+  makeSong: (fields: Pick<Song, 'title' | 'pages' | 'playOrder'>) => Song,
   newId: () => string,
 ): { songs: Song[]; ink: Map<string, string[]> } {
   const ink = new Map<string, string[]>();
@@ -80,10 +83,10 @@ export function splitBook(
     const pages = book.slice(first - 1, last).map((page) => {
       const id = ids.get(page.id) ?? newId();
       ids.set(page.id, id);
-      ink.set(id, [page.id]);
-      return { ...page, id };
+      ink.set(id, [inkOf(page)]);
+      return { ...withoutInk(page), id };
     });
-    return makeSong({ title, pages });
+    return makeSong({ title, ...arrangedAs(pages) });
   });
   return { songs, ink };
 }

@@ -46,6 +46,7 @@ export function archiveNames({ songs, files, ink }: Manifest): Map<string, strin
     if (sha256 && !names.has(sha256)) names.set(sha256, `${stem} [${tagOf(sha256)}]${extension}`);
   };
   for (const song of songs.toSorted((a, b) => b.pages.length - a.pages.length)) {
+    name(fileHashes.get(song.origin?.version ?? ''), `As received/${plain(song.title)}`, '.json');
     for (const [index, { id, file }] of sheetsOf(song).entries()) {
       const title = plain(song.title);
       const page = song.pages.length > 1 ? `${title}, page ${index + 1}` : title;

@@ -1,18 +1,20 @@
 import * as v from 'valibot';
 import { Id } from '../fields';
-import { currentFormat, parseJson, readFormat, refuseNewer } from '../format';
+import { currentFormat, parseJson, readFormat, refuseNewer, schemaFrom } from '../format';
 import { maxBytes } from '../import/import-rules';
-import { type Ink, INK_FORMAT } from '../ink/stroke';
+import { type Ink, INK_FORMAT } from '../ink/mark';
 import { type Digest, DigestSchema, FileDigestSchema } from '../library/digest';
 import { songIdsOf } from '../library/gig';
-import { LibrarySchema } from '../library/library';
-import { sheetsOf, type Song } from '../library/song';
+import { type Library, LIBRARY_FORMAT } from '../library/library';
+import { filesOf, sheetsOf, withSheets, type Song } from '../library/song';
 import { Problem } from '../problem';
-import { SettingsSchema } from '../settings/settings';
+import { type Settings, SETTINGS_FORMAT } from '../settings/settings';
 
 const APP = 'musician-setlist-manager';
-/** It rises with the library's format, whose songs and gigs a manifest holds. */
-const FORMAT = 2;
+/** A manifest's songs, gigs and settings are all in the format that it names. */
+const FORMAT = currentFormat(LIBRARY_FORMAT);
+/** Release 0.1.0 made no bundles. */
+const FIRST_FORMAT = 2;
 
 export const MAX_MANIFEST_BYTES = 100 * 1024 * 1024;
 const MAX_INK_BYTES = 50 * 1024 * 1024;
@@ -22,20 +24,23 @@ const EXTENSIONS = { pdf: '.pdf', image: '.jpg', chordpro: '.txt' } as const;
 export const InkDigestSchema = v.object({ sheet: Id, format: v.number(), ...DigestSchema.entries });
 export type InkDigest = v.InferOutput<typeof InkDigestSchema>;
 
-const ManifestSchema = v.object({
+const ListingSchema = v.object({
   app: v.literal(APP),
-  format: v.literal(FORMAT),
-  ...LibrarySchema.entries,
-  /** Null in a share. */
-  settings: v.nullable(SettingsSchema),
+  format: v.pipe(v.number(), v.minValue(FIRST_FORMAT)),
   files: v.array(FileDigestSchema),
   ink: v.array(InkDigestSchema),
 });
-/** What a bundle holds. The export file, a cloud backup and a share are all bundles. */
-export type Manifest = v.InferOutput<typeof ManifestSchema>;
 
+/** What a bundle holds. The export file, a cloud backup and a share are all bundles. */
+export interface Manifest extends Library, v.InferOutput<typeof ListingSchema> {
+  /** Null in a share. */
+  settings: Settings | null;
+}
+
+/** The names that this device gives to ink are left out: a manifest lists ink by its sheet's id. */
 export function newManifest(contents: Omit<Manifest, 'app' | 'format'>): Manifest {
-  return { app: APP, format: FORMAT, ...contents };
+  const songs = contents.songs.map((song) => withSheets(song, () => ({ ink: undefined })));
+  return { app: APP, format: FORMAT, ...contents, songs };
 }
 
 /** Each of a bundle's files once, ink included. */
@@ -68,16 +73,16 @@ function checkSong(song: Song, files: ReadonlyMap<string, Digest>): string[] {
   const isChart = song.kind === 'chordpro';
   if (isChart !== !!song.chart || isChart !== (song.pages.length === 0))
     throw wrong('has no music');
-  const drawn = new Map<string, string>();
   for (const sheet of sheetsOf(song)) {
     const file = files.get(sheet.file);
     if (!file || !sheet.file.endsWith(EXTENSIONS[song.kind])) throw wrong('has no file');
     if (file.size > maxBytes(song.kind)) throw wrong('has a file that is too large');
-    const what = `${sheet.file} ${'number' in sheet ? String(sheet.number) : ''}`;
-    if ((drawn.get(sheet.id) ?? what) !== what) throw wrong('has two pages with one id');
-    drawn.set(sheet.id, what);
   }
-  return [...drawn.keys()];
+  const version = song.origin?.version;
+  if (version && !(version.endsWith('.json') && files.has(version))) throw wrong('lacks a file');
+  const ids = sheetsOf(song).map(({ id }) => id);
+  if (new Set(ids).size < ids.length) throw wrong('has two pages with one id');
+  return ids;
 }
 
 function checkReferences(manifest: Manifest): void {
@@ -85,7 +90,7 @@ function checkReferences(manifest: Manifest): void {
   const songs = unique(manifest.songs, ({ id }) => id, 'a song');
   const sheetIds = manifest.songs.flatMap((song) => checkSong(song, files));
   const sheets = unique(sheetIds, (id) => id, 'a page');
-  const used = new Set(manifest.songs.flatMap(sheetsOf).map(({ file }) => file));
+  const used = new Set(manifest.songs.flatMap(filesOf));
   if (used.size < files.size) throw altered('a file belongs to no song');
   for (const { name, setlist } of unique(manifest.gigs, ({ id }) => id, 'a gig').values()) {
     unique(setlist, ({ id }) => id, 'a setlist entry');
@@ -102,10 +107,19 @@ function checkReferences(manifest: Manifest): void {
 export function readManifest(json: unknown): Manifest {
   if (!v.is(v.object({ app: v.literal(APP) }), json)) throw notABundle();
   refuseNewer(json, FORMAT);
-  const parsed = v.safeParse(ManifestSchema, json, { abortEarly: true });
-  if (!parsed.success) throw altered(`${v.getDotPath(parsed.issues[0]) ?? 'a field'} is not valid`);
-  checkReferences(parsed.output);
-  return parsed.output;
+  const read = <T>(schema: v.GenericSchema<unknown, T>): T => {
+    const { success, output, issues } = v.safeParse(schema, json, { abortEarly: true });
+    if (!success) throw altered(`${v.getDotPath(issues[0]) ?? 'a field'} is not valid`);
+    return output;
+  };
+  const { format, files, ink } = read(ListingSchema);
+  const { settings } = read(
+    v.object({ settings: v.nullable(schemaFrom(SETTINGS_FORMAT, format)) }),
+  );
+  const library = read(schemaFrom(LIBRARY_FORMAT, format));
+  const manifest = newManifest({ ...library, settings, files, ink });
+  checkReferences(manifest);
+  return manifest;
 }
 
 export function readInk({ format }: InkDigest, json: string): Ink {
@@ -118,6 +132,8 @@ export function readInk({ format }: InkDigest, json: string): Ink {
 export function describeContent({ songs, files, ink }: Manifest, sha256: string): string {
   const name = files.find((file) => file.sha256 === sha256)?.name;
   const sheet = ink.find((file) => file.sha256 === sha256)?.sheet;
-  const song = songs.find((s) => sheetsOf(s).some(({ id, file }) => file === name || id === sheet));
+  const song = songs.find(
+    (s) => filesOf(s).includes(name ?? '') || sheetsOf(s).some(({ id }) => id === sheet),
+  );
   return `The file with the ${name ? 'music' : 'markings'} of “${song?.title ?? ''}”`;
 }

@@ -1,14 +1,23 @@
-import type { Library } from '../library/library';
-import { sheetsOf } from '../library/song';
 import type { FileDigest } from '../library/digest';
+import type { Library } from '../library/library';
+import { sheetsOf, withFiles, withSheets } from '../library/song';
 import type { InkDigest, Manifest } from './manifest';
 
-/** A bundle's contents under names of this device's choosing. */
+/** A sheet's ink in a bundle, and the name that it is to be stored under. */
+export interface NamedInk extends InkDigest {
+  readonly ink: string;
+}
+
+/** A bundle's contents under names of this device's choosing. Every id stays as it is. */
 export interface Relabelled {
   readonly library: Library;
   /** The files that the device lacks, each once, under their new names. */
   readonly files: readonly FileDigest[];
-  readonly ink: readonly InkDigest[];
+  readonly ink: readonly NamedInk[];
+}
+
+function extensionOf(name: string): string {
+  return name.slice(name.lastIndexOf('.'));
 }
 
 /**
@@ -23,7 +32,7 @@ export function relabel(
   const lacking = new Map<string, FileDigest>();
   const names = new Map(
     manifest.files.map((file) => {
-      const extension = file.name.slice(-4);
+      const extension = extensionOf(file.name);
       const stored = held.get(file.sha256);
       if (stored?.endsWith(extension)) return [file.name, stored];
       const content = file.sha256 + extension;
@@ -32,20 +41,14 @@ export function relabel(
       return [file.name, renamed.name];
     }),
   );
-  const ids = new Map(manifest.songs.flatMap(sheetsOf).map(({ id }) => [id, newId()]));
-  const renamed = <S extends { id: string; file: string }>(sheet: S): S => ({
-    ...sheet,
-    id: ids.get(sheet.id),
-    file: names.get(sheet.file),
-  });
-  const songs = manifest.songs.map((song) => ({
-    ...song,
-    chart: song.chart && renamed(song.chart),
-    pages: song.pages.map(renamed),
-  }));
+  const inkNames = new Map(manifest.songs.flatMap(sheetsOf).map(({ id }) => [id, newId()]));
+  const inkName = (sheetId: string) => inkNames.get(sheetId) ?? newId();
+  const songs = manifest.songs
+    .map((song) => withFiles(song, (file) => names.get(file) ?? newId() + extensionOf(file)))
+    .map((song) => withSheets(song, ({ id }) => ({ ink: inkName(id) })));
   return {
     library: { songs, gigs: manifest.gigs },
     files: [...lacking.values()],
-    ink: manifest.ink.map((ink) => ({ ...ink, sheet: ids.get(ink.sheet) ?? newId() })),
+    ink: manifest.ink.map((digest) => ({ ...digest, ink: inkName(digest.sheet) })),
   };
 }

@@ -1,6 +1,7 @@
 import type { Size } from '../geometry';
 import { Problem } from '../problem';
-import { MAX_PDF_PAGES, type Song } from '../library/song';
+import { MAX_PDF_PAGES } from '../library/page';
+import type { Song } from '../library/song';
 
 const MEGABYTE = 1024 * 1024;
 const MAX_MEGABYTES = { pdf: 250, image: 50, chordpro: 1 } as const;

@@ -1,6 +1,7 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { distinctStrokes, erases, mayDraw, pointsOf, smoothPath, strokeIn } from './stroke';
+import { distinctMarks } from './mark';
+import { erases, mayDraw, pointsOf, smoothPath, strokeIn } from './stroke';
 
 const at = (x, y) => ({ x, y });
 const page = { x: 100, y: 50, width: 800, height: 1000 };
@@ -56,8 +57,8 @@ test.each([
 
 test('joined ink keeps the first of two strokes with one id, and never outgrows what can be read', () => {
   const [own, theirs] = [stroke(at(0, 0)), stroke(at(9, 9))];
-  expect(distinctStrokes([own, theirs])).toEqual([own]);
+  expect(distinctMarks([own, theirs])).toEqual([own]);
   const flood = Array.from({ length: 1e5 }, (_, i) => ({ ...theirs, id: `${i}` }));
-  expect(distinctStrokes(flood)).toHaveLength(1e5);
-  expect(() => distinctStrokes([own, ...flood])).toThrow('too many');
+  expect(distinctMarks(flood)).toHaveLength(1e5);
+  expect(() => distinctMarks([own, ...flood])).toThrow('too many');
 });

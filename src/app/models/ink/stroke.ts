@@ -1,7 +1,5 @@
 import * as v from 'valibot';
 import { numberIn, storedText } from '../fields';
-import type { Format } from '../format';
-import { Problem } from '../problem';
 import { AnchorSchema } from './anchor';
 import { boundsOf, distanceBetween, overlap, type Point, type Rect, type Size } from '../geometry';
 
@@ -24,9 +22,9 @@ export const CHART_INK_COLOURS: Readonly<Record<InkColour, string>> = {
 /** Far past anything that a hand draws, in a stroke's own units. */
 const REACH = 1e5;
 const MAX_COORDINATES = 1e6;
-const MAX_STROKES = 1e5;
 
-const StrokeSchema = v.object({
+export const StrokeSchema = v.object({
+  kind: v.literal('stroke'),
   id: storedText(64),
   color: v.picklist(Object.keys(INK_COLOURS) as InkColour[]),
   width: numberIn({ min: 0, max: 100 }),
@@ -37,14 +35,6 @@ const StrokeSchema = v.object({
   anchor: v.optional(AnchorSchema),
 });
 export type Stroke = v.InferOutput<typeof StrokeSchema>;
-
-export const InkSchema = v.object({
-  strokes: v.pipe(v.array(StrokeSchema), v.maxLength(MAX_STROKES)),
-});
-export type Ink = v.InferOutput<typeof InkSchema>;
-
-/** Every format 1 stroke is a format 2 stroke too. */
-export const INK_FORMAT: Format<Ink> = { readers: [InkSchema, InkSchema], empty: { strokes: [] } };
 
 /** Where a stroke's square from 0 to 1 is on the screen. */
 export type Frame = Rect;
@@ -83,14 +73,6 @@ export function strokeIn(
 
 export function sameStrokes(a: readonly Stroke[], b: readonly Stroke[]): boolean {
   return a.length === b.length && a.every(({ id }, index) => id === b[index]?.id);
-}
-
-/** Each stroke once, as it is first listed, so that one from a share cannot alter the player's own. */
-export function distinctStrokes(strokes: readonly Stroke[]): Stroke[] {
-  const byId = new Map<string, Stroke>();
-  for (const stroke of strokes) if (!byId.has(stroke.id)) byId.set(stroke.id, stroke);
-  if (byId.size <= MAX_STROKES) return [...byId.values()];
-  throw new Problem('refused', 'Together, the markings are too many for one page.');
 }
 
 export function pointsOf({ points }: Stroke, { width, height }: Size): Point[] {

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import type { Format } from '../format';
-import { FileName } from './song';
+import { FileName } from './sheet';
 
 /** Identifies a file's content. */
 export const DigestSchema = v.object({
@@ -14,6 +14,6 @@ export type FileDigest = v.InferOutput<typeof FileDigestSchema>;
 
 /** The digests that have been worked out, of stored files. */
 export const DIGESTS_FORMAT: Format<FileDigest[]> = {
-  readers: [v.array(FileDigestSchema)],
+  schema: v.array(FileDigestSchema),
   empty: [],
 };

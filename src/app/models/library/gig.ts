@@ -1,7 +1,7 @@
 import * as v from 'valibot';
-import { cutTo, Id, optionalText, requiredText, storedText } from '../fields';
+import { cutTo, Id, Imported, integerIn, optionalText, requiredText, storedText } from '../fields';
 import { GigOriginSchema } from './origin';
-import { Steps } from './song';
+import { MAX_CAPO, Steps, TEXT_LIMITS } from './song';
 
 export const GIG_LIMITS = { name: 120, venue: 120, notes: 2000 } as const;
 export const BREAK_LABEL_LIMIT = 60;
@@ -14,6 +14,9 @@ const SongEntrySchema = v.object({
   songId: Id,
   /** This entry's own key, in steps from the song as it is written. Otherwise the song's holds. */
   transposeSteps: v.optional(Steps),
+  /** On a PDF or a photo, which cannot be transposed, this entry's own key is a name. */
+  key: v.optional(storedText(TEXT_LIMITS.key)),
+  capo: v.optional(integerIn(0, MAX_CAPO)),
   note: v.optional(storedText(ENTRY_NOTE_LIMIT)),
 });
 export type SongEntry = v.InferOutput<typeof SongEntrySchema>;
@@ -54,6 +57,7 @@ export const GigSchema = v.object({
   notes: storedText(GIG_LIMITS.notes),
   setlist: v.pipe(v.array(SetlistItemSchema), v.maxLength(MAX_SETLIST_ITEMS)),
   origin: v.nullable(GigOriginSchema),
+  imported: Imported,
   createdAt: v.number(),
 });
 export type Gig = v.InferOutput<typeof GigSchema>;
@@ -95,6 +99,7 @@ export function duplicateGig(original: Gig, gig: Gig, newId: () => string, now: 
     date: gig.date === original.date ? localDay(now) : gig.date,
     setlist: gig.setlist.map((item) => ({ ...item, id: newId() })),
     origin: null,
+    imported: undefined,
     createdAt: now.getTime(),
   };
 }

@@ -2,7 +2,8 @@ import { expect, test } from 'vitest';
 import { newGig } from './gig';
 import { deleteSong, saveGig, saveSong } from './library';
 import { pagesToPrepare } from '../pages/preparation';
-import { newPage, newSong } from './song';
+import { newPage } from './page';
+import { newSong } from './song';
 import { pathsOnlyIn } from './stored-paths';
 
 const named = (id, now) => ({ ...newGig(id, now), name: id });

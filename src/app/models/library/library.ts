@@ -1,10 +1,12 @@
 import * as v from 'valibot';
-import { type Edit, mergeEdit } from '../edit';
+import { applyEdit, type Edit } from '../edit';
 import { FREE_GIGS, hasRoomForGig } from '../subscription/entitlement';
 import { type Gig, GigSchema, type SongEntry } from './gig';
 import { Problem } from '../problem';
 import type { Format } from '../format';
-import { Library1 } from './format-1';
+import { LIBRARY_1_TO_2 } from '../formats/library-1-to-2';
+import { LIBRARY_2_TO_3 } from '../formats/library-2-to-3';
+import { GIG_SHAPE, SONG_SHAPE } from './shapes';
 import { type Song, SongSchema, type SongView } from './song';
 
 export const LibrarySchema = v.object({ songs: v.array(SongSchema), gigs: v.array(GigSchema) });
@@ -13,7 +15,8 @@ export type Library = v.InferOutput<typeof LibrarySchema>;
 export const EMPTY_LIBRARY: Library = { songs: [], gigs: [] };
 
 export const LIBRARY_FORMAT: Format<Library> = {
-  readers: [Library1, LibrarySchema],
+  steps: [LIBRARY_1_TO_2, LIBRARY_2_TO_3],
+  schema: LibrarySchema,
   empty: EMPTY_LIBRARY,
 };
 
@@ -40,7 +43,7 @@ export function saveSong(library: Library, edit: Edit<Song>, now: number): Libra
     if (edit.base) throw new Problem('gone', 'This song was deleted in another tab.');
     return withSong(library, edit.edited);
   }
-  const merged = mergeEdit(current, edit);
+  const merged = applyEdit(SONG_SHAPE, current, edit);
   // A page that another tab deleted has lost its file and its ink, so it cannot come back.
   const deleted = new Set(edit.base?.pages.map(({ id }) => id));
   for (const page of current.pages) deleted.delete(page.id);
@@ -87,7 +90,7 @@ export function saveGig(library: Library, edit: Edit<Gig>, unlimited: boolean): 
     throw new Problem('cap', `The free app holds ${FREE_GIGS} gigs.`);
   }
   const songs = new Set(library.songs.map(({ id }) => id));
-  const merged = current ? mergeEdit(current, edit) : edit.edited;
+  const merged = current ? applyEdit(GIG_SHAPE, current, edit) : edit.edited;
   const gig = withoutMissingSongs(merged, (songId) => songs.has(songId));
   return { ...library, gigs: put(library.gigs, v.parse(GigSchema, gig)) };
 }

@@ -1,4 +1,24 @@
-import type { Page } from './song';
+import type { Page, Score } from './page';
+
+const played = new WeakMap<object, { order: Score['playOrder']; pages: Page[] }>();
+
+/** A song's pages as they are played. It gives the same array for as long as they do not change. */
+export function playedPages({ pages, playOrder }: Pick<Score, 'pages' | 'playOrder'>): Page[] {
+  if (!playOrder) return pages;
+  const known = played.get(pages);
+  if (known?.order === playOrder) return known.pages;
+  const byId = new Map(pages.map((page) => [page.id, page]));
+  const listed = playOrder.flatMap((id) => byId.get(id) ?? []);
+  const inOrder = listed.length > 0 ? listed : pages;
+  played.set(pages, { order: playOrder, pages: inOrder });
+  return inOrder;
+}
+
+/** The pages and the play order that play just this list. */
+export function arrangedAs(listed: readonly Page[]): Pick<Score, 'pages' | 'playOrder'> {
+  const pages = [...new Map(listed.map((page) => [page.id, page])).values()];
+  return { pages, playOrder: pages.length < listed.length ? listed.map(({ id }) => id) : null };
+}
 
 /** Turns a page a quarter clockwise, wherever it is listed, because its repeats share its ink. */
 export function rotatePage(pages: readonly Page[], id: string): Page[] {

@@ -1,37 +1,31 @@
 import * as v from 'valibot';
-import { cutTo, Id, integerIn, numberIn, optionalText, requiredText, storedText } from '../fields';
+import {
+  cutTo,
+  Id,
+  Imported,
+  integerIn,
+  numberIn,
+  optionalText,
+  requiredText,
+  storedText,
+} from '../fields';
 import { formatDuration, MAX_DURATION_SECONDS, parseDuration } from './duration';
 import { SongOriginSchema } from './origin';
+import { ScoreSchema } from './page';
+import { type Sheet, SheetSchema } from './sheet';
 
 export const TEMPO = { min: 30, max: 300 } as const;
 export const ZOOM = { min: 0.5, max: 4 } as const;
 export const SCROLL_SPEED = { min: 0.25, max: 4 } as const;
 export const MAX_STEPS = 11;
 export const MAX_CAPO = 11;
-export const MAX_PDF_PAGES = 2000;
-export const MAX_SONG_PAGES = 10_000;
+export const MAX_TAGS = 100;
 export const UNTITLED = 'Untitled';
-export const TEXT_LIMITS = { title: 120, key: 20, remarks: 2000 } as const;
+export const TEXT_LIMITS = { title: 120, artist: 120, tag: 60, key: 20, remarks: 2000 } as const;
 
 const TIME_SIGNATURE = /^(?:[1-9]\d?(?:\+[1-9]\d?){0,5} ?\/ ?(?:1|2|4|8|16|32|64)|C\|?|¢)$/i;
 
-/** A stored file's name. It never changes its content, and several songs may share it. */
-export const FileName = v.pipe(v.string(), v.regex(/^[\w-]{1,64}\.(?:pdf|jpg|txt)$/));
-
 export const Steps = integerIn(-MAX_STEPS, MAX_STEPS);
-
-/** What ink is drawn on: a page, or the whole of a chart. Its id keys the ink. */
-const SheetSchema = v.object({ id: Id, file: FileName });
-export type Sheet = v.InferOutput<typeof SheetSchema>;
-
-/** A photo is page 1 of its own file. A repeated page is listed again, with the same id. */
-const PageSchema = v.object({
-  ...SheetSchema.entries,
-  number: integerIn(1, MAX_PDF_PAGES),
-  /** Clockwise. Ink is stored as on the page before it was turned. */
-  rotation: v.picklist([0, 90, 180, 270]),
-});
-export type Page = v.InferOutput<typeof PageSchema>;
 
 /** "key" is By key. */
 export const AccidentalSchema = v.picklist(['key', 'sharp', 'flat']);
@@ -41,6 +35,10 @@ export const SongSchema = v.object({
   id: Id,
   kind: v.picklist(['pdf', 'image', 'chordpro']),
   title: v.pipe(v.string(), v.nonEmpty(), v.maxLength(TEXT_LIMITS.title)),
+  artist: storedText(TEXT_LIMITS.artist),
+  tags: v.pipe(v.array(v.pipe(storedText(TEXT_LIMITS.tag), v.nonEmpty())), v.maxLength(MAX_TAGS)),
+  /** A chart from an earlier release, whose text has not yet been read for its artist and tags. */
+  unread: v.optional(v.literal(true)),
   key: storedText(TEXT_LIMITS.key),
   tempoBpm: v.nullable(integerIn(TEMPO.min, TEMPO.max)),
   timeSig: v.pipe(
@@ -49,7 +47,7 @@ export const SongSchema = v.object({
   ),
   durationSeconds: v.nullable(integerIn(1, MAX_DURATION_SECONDS)),
   remarks: storedText(TEXT_LIMITS.remarks),
-  pages: v.pipe(v.array(PageSchema), v.maxLength(MAX_SONG_PAGES)),
+  ...ScoreSchema.entries,
   /** A ChordPro song's text. */
   chart: v.nullable(SheetSchema),
   transposeSteps: Steps,
@@ -59,6 +57,7 @@ export const SongSchema = v.object({
   autoScrollSpeed: numberIn(SCROLL_SPEED),
   zoom: numberIn(ZOOM),
   origin: v.nullable(SongOriginSchema),
+  imported: Imported,
   createdAt: v.number(),
   updatedAt: v.number(),
 });
@@ -117,12 +116,17 @@ export function newSong(id: string, now: number, fields: Pick<Song, 'kind'> & Pa
   return {
     id,
     title: '',
+    artist: '',
+    tags: [],
     key: '',
     tempoBpm: null,
     timeSig: '',
     durationSeconds: null,
     remarks: '',
     pages: [],
+    playOrder: null,
+    bookmarks: [],
+    trim: null,
     chart: null,
     transposeSteps: 0,
     accidentalPref: 'sharp',
@@ -136,21 +140,29 @@ export function newSong(id: string, now: number, fields: Pick<Song, 'kind'> & Pa
   };
 }
 
-export function newPage(id: string, file: string, number: number): Page {
-  return { id, file, number, rotation: 0 };
-}
-
 export function sheetsOf({ chart, pages }: Pick<Song, 'chart' | 'pages'>): readonly Sheet[] {
   return chart ? [chart, ...pages] : pages;
 }
 
-/** Names what a page draws. Songs that show the same page of a file share its image. */
-export function imageId({ file, number, rotation }: Page): string {
-  return `${file.slice(0, file.lastIndexOf('.'))}_${number}${rotation ? `r${rotation}` : ''}`;
+/** The song with a change to each of its sheets. */
+export function withSheets(song: Song, change: (sheet: Sheet) => Partial<Sheet>): Song {
+  const changed = <S extends Sheet>(sheet: S): S => ({ ...sheet, ...change(sheet) });
+  return { ...song, chart: song.chart && changed(song.chart), pages: song.pages.map(changed) };
 }
 
-export function isPdfPage(page: Page): boolean {
-  return page.file.endsWith('.pdf');
+/** The stored files that a song needs: its music, and the version in which it was received. */
+export function filesOf(song: Song): string[] {
+  const music = sheetsOf(song).map(({ file }) => file);
+  return song.origin?.version ? [...music, song.origin.version] : music;
+}
+
+/** The song with each of its files under another name. */
+export function withFiles(song: Song, rename: (file: string) => string): Song {
+  const { origin } = song;
+  return {
+    ...withSheets(song, ({ file }) => ({ file: rename(file) })),
+    origin: origin && { ...origin, version: origin.version && rename(origin.version) },
+  };
 }
 
 export function titleFromFileName(name: string): string {

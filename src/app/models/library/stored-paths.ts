@@ -1,5 +1,6 @@
 import type { Library } from './library';
-import { sheetsOf, type Song } from './song';
+import { inkOf } from './sheet';
+import { filesOf, sheetsOf, type Song } from './song';
 
 export const LIBRARY_NAME = 'library';
 export const BOOKMARK_PATH = 'bookmark.json';
@@ -16,30 +17,27 @@ export function filePath(file: string): string {
   return `${FILES_FOLDER}/${file}`;
 }
 
-export function inkName(sheetId: string): string {
-  return `${INK_FOLDER}/${sheetId}`;
+export function inkName(ink: string): string {
+  return `${INK_FOLDER}/${ink}`;
 }
 
-export function inkPaths(sheetId: string): readonly string[] {
-  return copyPaths(inkName(sheetId));
+export function inkPaths(ink: string): readonly string[] {
+  return copyPaths(inkName(ink));
 }
 
-/** The sheet that a file in the ink folder belongs to. */
-export function sheetOfInk(fileName: string): string {
+/** The name of the ink that a file in the ink folder is a copy of. */
+export function inkOfCopy(fileName: string): string {
   return fileName.slice(0, fileName.indexOf('.'));
 }
 
 export function usesFile({ songs }: Library, name: string): boolean {
-  return songs.some((song) => sheetsOf(song).some(({ file }) => file === name));
+  return songs.some((song) => filesOf(song).includes(name));
 }
 
 /** Every path that belongs to these songs, whether or not anything has been written there. */
 export function pathsOf(songs: readonly Song[]): Set<string> {
-  const paths = new Set<string>();
-  for (const { id, file } of songs.flatMap(sheetsOf)) {
-    for (const path of [filePath(file), ...inkPaths(id)]) paths.add(path);
-  }
-  return paths;
+  const ink = songs.flatMap(sheetsOf).map(inkOf).flatMap(inkPaths);
+  return new Set([...songs.flatMap(filesOf).map(filePath), ...ink]);
 }
 
 /** The paths of the songs that `a` has and `b` has not, less those of the songs that replace them. */

@@ -1,6 +1,6 @@
 import type { Point, Rect, Size } from '../geometry';
 import type { Stroke } from '../ink/stroke';
-import type { Page } from '../library/song';
+import type { Page } from '../library/page';
 
 export type Rotation = Page['rotation'];
 

@@ -1,6 +1,6 @@
 import { orderGigs, songIdsOf } from '../library/gig';
 import type { Library } from '../library/library';
-import type { Page } from '../library/song';
+import type { Page } from '../library/page';
 
 const RECENT_SONGS = 50;
 /** Outside a gig, a long book is prepared only this far until it is opened. */

@@ -1,4 +1,5 @@
-import type { Page, Song } from '../library/song';
+import type { Page } from '../library/page';
+import type { Song } from '../library/song';
 import { pageList } from './damage';
 
 export type PageState = 'prepared' | 'waiting' | 'flawed' | 'no-room';

@@ -1,9 +1,11 @@
 import type { Size } from '../geometry';
-import type { Page, Song } from '../library/song';
+import type { Page } from '../library/page';
+import type { Song } from '../library/song';
 import type { Gap } from './gaps';
 import { halfTurn } from './half-turn';
 import { cutAt, type Pan, type Placement, placePage, type Spread } from './page-layout';
 import type { Area, ShownPage } from './page-turn';
+import { playedPages } from '../library/page-order';
 
 /** One page of a running order. */
 export interface ListedPage {
@@ -50,9 +52,10 @@ export interface Scene {
 export function listPages(
   slots: readonly { readonly id: string; readonly song: Song | null }[],
 ): ListedPage[] {
-  return slots.flatMap(
-    ({ id, song }, slot) =>
-      song?.pages.map((page, index) => ({ key: `${id}:${index}`, slot, song, index, page })) ?? [],
+  return slots.flatMap(({ id, song }, slot) =>
+    song
+      ? playedPages(song).map((page, index) => ({ key: `${id}:${index}`, slot, song, index, page }))
+      : [],
   );
 }
 

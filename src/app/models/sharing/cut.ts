@@ -1,4 +1,5 @@
-import { isPdfPage, type Song } from '../library/song';
+import { isPdfPage } from '../library/page';
+import type { Song } from '../library/song';
 
 /** The pages of one PDF that one song uses: each once, in the file's order. */
 export interface Cut {

@@ -1,8 +1,9 @@
-import type { InkSources } from '../bundle/merge';
+import type { InkSources } from '../bundle/install-rule';
 import { cutTo } from '../fields';
 import { type Gig, GIG_LIMITS, type SetlistItem } from '../library/gig';
 import type { Library } from '../library/library';
-import { type Sheet, sheetsOf, type Song, TEXT_LIMITS } from '../library/song';
+import { inkOf } from '../library/sheet';
+import { sheetsOf, type Song, TEXT_LIMITS, withSheets } from '../library/song';
 import {
   arrangementsOf,
   cameAs,
@@ -12,6 +13,7 @@ import {
   sameTitle,
 } from './same-music';
 import { impersonal, type SharedGig } from './shared-gig';
+import { byField, merge } from '../merge/merge';
 
 export interface Choices {
   /** Whether the gig takes the place of the copy that was received before. */
@@ -59,22 +61,18 @@ export function earlierCopy(gigs: readonly Gig[], share: SharedGig): Gig | undef
   return isOutdated(gigs, share) ? undefined : latestCopy(gigs, share);
 }
 
-/** With the sender's later details, if it came from them and the recipient has never edited it. */
+function detailsOf({ key, tempoBpm, timeSig, durationSeconds, remarks }: Song) {
+  return { key, tempoBpm, timeSig, durationSeconds, remarks };
+}
+
+/** With the sender's later details, if it came from them, where the recipient has not changed them. */
 export function corrected(own: Song, sent: Song, share: SharedGig): Song {
-  const { origin, createdAt, updatedAt } = own;
+  const { origin } = own;
   const { sentAt } = share;
-  const untouched = updatedAt === createdAt && cameAs(own, sent, share);
-  if (!origin || !untouched || origin.sentAt > sentAt) return own;
-  const { key, tempoBpm, timeSig, durationSeconds, remarks } = sent;
-  return {
-    ...own,
-    key,
-    tempoBpm,
-    timeSig,
-    durationSeconds,
-    remarks,
-    origin: { ...origin, sentAt },
-  };
+  if (!origin || !cameAs(own, sent, share) || origin.sentAt > sentAt) return own;
+  const details = detailsOf(sent);
+  const { merged } = merge(byField<typeof details>(), origin.details, detailsOf(own), details);
+  return { ...own, ...merged, origin: { ...origin, sentAt, details } };
 }
 
 /** The name, or if that is taken, the name with the first suffix that makes it free. */
@@ -91,19 +89,22 @@ function apart(
   return free;
 }
 
-/** New sheets that start with the strokes of the old ones and the sender's. */
+/** New ink that starts with the recipient's marks and the sender's. */
 function withMarkings(match: Match, arrivedAs: ReadonlyMap<string, string>, newId: () => string) {
-  const ids = new Map([...match.sheets.keys()].map((id) => [id, newId()]));
-  const renewed = <S extends Sheet>(sheet: S): S => ({ ...sheet, id: ids.get(sheet.id) });
-  const { chart, pages } = match.song;
-  const ink = Array.from(ids, ([old, id]): [string, string[]] => {
-    const sent = match.sheets.get(old) ?? [];
-    return [id, [old, ...sent.flatMap((sheet) => arrivedAs.get(sheet) ?? [])]];
+  const ink: [string, string[]][] = [];
+  const song = withSheets(match.song, (sheet) => {
+    const sent = match.sheets.get(sheet.id) ?? [];
+    const name = newId();
+    ink.push([name, [inkOf(sheet), ...sent.flatMap((id) => arrivedAs.get(id) ?? [])]]);
+    return { ink: name };
   });
-  return {
-    song: { ...match.song, chart: chart && renewed(chart), pages: pages.map(renewed) },
-    ink,
-  };
+  return { song, ink };
+}
+
+function withNewSheetIds(song: Song, newId: () => string): Song {
+  const ids = new Map(sheetsOf(song).map(({ id }) => [id, newId()]));
+  const playOrder = song.playOrder?.flatMap((id) => ids.get(id) ?? []) ?? null;
+  return { ...withSheets(song, ({ id }) => ({ id: ids.get(id) })), playOrder };
 }
 
 /** An entry plays in the sender's key, also where the recipient keeps the song in another. */
@@ -130,10 +131,8 @@ export function receive(
   const earlier = choices.replace ? earlierCopy(library.gigs, share) : undefined;
   const matches = matchSongs(library.songs, share, hashes);
   const arrangements = arrangementsOf(share);
-  const arrivedSheets = arrived.flatMap(sheetsOf);
-  const sentSheets = manifest.songs.flatMap(sheetsOf);
-  const arrivedAs = new Map(sentSheets.map(({ id }, i) => [id, arrivedSheets[i]?.id ?? '']));
-  const inked = new Set(manifest.ink.map(({ sheet }) => arrivedAs.get(sheet)));
+  const arrivedAs = new Map(arrived.flatMap(sheetsOf).map((sheet) => [sheet.id, inkOf(sheet)]));
+  const inked = new Set(manifest.ink.map(({ sheet }) => sheet));
   const ownTitles = library.songs.map(({ title }) => title);
   const from = (n: number) => ` (from ${handle}${n > 1 ? `, ${n}` : ''})`;
 
@@ -149,7 +148,7 @@ export function receive(
       match && takesInk ? withMarkings(match, arrivedAs, newId) : match && { ...match, ink: [] };
     const own = renewed && (earlier ? corrected(renewed.song, sent, share) : renewed.song);
     const song = own ?? {
-      ...impersonal(sent),
+      ...withNewSheetIds(impersonal(sent), newId),
       id: newId(),
       title: apart(sent.title, TEXT_LIMITS.title, ownTitles, from),
       origin: {
@@ -159,6 +158,8 @@ export function receive(
         songId: sent.id,
         title: sent.title,
         arrangement: arrangements.get(sent.id) ?? '',
+        details: detailsOf(sent),
+        version: null,
       },
       createdAt: now,
       updatedAt: now,

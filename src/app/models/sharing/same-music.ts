@@ -4,6 +4,7 @@ import { ARRANGEMENT_LIMIT } from '../library/origin';
 import { sheetsOf, type Song } from '../library/song';
 import { cutId, cutsOf, withExcerpts } from './cut';
 import type { SharedGig } from './shared-gig';
+import { playedPages } from '../library/page-order';
 
 /** The SHA-256 of the stored files, by name, and of the cuts, by id, that may be in a share. */
 export type Hashes = ReadonlyMap<string, string>;
@@ -20,7 +21,7 @@ export interface Match {
 
 interface Music {
   readonly song: Song;
-  /** What each sheet shows, in the order of `sheetsOf`. */
+  /** What each sheet shows, in the order of `playedSheets`. */
   readonly shown: readonly string[];
   /** The same for all songs that have the same pages, in whatever order. */
   readonly pages: string;
@@ -29,8 +30,13 @@ interface Music {
   readonly plain: string;
 }
 
+function playedSheets(song: Song) {
+  return sheetsOf({ chart: song.chart, pages: playedPages(song) });
+}
+
 function musicOf(song: Song, hashes: Hashes): Music {
-  const { chart, pages } = withExcerpts(song, hashes);
+  const { chart } = song;
+  const pages = playedPages(withExcerpts(song, hashes));
   const hashOf = (file: string) => hashes.get(file) ?? file;
   const shown = chart
     ? [hashOf(chart.file)]
@@ -83,8 +89,8 @@ export function namesakesOf(songs: readonly Song[], { manifest }: SharedGig): So
 }
 
 function matchOf(own: Music, sent: Music): Match {
-  const byShown = Map.groupBy(sheetsOf(sent.song), (_, index) => sent.shown[index]);
-  const sheets = sheetsOf(own.song).map(({ id }, index) => {
+  const byShown = Map.groupBy(playedSheets(sent.song), (_, index) => sent.shown[index]);
+  const sheets = playedSheets(own.song).map(({ id }, index) => {
     const alike = byShown.get(own.shown[index]) ?? [];
     return [id, [...new Set(alike.map((sheet) => sheet.id))]] as const;
   });

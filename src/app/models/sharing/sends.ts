@@ -47,7 +47,7 @@ export type Send = QueuedSend | DeliveredSend;
 
 /** Oldest first. */
 export const SENDS_FORMAT: Format<Send[]> = {
-  readers: [v.array(v.union([DeliveredSendSchema, QueuedSendSchema]))],
+  schema: v.array(v.union([DeliveredSendSchema, QueuedSendSchema])),
   empty: [],
 };
 

@@ -5,7 +5,8 @@ import { playedKey, type Tonality } from '../chordpro/chords/playing';
 import { storedText } from '../fields';
 import { type Gig, songIdsOf } from '../library/gig';
 import type { Library } from '../library/library';
-import { MAX_SONG_PAGES, sheetsOf, type Song } from '../library/song';
+import { MAX_SONG_PAGES } from '../library/page';
+import { sheetsOf, type Song } from '../library/song';
 import { Problem } from '../problem';
 
 export const MAX_SHARED_ENTRIES = 1000;
@@ -28,7 +29,7 @@ export interface SharedGig {
 
 /** What suits one player's screen and instrument, and who they had the song from, stays with them. */
 export function impersonal(song: Song): Song {
-  return { ...song, zoom: 1, capo: null, origin: null };
+  return { ...song, zoom: 1, capo: null, tags: [], bookmarks: [], origin: null };
 }
 
 function checkLength({ setlist }: Gig, songs: readonly Song[]): void {

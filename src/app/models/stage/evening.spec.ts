@@ -2,7 +2,8 @@ import * as fc from 'fast-check';
 import * as v from 'valibot';
 import { expect, test } from 'vitest';
 import { nextSong, positionLabel, requestSlot, runningOrder } from '../library/running-order';
-import { newPage, newSong } from '../library/song';
+import { newPage } from '../library/page';
+import { newSong } from '../library/song';
 import { START } from '../pages/page-turn';
 import {
   isUnderWay,

@@ -3,6 +3,7 @@ import { Id, numberIn } from '../fields';
 import { isRequest, requestSlot, type Slot, type SongSlot } from '../library/running-order';
 import { type Song, Steps } from '../library/song';
 import { type Position, START } from '../pages/page-turn';
+import { playedPages } from '../library/page-order';
 
 /** A position that names its slot by id, so it outlasts a change to the running order. */
 const SpotSchema = v.object({
@@ -46,7 +47,8 @@ export function spotOf({ slots, at: { slot, page, half, scroll } }: Evening): Sp
 export function positionOf({ slotId, ...within }: Spot, slots: readonly Slot[]): Position | null {
   const slot = slots.findIndex(({ id }) => id === slotId);
   if (slot < 0) return null;
-  const pages = slots[slot]?.song?.pages.length || 1;
+  const song = slots[slot]?.song;
+  const pages = (song && playedPages(song).length) || 1;
   return within.page + Number(within.half) < pages ? { ...within, slot } : { ...START, slot };
 }
 

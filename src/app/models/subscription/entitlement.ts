@@ -30,7 +30,7 @@ export const NO_ENTITLEMENT: Entitlement = {
 };
 
 export const ENTITLEMENT_FORMAT: Format<Entitlement> = {
-  readers: [EntitlementSchema],
+  schema: EntitlementSchema,
   empty: NO_ENTITLEMENT,
 };
 
@@ -39,7 +39,7 @@ const AccountEntitlementSchema = v.object({ ...EntitlementSchema.entries, signed
 export type AccountEntitlement = v.InferOutput<typeof AccountEntitlementSchema>;
 
 export const ACCOUNT_ENTITLEMENT_FORMAT: Format<AccountEntitlement> = {
-  readers: [AccountEntitlementSchema],
+  schema: AccountEntitlementSchema,
   empty: { ...NO_ENTITLEMENT, signedIn: false },
 };
 

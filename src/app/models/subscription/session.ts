@@ -10,6 +10,6 @@ const SessionSchema = v.object({
 export type Session = v.InferOutput<typeof SessionSchema>;
 
 export const SESSION_FORMAT: Format<{ session: Session | null }> = {
-  readers: [v.object({ session: v.nullable(SessionSchema) })],
+  schema: v.object({ session: v.nullable(SessionSchema) }),
   empty: { session: null },
 };

@@ -10,7 +10,7 @@ import {
   viewChild,
 } from '@angular/core';
 import { sameSize, scaled, type Size } from '../../models/geometry';
-import { imageId, type Page } from '../../models/library/song';
+import { imageId, type Page } from '../../models/library/page';
 import { PageFlaws } from '../../services/pages/page-flaws';
 import { PageImages } from '../../services/pages/page-images';
 import { noteFailure } from '../../services/tasks/best-effort';

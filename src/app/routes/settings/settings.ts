@@ -39,7 +39,10 @@ export class SettingsScreen {
   ];
 
   protected changeKeys(apply: (keys: PedalKeys) => PedalKeys): Promise<void> {
-    return this.change((settings) => ({ ...settings, pedalKeys: apply(settings.pedalKeys) }));
+    return this.change((settings) => ({
+      ...settings,
+      pedalKeys: { ...settings.pedalKeys, ...apply(settings.pedalKeys) },
+    }));
   }
 
   /** A browser checks a radio at once, so it is put back if the choice could not be stored. */

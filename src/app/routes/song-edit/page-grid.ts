@@ -5,7 +5,7 @@ import { reloadSharp } from 'ionicons/icons';
 import { moved } from '../../models/fields';
 import { countOf } from '../../models/phrases';
 import { type Listing, listingsOf, rotatePage } from '../../models/library/page-order';
-import type { Page } from '../../models/library/song';
+import type { Page } from '../../models/library/page';
 import { damageNote } from '../../models/pages/damage';
 import { Readiness } from '../../services/pages/readiness';
 import { Dialogs } from '../parts/dialogs';

@@ -26,6 +26,7 @@ import { ScreenFrame } from '../parts/screen-frame';
 import { TextField } from '../parts/forms/text-field';
 import { ChartEditor } from './chart-editor';
 import { PageGrid } from './page-grid';
+import { arrangedAs, playedPages } from '../../models/library/page-order';
 
 @Component({
   selector: 'app-song-edit',
@@ -54,7 +55,7 @@ export class SongEdit {
   /** The stored song, or null for one that has just been imported. */
   protected base = this.store.songsById().get(this.id) ?? null;
   protected readonly song = this.base ?? this.draft?.song ?? newSong('', 0, { kind: 'pdf' });
-  protected readonly pages = signal((this.draft?.song ?? this.song).pages);
+  protected readonly pages = signal(playedPages(this.draft?.song ?? this.song));
   /** Null while the chart's text is as it was. */
   protected readonly editedText = signal<string | null>(null);
   protected readonly fields = signal({ ...songForm(this.song), ...this.draft?.fields });
@@ -68,7 +69,7 @@ export class SongEdit {
       !sameValue(this.fields(), songForm(this.base ?? this.song)) ||
       this.editedText() !== null ||
       this.song.chart !== (this.base?.chart ?? null) ||
-      !sameValue(this.pages(), this.base?.pages ?? []),
+      !sameValue(this.pages(), this.base ? playedPages(this.base) : []),
   );
 
   constructor() {
@@ -80,7 +81,7 @@ export class SongEdit {
     this.adding++;
     // A browser opens a picker only in the tap's own handler, so there nothing is awaited first.
     if (this.parked.needed) {
-      const song = { ...this.song, pages: this.pages() };
+      const song = { ...this.song, ...arrangedAs(this.pages()) };
       await this.parked.park({ song, fields: this.fields(), files: this.files.of(song) });
     }
     const result = await this.importer.pages(await this.flow.picked(this.sources[source]()));
@@ -133,7 +134,7 @@ export class SongEdit {
   }
 
   private edited(): Song {
-    return { ...this.song, ...v.parse(SongFormSchema, this.fields()), pages: this.pages() };
+    return { ...this.song, ...v.parse(SongFormSchema, this.fields()), ...arrangedAs(this.pages()) };
   }
 
   private async storeForm(overwrite: boolean): Promise<void> {
@@ -141,7 +142,7 @@ export class SongEdit {
     if (edited.kind === 'chordpro' && (this.editedText() !== null || !edited.chart)) {
       const [name, data] = chartFile(this.editedText() ?? '');
       this.files.attach(new Map([[name, data]]));
-      edited.chart = { id: edited.chart?.id ?? crypto.randomUUID(), file: name };
+      edited.chart = { id: crypto.randomUUID(), ...edited.chart, file: name };
     }
     const files = this.files.of(edited);
     await checkSources(files);

@@ -10,7 +10,7 @@ import {
 import { bookmarkedTunes, levelsOf } from '../../models/books/bookmarks';
 import { partsOf, type TuneList } from '../../models/books/tune';
 import { countOf, someOf } from '../../models/phrases';
-import type { Page } from '../../models/library/song';
+import type { Page } from '../../models/library/page';
 import { type Problem, problemOf } from '../../models/problem';
 import { Books } from '../../services/books/books';
 import { PdfTools } from '../../services/pages/pdf/pdf-tools';

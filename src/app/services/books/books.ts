@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import { type Part, splitBook } from '../../models/books/tune';
-import type { Page } from '../../models/library/song';
+import type { Page } from '../../models/library/page';
 import { SongReader } from '../import/song-reader';
 import { LibraryStore } from '../library/library-store';
 

@@ -3,7 +3,8 @@ import * as fc from 'fast-check';
 import { beforeAll, expect, test, vi } from 'vitest';
 import { MANIFEST_NAME } from '../../models/bundle/archive-names';
 import { newGig } from '../../models/library/gig';
-import { newPage, newSong } from '../../models/library/song';
+import { newPage } from '../../models/library/page';
+import { newSong } from '../../models/library/song';
 import { Problem } from '../../models/problem';
 import { current, Disk, idle } from '../storage/disk.fake';
 import { openTab, smallLibrary } from './bundles.fake';
@@ -104,7 +105,7 @@ test('export then import gives the same library', async () => {
       const music =
         fields.kind === 'chordpro'
           ? { chart: { id, file } }
-          : { pages: repeat ? [...pages, pages[0]] : pages };
+          : { pages, playOrder: repeat ? [...pages, pages[0]].map(({ id }) => id) : null };
       return newSong(`s${index}`, index, { ...fields, ...music });
     });
     const gigs = setlists.map(([name, picks], index) => ({

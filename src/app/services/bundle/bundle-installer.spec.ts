@@ -82,7 +82,7 @@ describe.each([
 test('an added sheet can start with the ink of several', async () => {
   const tab = await deviceWith('old');
   await tab.installer.add(await open(), ADD_CHART, UNWATCHED);
-  expect(await tab.inks.strokes('both')).toEqual([...'zold'].map(stroke));
+  expect(await tab.inks.marks('both')).toEqual([...'zold'].map(stroke));
 });
 
 test.each([

@@ -1,11 +1,11 @@
 import { inject, Injectable } from '@angular/core';
 import * as v from 'valibot';
-import { bytesOf, describeContent, type InkDigest, readInk } from '../../models/bundle/manifest';
-import { type Merge, REPLACE } from '../../models/bundle/merge';
-import { relabel } from '../../models/bundle/relabel';
+import { bytesOf, describeContent, readInk } from '../../models/bundle/manifest';
+import { type InstallRule, REPLACE } from '../../models/bundle/install-rule';
+import { type NamedInk, relabel } from '../../models/bundle/relabel';
 import type { Digest, FileDigest } from '../../models/library/digest';
 import { LibrarySchema } from '../../models/library/library';
-import { sheetsOf } from '../../models/library/song';
+import { filesOf } from '../../models/library/song';
 import { filePath, inkPaths } from '../../models/library/stored-paths';
 import { asProblem, Problem } from '../../models/problem';
 import { Digests } from '../library/digests';
@@ -28,7 +28,7 @@ import { type Checksums, withChecksums } from './workers';
 /** Few, because each may be a download. */
 const FILES_AHEAD = 16;
 
-type Content = FileDigest | InkDigest;
+type Content = FileDigest | NamedInk;
 
 /**
  * The one way in for a bundle. Its files are checked and written under new names, beside the live
@@ -46,7 +46,7 @@ export class BundleInstaller {
   private readonly files = inject(DataFiles);
   private readonly cache = inject(PageCache);
 
-  add(bundle: Bundle, merge: Merge, job: Job): Promise<void> {
+  add(bundle: Bundle, merge: InstallRule, job: Job): Promise<void> {
     return this.install('edit', bundle, merge, job);
   }
 
@@ -57,13 +57,18 @@ export class BundleInstaller {
     if (settings) await this.settings.change(() => settings).catch(noteFailure);
   }
 
-  private async install(kind: ChangeKind, bundle: Bundle, merge: Merge, job: Job): Promise<void> {
+  private async install(
+    kind: ChangeKind,
+    bundle: Bundle,
+    merge: InstallRule,
+    job: Job,
+  ): Promise<void> {
     try {
       return await this.pending.holding(async () => {
         const held = await this.digests.standIns(bundle.manifest.files, job.signal);
         const incoming = relabel(bundle.manifest, held, () => crypto.randomUUID());
         const planned = merge(this.store.library(), incoming.library).library;
-        const named = new Set(planned.songs.flatMap(sheetsOf).map(({ file }) => file));
+        const named = new Set(planned.songs.flatMap(filesOf));
         const files = incoming.files.filter(({ name }) => named.has(name));
         await this.stage(bundle, [...files, ...incoming.ink], job);
 
@@ -84,7 +89,7 @@ export class BundleInstaller {
   }
 
   private async stage(bundle: Bundle, contents: readonly Content[], job: Job): Promise<void> {
-    const paths = contents.flatMap((c) => ('name' in c ? filePath(c.name) : inkPaths(c.sheet)));
+    const paths = contents.flatMap((c) => ('name' in c ? filePath(c.name) : inkPaths(c.ink)));
     const write = (files: Files) => this.cache.makingRoom(() => this.files.writeAll(files));
     try {
       await this.cache.makingRoom(() => this.pending.note(paths));
@@ -129,7 +134,7 @@ export class BundleInstaller {
 
   private async filesOf(content: Content, data: Blob): Promise<Files> {
     if ('name' in content) return [[filePath(content.name), data]];
-    return this.inks.file(content.sheet).firstCopies(readInk(content, await data.text()));
+    return this.inks.file(content.ink).firstCopies(readInk(content, await data.text()));
   }
 }
 

@@ -1,10 +1,10 @@
 import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
 import { type InkDigest, newManifest } from '../../models/bundle/manifest';
-import { withoutMissingFiles } from '../../models/bundle/merge';
+import { withoutMissingFiles } from '../../models/bundle/install-rule';
 import type { Digest, FileDigest } from '../../models/library/digest';
 import type { Library } from '../../models/library/library';
-import { sheetsOf, type Song } from '../../models/library/song';
+import { filesOf, sheetsOf, type Song } from '../../models/library/song';
 import { isProblem, Problem } from '../../models/problem';
 import type { Settings } from '../../models/settings/settings';
 import { Digests } from '../library/digests';
@@ -14,6 +14,7 @@ import { isIntact } from '../storage/blob-start';
 import { digestOf } from '../storage/sha256';
 import type { Bundle } from './bundle';
 import { InkFiles } from './ink-files';
+import { inkOf } from '../../models/library/sheet';
 
 const ATTEMPTS = 3;
 const HASHES_AT_ONCE = 3;
@@ -89,7 +90,7 @@ export class BundleWriter {
     signal: AbortSignal,
   ): Promise<WrittenBundle> {
     const { settings, attachments } = selection;
-    const names = new Set(selection.library.songs.flatMap(sheetsOf).map(({ file }) => file));
+    const names = new Set(selection.library.songs.flatMap(filesOf));
     const found = await pLimit(HASHES_AT_ONCE).map(names, async (name) => {
       signal.throwIfAborted();
       const attached = attachments?.get(name);
@@ -100,13 +101,15 @@ export class BundleWriter {
     const { library, incomplete } = withoutMissingFiles(selection.library, (name) =>
       present.has(name),
     );
-    const sheets = new Set(library.songs.flatMap(sheetsOf).map(({ id }) => id));
+    const sheets = new Map(
+      library.songs.flatMap(sheetsOf).map((sheet) => [inkOf(sheet), sheet.id]),
+    );
     const { ink, damaged } = await this.inkFiles.digests(
-      (id) => selection.ink && sheets.has(id),
+      (name) => selection.ink && sheets.has(name),
       signal,
     );
     const harmed = selection.library.songs.filter((song) =>
-      sheetsOf(song).some(({ id, file }) => damaged.has(id) || spoilt.has(file)),
+      sheetsOf(song).some((sheet) => damaged.has(inkOf(sheet)) || spoilt.has(sheet.file)),
     );
 
     const sources = new Map<string, FileDigest | InkDigest>(
@@ -121,8 +124,10 @@ export class BundleWriter {
       if (!data) throw source && 'sheet' in source ? new InkChanged() : spoiltFile();
       return data;
     };
+    // InkFiles knows ink by its stored name, and a manifest by its sheet's id.
+    const listed = ink.map((digest) => ({ ...digest, sheet: sheets.get(digest.sheet) ?? '' }));
     return {
-      manifest: newManifest({ ...library, settings, files, ink }),
+      manifest: newManifest({ ...library, settings, files, ink: listed }),
       incomplete: [...new Set([...incomplete, ...harmed])],
       open,
       async read(content) {

@@ -3,8 +3,8 @@ import pLimit from 'p-limit';
 import * as v from 'valibot';
 import { type InkDigest, InkDigestSchema } from '../../models/bundle/manifest';
 import { currentFormat, parseJson } from '../../models/format';
-import { INK_FORMAT } from '../../models/ink/stroke';
-import { INK_FOLDER, sheetOfInk } from '../../models/library/stored-paths';
+import { INK_FORMAT } from '../../models/ink/mark';
+import { INK_FOLDER, inkOfCopy } from '../../models/library/stored-paths';
 import { isProblem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
 import { CacheFiles, DataFiles } from '../storage/file-store';
@@ -34,7 +34,7 @@ export class InkFiles {
   async digests(wanted: (sheet: string) => boolean, signal: AbortSignal) {
     const now = Date.now();
     const [listing, known] = await Promise.all([this.files.list(INK_FOLDER), this.known()]);
-    const stored = Map.groupBy(listing, ({ name }) => sheetOfInk(name));
+    const stored = Map.groupBy(listing, ({ name }) => inkOfCopy(name));
     const sheets = [...new Set([...stored.keys(), ...this.inks.unsavedSheets()])].filter(wanted);
     const learnt = new Map<string, Known>();
     const found = await pLimit(SHEETS_AT_ONCE).map(sheets, async (sheet) => {
@@ -91,7 +91,7 @@ export class InkFiles {
   /** Strokes that a full device could not store are included: a bundle may be their only rescue. */
   private async current(sheet: string): Promise<StoredCopy | null> {
     if (this.inks.unsavedSheets().includes(sheet)) {
-      return makeCopy(currentFormat(INK_FORMAT), 0, { strokes: await this.inks.strokes(sheet) });
+      return makeCopy(currentFormat(INK_FORMAT), 0, { marks: await this.inks.marks(sheet) });
     }
     const file = this.inks.file(sheet);
     try {

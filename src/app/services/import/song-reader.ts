@@ -4,13 +4,8 @@ import { parseChart } from '../../models/chordpro/parse';
 import { cutTo } from '../../models/fields';
 import type { Size } from '../../models/geometry';
 import { checkFileSize, checkPixels, PHOTO_BOX } from '../../models/import/import-rules';
-import {
-  newPage,
-  newSong,
-  type Song,
-  TEXT_LIMITS,
-  titleFromFileName,
-} from '../../models/library/song';
+import { newPage } from '../../models/library/page';
+import { newSong, type Song, TEXT_LIMITS, titleFromFileName } from '../../models/library/song';
 import { damageNote } from '../../models/pages/damage';
 import { asProblem } from '../../models/problem';
 import type { Attachments } from '../library/library-file';

@@ -4,9 +4,10 @@ import { isProblem } from '../../models/problem';
 import { InkStore } from './ink-store';
 import type { Attachments, Change } from './library-file';
 import { SongFiles } from './song-files';
+import { inkOf } from '../../models/library/sheet';
 
 /**
- * Carries a chart's marks through an edit of its text. They are written as a new sheet, so that the
+ * Carries a chart's marks through an edit of its text. They are stored under a new name, so that the
  * text and its marks change in one commit.
  */
 @Injectable({ providedIn: 'root' })
@@ -25,20 +26,20 @@ export class ChartMarks {
     const text = attachments.get(file);
     if (!old || !text || old.file === file) return { library: after };
 
-    const onSheet = (id: string) => ({
+    const withInk = (ink: string | undefined) => ({
       ...after,
       songs: after.songs.map((song) =>
-        song.id === songId ? { ...song, chart: { id, file } } : song,
+        song.id === songId ? { ...song, chart: { id: old.id, file, ink } } : song,
       ),
     });
-    const strokes = await this.inks.strokes(old.id);
-    const oldText = strokes.length > 0 ? await this.textOf(old.file) : null;
-    if (oldText === null) return { library: onSheet(old.id) };
+    const marks = await this.inks.marks(inkOf(old));
+    const oldText = marks.length > 0 ? await this.textOf(old.file) : null;
+    if (oldText === null) return { library: withInk(old.ink) };
 
     const { carryStrokes } = await import('../../models/chordpro/anchor');
-    const id = crypto.randomUUID();
-    const ink = new Map([[id, carryStrokes(strokes, oldText, await text.text())]]);
-    return { library: onSheet(id), ink };
+    const name = crypto.randomUUID();
+    const ink = new Map([[name, carryStrokes(marks, oldText, await text.text())]]);
+    return { library: withInk(name), ink };
   }
 
   /** A chart whose text is lost can still be typed again. Its marks then stay as they are. */

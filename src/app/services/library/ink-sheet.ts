@@ -1,28 +1,28 @@
 import { computed, signal } from '@angular/core';
 import { isStorable } from '../../models/ink/storable';
-import type { Ink, Stroke } from '../../models/ink/stroke';
+import type { Ink, Mark } from '../../models/ink/mark';
 import { asProblem, type Problem } from '../../models/problem';
 import { READ_FAILED, WRITE_FAILED } from '../storage/file-store';
 import type { PageCache } from '../storage/page-cache';
 import type { TwinFile } from '../storage/twin-file';
 import { noteFailure } from '../tasks/best-effort';
 
-/** Adds a stroke, or removes those with the given ids. Applying it twice changes nothing more. */
-export type InkChange = { readonly add: Stroke } | { readonly remove: ReadonlySet<string> };
+/** Adds a mark, or removes those with the given ids. Applying it twice changes nothing more. */
+export type InkChange = { readonly add: Mark } | { readonly remove: ReadonlySet<string> };
 
-function applied(strokes: readonly Stroke[], changes: readonly InkChange[]): Stroke[] {
+function applied(marks: readonly Mark[], changes: readonly InkChange[]): Mark[] {
   return changes.reduce(
     (all, change) =>
       'add' in change
         ? [...all.filter(({ id }) => id !== change.add.id), change.add]
         : all.filter(({ id }) => !change.remove.has(id)),
-    [...strokes],
+    [...marks],
   );
 }
 
 /** The ink on one page or chart. A change shows at once, and stays until it has been saved. */
 export class InkSheet {
-  private readonly stored = signal<readonly Stroke[]>([]);
+  private readonly stored = signal<readonly Mark[]>([]);
   private readonly unsaved = signal<readonly InkChange[]>([]);
   private readonly readFailure = signal<Problem | null>(null);
   private readonly dismissed = signal(false);
@@ -31,7 +31,7 @@ export class InkSheet {
   readonly erasing = signal<ReadonlySet<string>>(new Set());
   /** Why the stored ink is not shown, until the user dismisses that or marks the sheet afresh. */
   readonly unreadable = computed(() => (this.dismissed() ? null : this.readFailure()));
-  readonly strokes = computed(() =>
+  readonly marks = computed(() =>
     applied(this.stored(), [...this.unsaved(), { remove: this.erasing() }]),
   );
 
@@ -44,7 +44,7 @@ export class InkSheet {
   /** Gives the reason if the ink cannot be read. */
   async load(): Promise<Problem | null> {
     try {
-      await this.file.locked(async () => this.stored.set((await this.file.load()).strokes));
+      await this.file.locked(async () => this.stored.set((await this.file.load()).marks));
       this.readFailure.set(null);
     } catch (error) {
       this.readFailure.set(asProblem(error, 'storage', READ_FAILED));
@@ -75,13 +75,13 @@ export class InkSheet {
       .catch(noteFailure);
   }
 
-  /** Ink of which both copies are damaged is beyond saving, so new strokes take its place. */
+  /** Ink of which both copies are damaged is beyond saving, so new marks take its place. */
   private async commit(): Promise<void> {
     const changes = this.unsaved();
     if (changes.length === 0) return;
-    const strokes = applied((await this.file.loadOrEmpty()).strokes, changes);
-    await this.file.save({ strokes });
-    this.stored.set(strokes);
+    const marks = applied((await this.file.loadOrEmpty()).marks, changes);
+    await this.file.save({ marks });
+    this.stored.set(marks);
     this.readFailure.set(null);
     this.unsaved.update((all) => all.slice(changes.length));
   }

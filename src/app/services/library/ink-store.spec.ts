@@ -14,14 +14,15 @@ async function start() {
   const sheet = store.sheet('page');
   void sheet.load();
   await sheet.load();
-  const draw = (id) => sheet.change({ add: { id, color: 'red', width: 0.01, points: [0, 0] } });
+  const draw = (id) =>
+    sheet.change({ add: { kind: 'stroke', id, color: 'red', width: 0.01, points: [0, 0] } });
   return {
     store,
     sheet,
     draw,
     ids: () =>
       sheet
-        .strokes()
+        .marks()
         .map(({ id }) => id)
         .join(''),
   };
@@ -94,7 +95,9 @@ test('damaged ink says so, and the sheet can be marked afresh', async () => {
 test('a stroke that could not be read again is not stored, and costs no other', async () => {
   const { sheet, draw } = await start();
   await draw('a');
-  await sheet.change({ add: { id: 'x', color: 'red', width: 0.01, points: [0, 1 / 0] } });
+  await sheet.change({
+    add: { kind: 'stroke', id: 'x', color: 'red', width: 0.01, points: [0, 1 / 0] },
+  });
   await draw('b');
   expect((await start()).ids()).toBe('ab');
 });

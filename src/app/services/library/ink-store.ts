@@ -1,7 +1,7 @@
 import { computed, inject, Injectable, signal } from '@angular/core';
-import type { InkSources } from '../../models/bundle/merge';
-import { distinctStrokes, type Ink, INK_FORMAT, type Stroke } from '../../models/ink/stroke';
-import { INK_FOLDER, inkName, sheetOfInk } from '../../models/library/stored-paths';
+import type { InkSources } from '../../models/bundle/install-rule';
+import { distinctMarks, type Ink, INK_FORMAT, type Mark } from '../../models/ink/mark';
+import { INK_FOLDER, inkName, inkOfCopy } from '../../models/library/stored-paths';
 import type { Problem } from '../../models/problem';
 import { DataFiles } from '../storage/file-store';
 import { PageCache } from '../storage/page-cache';
@@ -10,69 +10,69 @@ import { InkSheet } from './ink-sheet';
 
 const RETRY_MS = 3000;
 
-/** Ink has files of its own, so saving a stroke takes the same time in a library of any size. */
+/** Ink has files of its own, so saving a mark takes the same time in a library of any size. */
 @Injectable({ providedIn: 'root' })
 export class InkStore {
   private readonly files = inject(DataFiles);
   private readonly cache = inject(PageCache);
   private readonly sheets = new Map<string, WeakRef<InkSheet>>();
-  /** Holding a sheet here keeps its unsaved strokes after its page has left the stage. */
+  /** Holding a sheet here keeps its unsaved marks after its page has left the stage. */
   private readonly failed = signal<ReadonlyMap<string, { sheet: InkSheet; problem: Problem }>>(
     new Map(),
   );
   private retrying?: number;
 
-  /** Why some strokes are not stored yet. They are tried again every few seconds. */
+  /** Why some marks are not stored yet. They are tried again every few seconds. */
   readonly failure = computed(() => [...this.failed().values()][0]?.problem ?? null);
 
-  /** Reads nothing. A song that is in a gig twice gets the same sheet both times. */
-  sheet(sheetId: string): InkSheet {
-    return this.sheets.get(sheetId)?.deref() ?? this.create(sheetId);
+  /** `name` is `inkOf` a sheet. It reads nothing. A song that is in a gig twice gets the same sheet both times. */
+  sheet(name: string): InkSheet {
+    return this.sheets.get(name)?.deref() ?? this.create(name);
   }
 
   retry(): void {
     for (const { sheet } of this.failed().values()) void sheet.save();
   }
 
-  file(sheetId: string): TwinFile<Ink> {
-    return new TwinFile(this.files, inkName(sheetId), INK_FORMAT);
+  file(name: string): TwinFile<Ink> {
+    return new TwinFile(this.files, inkName(name), INK_FORMAT);
   }
 
   unsavedSheets(): string[] {
     return [...this.failed().keys()];
   }
 
-  /** A sheet's strokes, unsaved ones included. Damaged ink has none. */
-  async strokes(sheetId: string): Promise<readonly Stroke[]> {
-    const sheet = this.sheet(sheetId);
+  /** A sheet's marks, unsaved ones included. Damaged ink has none. */
+  async marks(name: string): Promise<readonly Mark[]> {
+    const sheet = this.sheet(name);
     const problem = await sheet.load();
     if (problem && problem.kind !== 'damaged') throw problem;
-    return sheet.strokes();
+    return sheet.marks();
   }
 
-  /** The ink of new sheets that take over that of others. Those with none are left out. */
-  async combined(sources: InkSources): Promise<Map<string, readonly Stroke[]>> {
-    const combined = new Map<string, readonly Stroke[]>();
+  /** New ink that starts with the marks of other ink, by name. What would be empty is left out. */
+  async combined(sources: InkSources): Promise<Map<string, readonly Mark[]>> {
+    const combined = new Map<string, readonly Mark[]>();
     if (sources.size === 0) return combined;
-    const stored = new Set((await this.files.list(INK_FOLDER)).map(({ name }) => sheetOfInk(name)));
-    for (const [sheetId, others] of sources) {
+    const stored = new Set((await this.files.list(INK_FOLDER)).map(({ name }) => inkOfCopy(name)));
+    for (const [name, others] of sources) {
       const marked = others.filter((id) => stored.has(id) || this.failed().has(id));
-      const strokes = (await Promise.all(marked.map((id) => this.strokes(id)))).flat();
-      if (strokes.length > 0) combined.set(sheetId, distinctStrokes(strokes));
+      const marks = (await Promise.all(marked.map((id) => this.marks(id)))).flat();
+      if (marks.length > 0) combined.set(name, distinctMarks(marks));
     }
     return combined;
   }
 
-  private create(sheetId: string): InkSheet {
-    const sheet: InkSheet = new InkSheet(this.file(sheetId), this.cache, (problem) => {
+  private create(name: string): InkSheet {
+    const sheet: InkSheet = new InkSheet(this.file(name), this.cache, (problem) => {
       const failed = new Map(this.failed());
-      if (problem) failed.set(sheetId, { sheet, problem });
-      else failed.delete(sheetId);
+      if (problem) failed.set(name, { sheet, problem });
+      else failed.delete(name);
       this.failed.set(failed);
       clearTimeout(this.retrying);
       if (failed.size > 0) this.retrying = setTimeout(() => this.retry(), RETRY_MS);
     });
-    this.sheets.set(sheetId, new WeakRef(sheet));
+    this.sheets.set(name, new WeakRef(sheet));
     return sheet;
   }
 }

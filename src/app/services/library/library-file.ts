@@ -1,6 +1,6 @@
 import { inject, Injectable, signal } from '@angular/core';
 import { storableInk } from '../../models/ink/storable';
-import type { Stroke } from '../../models/ink/stroke';
+import type { Mark } from '../../models/ink/mark';
 import { EMPTY_LIBRARY, type Library, LIBRARY_FORMAT } from '../../models/library/library';
 import {
   filePath,
@@ -26,8 +26,8 @@ export type Attachments = ReadonlyMap<string, Blob>;
 export interface Change {
   readonly library: Library;
   readonly attachments?: Attachments;
-  /** The strokes of sheets that the change brings. */
-  readonly ink?: ReadonlyMap<string, readonly Stroke[]>;
+  /** The marks that the change brings, each sheet's under a new name for its ink. */
+  readonly ink?: ReadonlyMap<string, readonly Mark[]>;
   /** The names of new files that are known to be stored already. */
   readonly staged?: ReadonlySet<string>;
 }
@@ -107,10 +107,10 @@ export class LibraryFile {
 
   /** Files are written before the library that names them, which is the point of no return. */
   private async commit(kind: ChangeKind, before: Library, change: Change): Promise<void> {
-    const { library: after, ink = new Map<string, Stroke[]>() } = change;
+    const { library: after, ink = new Map<string, Mark[]>() } = change;
     const added = [...(await this.filesToWrite(before, change))];
-    for (const [id, strokes] of ink) {
-      added.push(...(await this.inks.file(id).firstCopies(storableInk(strokes))));
+    for (const [id, marks] of ink) {
+      added.push(...(await this.inks.file(id).firstCopies(storableInk(marks))));
     }
     const freed = kind === 'replacement' ? await this.storedPaths() : pathsOnlyIn(before, after);
     const atStake = [...added.map(([path]) => path), ...freed];

@@ -1,6 +1,7 @@
 import { beforeEach, describe, expect, test, vi } from 'vitest';
 import { newGig } from '../../models/library/gig';
-import { newPage, newSong } from '../../models/library/song';
+import { newPage } from '../../models/library/page';
+import { newSong } from '../../models/library/song';
 import { current, Disk, FAULTS, idle } from '../storage/disk.fake';
 import { CACHE_BYTES, PageCache } from '../storage/page-cache';
 import { services, start } from './tab.fake';
@@ -103,16 +104,16 @@ test.each(COPIES)('with %s damaged, the other copy opens and the user is told', 
 test.each([
   ['damaged', COPIES, (text) => text.slice(0, -9)],
   ['damaged', COPIES, () => ''],
-  ['newer', COPIES, (text) => text.replace('"format":2', '"format":3')],
-  ['newer', [COPIES[1]], (text) => text.replace('"format":2', '"format":3')],
+  ['newer', COPIES, (text) => text.replace('"format":3', '"format":4')],
+  ['newer', [COPIES[1]], (text) => text.replace('"format":3', '"format":4')],
 ])('a %s library is reported and never written to', async (kind, paths, change) => {
   const earlier = await withSong();
   for (const path of paths) await rewrite(path, change);
   const { writes } = current.disk;
   const store = await start();
   expect(store.status()).toMatchObject({ kind });
-  expect(await addSong(store, 'new')).toMatchObject({ kind });
-  if (kind === 'newer') expect(await addSong(earlier, 'new')).toMatchObject({ kind });
+  await expect(addSong(store, 'new')).rejects.toMatchObject({ kind });
+  if (kind === 'newer') await expect(addSong(earlier, 'new')).rejects.toMatchObject({ kind });
   await idle();
   expect(current.disk.writes).toBe(writes);
   expect(current.disk.paths('DATA/files')).toHaveLength(2);

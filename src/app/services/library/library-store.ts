@@ -1,5 +1,5 @@
 import { computed, inject, Injectable, linkedSignal, signal } from '@angular/core';
-import type { InkSources } from '../../models/bundle/merge';
+import type { InkSources } from '../../models/bundle/install-rule';
 import type { Edit } from '../../models/edit';
 import { checkChartSize } from '../../models/import/import-rules';
 import type { Gig, SongEntry } from '../../models/library/gig';

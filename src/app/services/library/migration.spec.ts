@@ -2,8 +2,8 @@ import * as fc from 'fast-check';
 import { globSync, readFileSync } from 'node:fs';
 import * as v from 'valibot';
 import { expect, test, vi } from 'vitest';
-import { Library1 } from '../../models/library/format-1';
-import { LibrarySchema } from '../../models/library/library';
+import { readFormat } from '../../models/format';
+import { LIBRARY_FORMAT } from '../../models/library/library';
 import { sheetsOf } from '../../models/library/song';
 import { DataFiles } from '../storage/file-store';
 import { current, Disk, FAULTS, idle } from '../storage/disk.fake';
@@ -30,7 +30,7 @@ async function opened() {
   const injector = services();
   const store = await start(injector);
   const sheets = store.songs().flatMap(sheetsOf);
-  const ink = await Promise.all(sheets.map(({ id }) => injector.get(InkStore).strokes(id)));
+  const ink = await Promise.all(sheets.map(({ id }) => injector.get(InkStore).marks(id)));
   return {
     library: store.library(),
     strokes: ink.map(({ length }) => length),
@@ -71,14 +71,14 @@ test('on a disk that stays full, format 1 opens and is left as it is', async () 
 
 test('a tab that knows only format 1 refuses the migrated library', async () => {
   installFixture();
-  const old = new TwinFile(new DataFiles(), 'library', { readers: [v.any()], empty: {} });
+  const old = new TwinFile(new DataFiles(), 'library', { schema: v.any(), empty: {} });
   expect(await old.load()).toEqual(stored);
   await start();
   await idle();
   await expect(old.load()).rejects.toMatchObject({ kind: 'newer' });
 });
 
-test('whatever format 1 allowed migrates to what format 2 allows', async () => {
+test('whatever format 1 allowed migrates to what is allowed today', async () => {
   const [text, number] = [
     fc.string({ maxLength: 2100, size: 'max' }),
     fc.double({ noNaN: true, noDefaultInfinity: true }),
@@ -99,7 +99,7 @@ test('whatever format 1 allowed migrates to what format 2 allows', async () => {
       songs: [{ ...stored.songs[0], ...song }],
       gigs: [{ ...stored.gigs[0], ...gig }],
     };
-    expect(v.is(LibrarySchema, v.parse(Library1, library))).toBe(true);
+    expect(readFormat(LIBRARY_FORMAT, 1, library)).not.toBeNull();
   });
   await fc.assert(property, { numRuns: 50 });
 });

@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import type { Size } from '../../models/geometry';
-import type { Page } from '../../models/library/song';
+import type { Page } from '../../models/library/page';
 import { type Gap, isBlank } from '../../models/pages/gaps';
 import { Problem } from '../../models/problem';
 import { SongFiles } from '../library/song-files';

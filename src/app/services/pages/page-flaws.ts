@@ -1,5 +1,5 @@
 import { Injectable, signal } from '@angular/core';
-import { imageId, type Page } from '../../models/library/song';
+import { imageId, type Page } from '../../models/library/page';
 import type { Flaw } from '../../models/pages/damage';
 
 /**

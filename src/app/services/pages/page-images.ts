@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import type { Size } from '../../models/geometry';
-import { imageId, isPdfPage, type Page } from '../../models/library/song';
+import { imageId, isPdfPage, type Page } from '../../models/library/page';
 import { asProblem } from '../../models/problem';
 import { noteFailure, orElse } from '../tasks/best-effort';
 import { ImageTools } from './image-tools';

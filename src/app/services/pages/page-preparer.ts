@@ -1,7 +1,7 @@
 import { effect, inject, Injectable, signal } from '@angular/core';
 import { localDay } from '../../models/library/gig';
 import type { Library } from '../../models/library/library';
-import type { Page } from '../../models/library/song';
+import type { Page } from '../../models/library/page';
 import { filePath } from '../../models/library/stored-paths';
 import { chartsToCheck, pagesAround, pagesToPrepare } from '../../models/pages/preparation';
 import { LibraryStore } from '../library/library-store';

@@ -1,6 +1,6 @@
 import { computed, Injectable, signal } from '@angular/core';
 import { sameShape, type Size } from '../../models/geometry';
-import { imageId, type Page } from '../../models/library/song';
+import { imageId, type Page } from '../../models/library/page';
 import type { Gap } from '../../models/pages/gaps';
 import { A4, widest } from '../../models/pages/page-layout';
 

@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import * as v from 'valibot';
-import { imageId, isPdfPage, type Page } from '../../models/library/song';
+import { imageId, isPdfPage, type Page } from '../../models/library/page';
 import { type Gap, GapsSchema } from '../../models/pages/gaps';
 import { preparedBox } from '../../models/pages/page-layout';
 import { SongFiles } from '../library/song-files';

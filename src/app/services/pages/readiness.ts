@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import { type Gig, songIdsOf } from '../../models/library/gig';
-import type { Page } from '../../models/library/song';
+import type { Page } from '../../models/library/page';
 import {
   type GigReadiness,
   pagesIn,

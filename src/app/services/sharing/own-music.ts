@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import type { InkDigest } from '../../models/bundle/manifest';
-import type { Ink, Stroke } from '../../models/ink/stroke';
+import type { Ink, Mark } from '../../models/ink/mark';
 import { FILES_FOLDER } from '../../models/library/stored-paths';
 import { cutId, cutsOf } from '../../models/sharing/cut';
 import { type Hashes, matchSongs, namesakesOf } from '../../models/sharing/same-music';
@@ -12,6 +12,8 @@ import { DataFiles } from '../storage/file-store';
 import { digestOf } from '../storage/sha256';
 import { orElse } from '../tasks/best-effort';
 import { Excerpts } from './excerpts';
+import { inkOf } from '../../models/library/sheet';
+import { sheetsOf } from '../../models/library/song';
 
 /** Finds what the library has of a share, reading only what could be the same. */
 @Injectable({ providedIn: 'root' })
@@ -38,7 +40,7 @@ export class OwnMusic {
   }
 
   /**
-   * The ids of the shared songs that the library has, and that come with strokes which it lacks.
+   * The ids of the shared songs that the library has, and that come with marks which it lacks.
    * `read` fetches one sheet's ink.
    */
   async lackingMarkings(
@@ -48,13 +50,13 @@ export class OwnMusic {
   ): Promise<Set<string>> {
     const sentInk = new Map(share.manifest.ink.map((ink) => [ink.sheet, ink]));
     const lacking = new Set<string>();
-    for (const [songId, { sheets }] of matchSongs(this.library.songs(), share, hashes)) {
-      for (const [own, sent] of sheets) {
-        for (const ink of sent.flatMap((id) => sentInk.get(id) ?? [])) {
+    for (const [songId, { song, sheets }] of matchSongs(this.library.songs(), share, hashes)) {
+      for (const own of sheetsOf(song)) {
+        for (const ink of (sheets.get(own.id) ?? []).flatMap((id) => sentInk.get(id) ?? [])) {
           if (lacking.has(songId)) break;
-          const held = new Set((await this.inks.strokes(own)).map(({ id }) => id));
-          const isNew = ({ id }: Stroke) => !held.has(id);
-          if (held.size === 0 || (await read(ink)).strokes.some(isNew)) lacking.add(songId);
+          const held = new Set((await this.inks.marks(inkOf(own))).map(({ id }) => id));
+          const isNew = ({ id }: Mark) => !held.has(id);
+          if (held.size === 0 || (await read(ink)).marks.some(isNew)) lacking.add(songId);
         }
       }
     }

@@ -2,7 +2,7 @@ import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
 import { ShareReplySchema } from '../../models/api/shares';
 import { describeContent, type Manifest, readInk } from '../../models/bundle/manifest';
-import type { Merge } from '../../models/bundle/merge';
+import type { InstallRule } from '../../models/bundle/install-rule';
 import { decodeChart } from '../../models/chordpro/chart-file';
 import { checkPixels, unreadable } from '../../models/import/import-rules';
 import type { Digest } from '../../models/library/digest';
@@ -64,7 +64,7 @@ export class Receiver {
     await this.fetch(share.shareId, job.signal);
     const hashes = await this.ownMusic.hashes(share);
     let receipt: Receipt | null = null;
-    const merge: Merge = (library, { songs }) => {
+    const merge: InstallRule = (library, { songs }) => {
       const world = { now: Date.now(), newId: () => crypto.randomUUID() };
       const received = receive(library, songs, { share, hashes, choices }, world);
       ({ receipt } = received);

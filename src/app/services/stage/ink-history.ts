@@ -1,13 +1,13 @@
 import { computed, inject, Injectable, signal, type WritableSignal } from '@angular/core';
-import type { Stroke } from '../../models/ink/stroke';
+import type { Mark } from '../../models/ink/mark';
 import type { Spot } from '../../models/stage/evening';
 import type { InkSheet } from '../library/ink-sheet';
 import { Playhead } from './playhead';
 
 export interface SheetEdit {
   readonly sheet: InkSheet;
-  readonly added: readonly Stroke[];
-  readonly removed: readonly Stroke[];
+  readonly added: readonly Mark[];
+  readonly removed: readonly Mark[];
 }
 
 /** All that one touch of the pen did, which may be on two pages, and where the player was. */

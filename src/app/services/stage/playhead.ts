@@ -35,6 +35,7 @@ import { LibraryStore } from '../library/library-store';
 import { PageShapes } from '../pages/page-shapes';
 import { Bookmark } from './bookmark';
 import { SongViews } from './song-views';
+import { playedPages } from '../../models/library/page-order';
 
 /** In screen heights: a line or two. */
 const NEARLY_THERE = 0.1;
@@ -85,13 +86,13 @@ export class Playhead {
   readonly pagesShown = computed(() => {
     const song = this.song();
     if (!song?.pages.length) return [];
-    const shown = shownPages(this.position(), song.pages.length, this.spread(song).twoUp);
+    const shown = shownPages(this.position(), playedPages(song).length, this.spread(song).twoUp);
     return shown.map(({ page }) => page);
   });
   /** Whether the song's last page, or the last screen of its chart, is showing. */
   readonly endInView = computed(() => {
     const song = this.song();
-    if (!song?.chart) return !!song && this.pagesShown().includes(song.pages.length - 1);
+    if (!song?.chart) return !!song && this.pagesShown().includes(playedPages(song).length - 1);
     return (1 - this.position().scroll) * this.chartOverflowHeights() < NEARLY_THERE;
   });
   /** Fires just before a move, while the screen still shows the place that is being left. */
@@ -155,7 +156,13 @@ export class Playhead {
   spread(song: Song): Spread {
     const { stage, landscape } = this.viewport() ?? { stage: A4, landscape: false };
     const { zoom } = this.views.of(song);
-    return spreadOf(stage, landscape, song.pages.length, zoom, this.shapes.widest(song.pages));
+    return spreadOf(
+      stage,
+      landscape,
+      playedPages(song).length,
+      zoom,
+      this.shapes.widest(playedPages(song)),
+    );
   }
 
   /** It is rendered at once: the next press may be queued already, and must meet the new place. */
@@ -176,7 +183,10 @@ export class Playhead {
     const songAt = (slot: number) => this.slots()[slot]?.song;
     return {
       slots: this.slots().length,
-      pages: (slot) => songAt(slot)?.pages.length || 1,
+      pages: (slot) => {
+        const song = songAt(slot);
+        return (song && playedPages(song).length) || 1;
+      },
       twoUp: (slot) => {
         const song = songAt(slot);
         return !!song && this.spread(song).twoUp;
@@ -184,7 +194,7 @@ export class Playhead {
       overflow: (slot, index) => {
         const song = songAt(slot);
         if (song?.kind === 'chordpro') return this.chartOverflowHeights();
-        const page = song?.pages[index];
+        const page = song && playedPages(song)[index];
         return song && page ? pageOverflow(this.shapes.sizeOf(page), this.spread(song)) : 0;
       },
     };

@@ -9,15 +9,16 @@ import { LibraryStore } from '../library/library-store';
 import { SongFiles } from '../library/song-files';
 import { Playhead } from './playhead';
 import { StageKeys } from './stage-keys';
+import { inkOf } from '../../models/library/sheet';
 
 /** How many songs on either side of the current one are read in advance. */
 const REACH = 3;
 
 const NO_SONG: Playing = { key: '', capoLabel: '', transposition: AS_WRITTEN };
 
-/** One version of a chart, with the sheet whose ink is anchored in just that text. */
+/** One version of a chart, with the name of the ink that is anchored in just that text. */
 export interface ReadChart {
-  readonly sheetId: string;
+  readonly ink: string;
   readonly text: string;
   readonly chart: Chart;
 }
@@ -77,7 +78,7 @@ export class StageCharts {
     if (!version || sameValue(version, this.requested.get(id))) return;
     this.requested.set(id, version);
     const reading = await this.files.chartText(version.file).then(
-      (text) => ({ sheetId: version.id, text, chart: parseChart(text) }),
+      (text) => ({ ink: inkOf(version), text, chart: parseChart(text) }),
       (error: unknown) => asProblem(error, 'storage', 'Its file could not be read.'),
     );
     // Parsing a very long chart and laying it out would freeze the screen if they were one task.

@@ -152,9 +152,9 @@ export class TwinFile<T> {
   }
 
   private async isUnfinishedSeed(file: Blob): Promise<boolean> {
-    const { readers, empty } = this.format;
-    const seeds = readers.map(async (_, index) =>
-      toBlob(await makeCopy(index + 1, 0, empty)).text(),
+    const { empty, earlierEmpties = [] } = this.format;
+    const seeds = Array.from({ length: currentFormat(this.format) }, async (_, index) =>
+      toBlob(await makeCopy(index + 1, 0, earlierEmpties[index] ?? empty)).text(),
     );
     const start = await file.text();
     return (await Promise.all(seeds)).some((seed) => seed.startsWith(start));

@@ -46,7 +46,7 @@ export class ChartInk implements InkSurface {
 
   /** Measures only for strokes that are not drawn yet. Call `clear` first if the words have moved. */
   draw(): void {
-    const marks = this.sheet.strokes().flatMap((stroke) => this.markOf(stroke) ?? []);
+    const marks = this.sheet.marks().flatMap((stroke) => this.markOf(stroke) ?? []);
     const groups = Map.groupBy(marks, ({ stroke, glyphs }) =>
       stroke.anchor.span ? stroke.id : glyphs[0],
     );
@@ -110,7 +110,7 @@ export class ChartInk implements InkSurface {
 
   /** The anchor of the note that is being written, if this is its next letter. */
   private noteBeside(ink: Rect): GlyphBox | undefined {
-    const last = this.sheet.strokes().at(-1);
+    const last = this.sheet.marks().at(-1);
     const glyph = last && this.markOf(last)?.glyphs[0];
     const note = this.drawings.get(glyph);
     const [box] = glyph ? this.boxes([glyph]) : [];

@@ -96,7 +96,7 @@ export class ChartView {
 
   readonly ink = computed(() => {
     const reading = this.reading();
-    return reading && this.inks.sheet(reading.sheetId);
+    return reading && this.inks.sheet(reading.ink);
   });
   readonly surface = computed(() => {
     const [sheet, reading, ink] = [this.sheet(), this.reading(), this.ink()];
@@ -112,7 +112,7 @@ export class ChartView {
       onCleanup(() => surface?.clear());
     });
     afterRenderEffect(() => {
-      if (this.ink()?.strokes()) untracked(() => this.surface()?.draw());
+      if (this.ink()?.marks()) untracked(() => this.surface()?.draw());
     });
     afterRenderEffect(() => {
       this.layout();

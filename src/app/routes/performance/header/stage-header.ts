@@ -11,6 +11,7 @@ import { BeatFlash } from '../tools/beat-flash';
 import { DrawingTools } from '../tools/drawing-tools';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { Fading } from '../tools/fading';
+import { playedPages } from '../../../models/library/page-order';
 
 /** Says where the player is. The position, the page number and the title each open a panel. */
 @Component({
@@ -21,6 +22,7 @@ import { Fading } from '../tools/fading';
   host: { role: 'banner', '[class.drawing]': 'pen.tool()' },
 })
 export class StageHeader {
+  protected readonly playedPages = playedPages;
   private readonly keys = inject(StageKeys);
 
   readonly exit = output();

@@ -147,7 +147,15 @@ export class InkLayer {
       .place(line)
       .map(({ sheet, frame, points, anchor }) => ({
         sheet,
-        added: [{ id: crypto.randomUUID(), ...ink, ...strokeIn(frame, points, widthPx), anchor }],
+        added: [
+          {
+            kind: 'stroke',
+            id: crypto.randomUUID(),
+            ...ink,
+            ...strokeIn(frame, points, widthPx),
+            anchor,
+          },
+        ],
         removed: [],
       }));
   }
@@ -178,7 +186,7 @@ export class InkLayer {
     for (const { sheet, stroke, frame } of this.surface().strokesNear(to)) {
       if (!erases(from, to, stroke, frame)) continue;
       // What is on screen may be a turned or wrapped copy, and Undo needs the stroke as stored.
-      const stored = sheet.strokes().filter(({ id }) => id === stroke.id);
+      const stored = sheet.marks().filter(({ id }) => id === stroke.id);
       erased.set(sheet, [...(erased.get(sheet) ?? []), ...stored]);
       sheet.erasing.update((ids) => new Set(ids).add(stroke.id));
     }

@@ -8,7 +8,7 @@ import {
   signal,
   viewChild,
 } from '@angular/core';
-import type { Page } from '../../../models/library/song';
+import type { Page } from '../../../models/library/page';
 import { START } from '../../../models/pages/page-turn';
 import { PageImages } from '../../../services/pages/page-images';
 import { Playhead } from '../../../services/stage/playhead';

@@ -8,6 +8,7 @@ import { TransposePanel } from '../tools/transpose-panel';
 import { NotesPanel } from './notes-panel';
 import { PagePanel } from './page-panel';
 import { SetlistPanel } from './setlist-panel';
+import { playedPages } from '../../../models/library/page-order';
 
 /** Shows the open panel over the music, or beside it. No panel takes the keyboard from the pedal. */
 @Component({
@@ -32,7 +33,7 @@ import { SetlistPanel } from './setlist-panel';
     } @else if (slot && slot.song) {
       @switch (panel.name()) {
         @case ('pages') {
-          <app-page-panel [pages]="slot.song.pages" />
+          <app-page-panel [pages]="playedPages(slot.song)" />
         }
         @case ('notes') {
           <app-notes-panel [slot]="slot" />
@@ -88,6 +89,7 @@ import { SetlistPanel } from './setlist-panel';
   host: { '[class]': 'panel.kind()', '(document:keydown.escape)': 'panel.close()' },
 })
 export class StagePanel {
+  protected readonly playedPages = playedPages;
   protected readonly panel = inject(OpenPanel);
   protected readonly playhead = inject(Playhead);
 }

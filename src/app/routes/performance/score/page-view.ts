@@ -20,7 +20,7 @@ import {
   type Size,
 } from '../../../models/geometry';
 import { sameStrokes, type Stroke } from '../../../models/ink/stroke';
-import { imageId } from '../../../models/library/song';
+import { imageId } from '../../../models/library/page';
 import { turnedStrokes } from '../../../models/pages/page-rotation';
 import type { StagePage } from '../../../models/pages/stage-pages';
 import { InkStore } from '../../../services/library/ink-store';
@@ -34,6 +34,7 @@ import { showBitmap } from '../../parts/show-bitmap';
 import { PageCanvases } from './page-canvases';
 import { PageInk } from './page-ink';
 import { boxStyle, edgeStyle } from './page-style';
+import { inkOf } from '../../../models/library/sheet';
 
 /** What a canvas holds. */
 interface Painted {
@@ -102,12 +103,12 @@ export class PageView {
     () => !this.image() && this.failedContent() === this.content(),
   );
 
-  readonly ink = computed(() => this.inks.sheet(this.page().id));
+  readonly ink = computed(() => this.inks.sheet(inkOf(this.page())));
   /** As they lie on the screen. */
   readonly strokes = computed(() =>
-    turnedStrokes(this.ink().strokes(), this.page().rotation, this.shapes.sizeOf(this.page())),
+    turnedStrokes(this.ink().marks(), this.page().rotation, this.shapes.sizeOf(this.page())),
   );
-  private readonly inkForImage = computed(() => (this.pen.tool() ? [] : this.ink().strokes()), {
+  private readonly inkForImage = computed(() => (this.pen.tool() ? [] : this.ink().marks()), {
     equal: sameStrokes,
   });
   /** The ink that the image should have, while it has other ink. */

@@ -27,6 +27,7 @@ import { SongViews } from '../../../services/stage/song-views';
 import type { InkSurface, PlacedStroke, StrokeOnScreen } from '../ink/ink-surface';
 import { RULE_PX } from './page-style';
 import { PageView } from './page-view';
+import { playedPages } from '../../../models/library/page-order';
 
 /** PDF and photo pages. The gig is one flat list of them, so a new song is a turn like any other. */
 @Component({
@@ -73,7 +74,11 @@ export class ScoreView implements InkSurface {
     const [viewport, song] = [this.playhead.viewport(), this.playhead.song()];
     if (!viewport) return [];
     const shown = song?.pages.length
-      ? shownPages(this.playhead.position(), song.pages.length, this.playhead.spread(song).twoUp)
+      ? shownPages(
+          this.playhead.position(),
+          playedPages(song).length,
+          this.playhead.spread(song).twoUp,
+        )
       : [];
     return stagePages(this.allPages(), {
       landscape: viewport.landscape,

@@ -1,4 +1,4 @@
-import { MAX_PDF_PAGES } from '../../../models/library/song';
+import { MAX_PDF_PAGES } from '../../../models/library/page';
 import type { RangedFile } from '../../storage/ranged-file';
 
 /** Enough for a page's entry, and too little for its music. */

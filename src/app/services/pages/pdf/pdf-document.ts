@@ -1,6 +1,6 @@
 import { OPS, type PDFDocumentProxy, type PDFPageProxy } from 'pdfjs-dist/legacy/build/pdf.mjs';
 import { fitted, scaleToFit, shrunkToArea, type Size } from '../../../models/geometry';
-import type { Page } from '../../../models/library/song';
+import type { Page } from '../../../models/library/page';
 import { type Fault, isDamage } from '../../../models/pages/damage';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 import { readingRotation } from '../../../models/pages/page-orientation';

@@ -1,20 +1,27 @@
 import { type Library, withoutMissingSongs } from '../library/library';
 import type { Song } from '../library/song';
 
-/** For each new sheet's id, the sheets whose strokes it starts with. */
+/** For each new name of ink, the ink whose marks it starts with. */
 export type InkSources = ReadonlyMap<string, readonly string[]>;
 
 /**
  * Decides what an install leaves. `incoming` is the bundle's library with this device's file names,
- * where equal content has one name, and with new sheet ids, under which its ink is stored. The rule
- * is run to learn which files to fetch, and again on the library as it is at the commit.
+ * where equal content has one name, and with new names for its ink. The rule is
+ * run to learn which files to fetch, and again on the library as it is at the commit.
  */
-export type Merge = (
+export type InstallRule = (
   library: Library,
   incoming: Library,
 ) => { readonly library: Library; readonly ink?: InkSources };
 
-export const REPLACE: Merge = (_, incoming) => ({ library: incoming });
+export const REPLACE: InstallRule = (_, incoming) => ({ library: incoming });
+
+/** The version that was received is no music. Without it the next share merges as a union. */
+function withoutLostVersion(song: Song, exists: (file: string) => boolean): Song {
+  const { origin } = song;
+  if (!origin?.version || exists(origin.version)) return song;
+  return { ...song, origin: { ...origin, version: null } };
+}
 
 /**
  * Leaves out the sheets whose files are missing, the songs that then have none, and their entries
@@ -25,10 +32,11 @@ export function withoutMissingFiles(
   exists: (file: string) => boolean,
 ): { library: Library; incomplete: Song[] } {
   const incomplete: Song[] = [];
-  const kept = songs.flatMap((song) => {
+  const kept = songs.flatMap((stored) => {
+    const song = withoutLostVersion(stored, exists);
     const pages = song.pages.filter(({ file }) => exists(file));
     const whole = song.chart ? exists(song.chart.file) : pages.length === song.pages.length;
-    if (!whole) incomplete.push(song);
+    if (!whole) incomplete.push(stored);
     return whole ? [song] : pages.length > 0 ? [{ ...song, pages }] : [];
   });
   const ids = new Set(kept.map(({ id }) => id));

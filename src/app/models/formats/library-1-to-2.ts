@@ -1,19 +1,10 @@
-// The library as release 0.1.0 stores it. These schemas describe stored data, and never change.
+// Takes a library from release 0.1.0 to format 2. Like every step it imports nothing of the app,
+// so that no later change can alter what it makes of stored data. The limits are format 2's.
 import * as v from 'valibot';
-import { cutTo, Id } from '../fields';
-import { clamp } from '../geometry';
-import { BREAK_LABEL_LIMIT, type Gig, GIG_LIMITS, isDay, isTimeOfDay } from './gig';
-import {
-  isTempo,
-  isTimeSignature,
-  MAX_PDF_PAGES,
-  MAX_STEPS,
-  SCROLL_SPEED,
-  type Song,
-  TEXT_LIMITS,
-  ZOOM,
-} from './song';
 
+const Id = v.pipe(v.string(), v.regex(/^[\w-]{1,64}$/));
+const TIME_SIGNATURE = /^(?:[1-9]\d?(?:\+[1-9]\d?){0,5} ?\/ ?(?:1|2|4|8|16|32|64)|C\|?|¢)$/i;
+const TIME_OF_DAY = /^(?:[01]\d|2[0-3]):[0-5]\d$/;
 const FileName = v.pipe(v.string(), v.regex(/^[\w-]+\.(?:pdf|jpg|txt)$/));
 
 const Song1 = v.object({
@@ -48,53 +39,71 @@ const Gig1 = v.object({
   createdAt: v.number(),
 });
 
-/** Text that fits stays to the letter. */
+/** Text that fits is unchanged. Longer text is cut, without splitting a character in two. */
 function within(text: string, limit: number): string {
-  return text.length > limit ? cutTo(text, limit) : text;
+  if (text.length <= limit) return text;
+  return text
+    .trim()
+    .slice(0, limit)
+    .replace(/[\ud800-\udbff]$/, '')
+    .trim();
+}
+
+function clamp(value: number, min: number, max: number): number {
+  return Math.min(Math.max(value, min), max);
+}
+
+function isTempo(bpm: number): boolean {
+  return Number.isInteger(bpm) && bpm >= 30 && bpm <= 300;
+}
+
+function isDay(text: string): boolean {
+  const day = new Date(`${text}T00:00Z`);
+  return /^\d{4}-\d\d-\d\d$/.test(text) && day.getUTCDate() === Number(text.slice(8));
 }
 
 /** Each sheet takes as its id the name under which format 1 kept its ink, so no ink moves. */
-function upgradeSong(song: v.InferOutput<typeof Song1>): Song {
+function upgradeSong(song: v.InferOutput<typeof Song1>) {
   return {
     ...song,
-    title: within(song.title, TEXT_LIMITS.title) || 'Untitled',
-    key: within(song.key, TEXT_LIMITS.key),
+    title: within(song.title, 120) || 'Untitled',
+    key: within(song.key, 20),
     tempoBpm: song.tempoBpm !== null && isTempo(song.tempoBpm) ? song.tempoBpm : null,
-    timeSig: isTimeSignature(song.timeSig) ? song.timeSig : '',
+    timeSig: TIME_SIGNATURE.test(song.timeSig) ? song.timeSig : '',
     durationSeconds: null,
-    remarks: within(song.remarks, TEXT_LIMITS.remarks),
+    remarks: within(song.remarks, 2000),
     pages: song.pages.map(({ file, number }) => ({
       id: `${file.slice(0, -4)}_${number}`,
       file,
-      number: clamp(Math.round(number), 1, MAX_PDF_PAGES),
+      number: clamp(Math.round(number), 1, 2000),
       rotation: 0,
     })),
     chart: song.chart ? { id: song.id, file: song.chart } : null,
-    transposeSteps: clamp(Math.round(song.transposeSteps), -MAX_STEPS, MAX_STEPS),
+    transposeSteps: clamp(Math.round(song.transposeSteps), -11, 11),
     capo: null,
-    autoScrollSpeed: clamp(song.autoScrollSpeed, SCROLL_SPEED.min, SCROLL_SPEED.max),
-    zoom: clamp(song.zoom, ZOOM.min, ZOOM.max),
+    autoScrollSpeed: clamp(song.autoScrollSpeed, 0.25, 4),
+    zoom: clamp(song.zoom, 0.5, 4),
     origin: null,
   };
 }
 
-function upgradeGig(gig: v.InferOutput<typeof Gig1>): Gig {
+function upgradeGig(gig: v.InferOutput<typeof Gig1>) {
   return {
     ...gig,
-    name: within(gig.name, GIG_LIMITS.name) || 'Untitled',
+    name: within(gig.name, 120) || 'Untitled',
     date: isDay(gig.date) ? gig.date : '',
-    time: isTimeOfDay(gig.time) ? gig.time : '',
-    venue: within(gig.venue, GIG_LIMITS.venue),
-    notes: within(gig.notes, GIG_LIMITS.notes),
+    time: TIME_OF_DAY.test(gig.time) ? gig.time : '',
+    venue: within(gig.venue, 120),
+    notes: within(gig.notes, 2000),
     setlist: gig.setlist.map((item) =>
-      'songId' in item ? item : { ...item, breakLabel: within(item.breakLabel, BREAK_LABEL_LIMIT) },
+      'songId' in item ? item : { ...item, breakLabel: within(item.breakLabel, 60) },
     ),
     origin: null,
   };
 }
 
 /** Format 1 checked no limits, so each value is brought within those that format 2 checks. */
-export const Library1 = v.pipe(
+export const LIBRARY_1_TO_2 = v.pipe(
   v.object({ songs: v.array(Song1), gigs: v.array(Gig1) }),
   v.transform(({ songs, gigs }) => ({ songs: songs.map(upgradeSong), gigs: gigs.map(upgradeGig) })),
 );
