@@ -7,7 +7,6 @@ import { sha256 } from './sha256';
 const HEADER_BYTES = 256;
 
 const HeaderSchema = v.object({ format: v.number(), revision: v.number(), sha256: v.string() });
-const Lists = v.record(v.string(), v.array(v.instance(Object)));
 export type Header = v.InferOutput<typeof HeaderSchema>;
 
 /** One copy of a document: a line of JSON with its header, then a line with its value. */
@@ -16,50 +15,12 @@ export interface StoredCopy {
   readonly body: Uint8Array<ArrayBuffer>;
 }
 
-const encoder = new TextEncoder();
-const encodedRecords = new WeakMap<object, Uint8Array>();
-const COMMA = encoder.encode(',');
-
-function json(value: unknown): Uint8Array<ArrayBuffer> {
-  return encoder.encode(JSON.stringify(value));
-}
-
-function encodeRecord(record: object): Uint8Array {
-  let bytes = encodedRecords.get(record);
-  if (!bytes) encodedRecords.set(record, (bytes = json(record)));
-  return bytes;
-}
-
-/**
- * The value's JSON. Documents are never changed in place, so a song, a gig or a stroke that a save
- * leaves alone is not encoded again.
- */
-function encode(value: unknown): Uint8Array<ArrayBuffer> {
-  if (!v.is(Lists, value) || Array.isArray(value)) return json(value);
-  const parts = Object.entries(value).flatMap(([name, list], index) => [
-    encoder.encode(`${index > 0 ? ',' : ''}${JSON.stringify(name)}:[`),
-    ...list.flatMap((record) => [COMMA, encodeRecord(record)]).slice(1),
-    encoder.encode(']'),
-  ]);
-  return joined([encoder.encode('{'), ...parts, encoder.encode('}')]);
-}
-
-function joined(parts: readonly Uint8Array[]): Uint8Array<ArrayBuffer> {
-  const whole = new Uint8Array(parts.reduce((sum, { length }) => sum + length, 0));
-  let at = 0;
-  for (const part of parts) {
-    whole.set(part, at);
-    at += part.length;
-  }
-  return whole;
-}
-
 export async function makeCopy(
   format: number,
   revision: number,
   value: unknown,
 ): Promise<StoredCopy> {
-  const body = encode(value);
+  const body = new TextEncoder().encode(JSON.stringify(value));
   return { header: { format, revision, sha256: await sha256(body) }, body };
 }
 
