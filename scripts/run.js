@@ -27,6 +27,7 @@ const tasks = {
   // A running server may yet load a part of its build.
   admin: existsSync(join(root, 'dist')) ? [] : [buildServer],
   test: [...build, ['vitest', 'run'], ['playwright', 'test', ...extra]],
+  'test:unit': [['vitest', 'run', ...(extra.length > 0 ? extra : ['src/', 'server/'])]],
   'test:cluster': [buildServer],
   sync: [...build, ['cap', 'sync']],
   bench: [...build, ['node', 'bench/main.ts', ...extra]],
