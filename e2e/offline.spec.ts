@@ -3,6 +3,7 @@ import { execFileSync, spawnSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { cpSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { App } from './support/app.ts';
+import { storeFixture } from './support/fixture.ts';
 import { pdf, photo } from './support/scores.ts';
 import { Host, installed } from './support/host.ts';
 
@@ -34,13 +35,17 @@ function nextRelease(www) {
 /** A page that is kept by Angular's worker, as 0.1.0 was. */
 function releaseWithAngularsWorker(www) {
   const index = `<title>Old</title><script>navigator.serviceWorker.register('ngsw-worker.js')</script>`;
-  const manifest = JSON.parse(readFileSync('www/ngsw.json', 'utf8'));
-  manifest.assetGroups[0].urls = [manifest.index];
-  manifest.hashTable = { [manifest.index]: createHash('sha1').update(index).digest('hex') };
+  const manifest = {
+    configVersion: 1,
+    index: '/index.html',
+    assetGroups: [{ name: 'app', installMode: 'prefetch', urls: ['/index.html'], patterns: [] }],
+    hashTable: { '/index.html': createHash('sha1').update(index).digest('hex') },
+    navigationUrls: [{ positive: true, regex: '^\\/$' }],
+  };
   mkdirSync(www, { recursive: true });
   writeFileSync(`${www}/index.html`, index);
   writeFileSync(`${www}/ngsw.json`, JSON.stringify(manifest));
-  cpSync('www/ngsw-worker.js', `${www}/ngsw-worker.js`);
+  cpSync('node_modules/@angular/service-worker/ngsw-worker.js', `${www}/ngsw-worker.js`);
   return www;
 }
 
@@ -130,18 +135,19 @@ test('an update that is cut off leaves the old release, and a whole one waits fo
   expect(await page.title()).toBe('New Setlist');
 });
 
-test("a browser that has Angular's worker moves to this release and its worker", async ({
+test("a browser with 0.1.0's worker arrives at this release with its library", async ({
   page,
   host,
 }, info) => {
   host.www = releaseWithAngularsWorker(info.outputPath('old'));
   await page.goto(host.url);
+  await storeFixture(page, 'format-1');
   await page.waitForFunction(() => navigator.serviceWorker.controller);
   await page.reload();
   await expect(page).toHaveTitle('Old');
 
   host.www = 'www';
-  // Angular's worker looks for an update when it has been idle for five seconds after a visit.
+  // Five idle seconds after a visit, that worker asks for ngsw.json. A 404 makes it unregister.
   await expect(async () => {
     await page.reload();
     expect(await page.title()).toBe('Setlist');
@@ -149,6 +155,9 @@ test("a browser that has Angular's worker moves to this release and its worker",
   await installed(page);
   host.stop();
   await startsWithOneRelease(page);
+  const app = new App(page);
+  await app.play('Songs', 'Ferry');
+  await expect(page.getByTestId('chord').first()).toBeVisible();
 });
 
 test('a taken port is an error, not another port', ({ baseURL }) => {

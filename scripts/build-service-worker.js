@@ -1,8 +1,6 @@
 // Writes the service worker of a finished build: `node scripts/build-service-worker.js [folder]`.
 //
-// Workbox installs a release whole or not at all. Angular's own worker, which 0.1.0 used, stops
-// serving even the old release once an update has failed. The build still writes its ngsw.json, by
-// which a browser that has that worker finds this release.
+// Workbox installs a release whole or not at all, so a failed update leaves the old one.
 import { hash } from 'node:crypto';
 import { globSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
@@ -21,7 +19,7 @@ writeFileSync(join(www, 'modules.json'), JSON.stringify(modules));
 const { manifestEntries, warnings } = await getManifest({
   globDirectory: www,
   globPatterns: ['**/*'],
-  globIgnores: ['ngsw*', 'safety-worker.js', 'worker{,-basic.min,-releases}.js', 'signed-in.*'],
+  globIgnores: ['worker{,-releases}.js', 'signed-in.*'],
   maximumFileSizeToCacheInBytes: Number.MAX_SAFE_INTEGER,
 });
 if (warnings.length > 0) throw new Error(warnings.join('\n'));

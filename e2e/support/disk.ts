@@ -10,6 +10,11 @@ function request(page, method, argument, asText = false) {
           source.onerror = () => reject(source.error);
         });
       const opening = indexedDB.open('Disc');
+      // Where the app has not run yet, this makes the store as 0.1.0 did.
+      opening.onupgradeneeded = () =>
+        opening.result
+          .createObjectStore('FileStorage', { keyPath: 'path' })
+          .createIndex('by_folder', 'folder');
       await done(opening, 'onsuccess');
       const transaction = opening.result.transaction('FileStorage', 'readwrite');
       if (method === 'put') argument.content = new Blob([new Uint8Array(argument.content)]);

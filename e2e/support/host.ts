@@ -13,7 +13,10 @@ export class Host {
   server = createServer((request, response) => {
     this.down ||= !!this.dropAt?.test(request.url);
     if (this.down) request.socket.destroy();
-    else sirv(this.www, { dev: true, etag: true })(request, response, () => response.end('A page'));
+    else
+      sirv(this.www, { dev: true, etag: true })(request, response, () =>
+        response.writeHead(404).end('Not found'),
+      );
   });
 
   async start(www) {
