@@ -1,11 +1,13 @@
 import { expect, test } from 'vitest';
 import { listingsOf, playedPages, rotatePage } from '../library/page-order';
 import { newPage } from '../library/page';
-import { bookmarkedTunes, levelsOf } from './bookmarks';
+import { levelsOf, outlinedTunes } from './outline';
 import { partsOf, splitBook } from './tune';
 
-const tunes = (...rows) =>
-  rows.map(([title, first, last = null]) => ({ source: title, title, first, last }));
+const tunes = (...rows) => ({
+  tunes: rows.map(([title, first, last = null]) => ({ source: title, title, first, last })),
+  unusable: [],
+});
 const ranges = (list) => list.map(({ title, first, last }) => `${title} ${first}-${last}`);
 const book = Array.from({ length: 10 }, (_, i) => newPage(`p${i + 1}`, 'book.pdf', i + 1));
 
@@ -64,9 +66,9 @@ const outline = [
   ['Blue', 7, 1],
 ].map(([title, page, depth]) => ({ title, page, depth }));
 
-test('bookmarks are taken from the fullest level, and end at any bookmark as high', () => {
+test('an outline is read at its fullest level, and a tune ends at any entry as high', () => {
   expect(levelsOf(outline)).toEqual({ depths: [0, 1, 2], fullest: 1 });
-  expect(ranges(bookmarkedTunes(outline, 1, book).tunes)).toEqual([
+  expect(ranges(outlinedTunes(outline, 1, book).tunes)).toEqual([
     'Cover 1-1',
     'Alone 2-3',
     'April 4-4',
@@ -75,8 +77,8 @@ test('bookmarks are taken from the fullest level, and end at any bookmark as hig
   ]);
 });
 
-test('bookmarks follow their pages when others have been deleted', () => {
-  const { tunes, unusable } = bookmarkedTunes(outline, 0, book.slice(1));
+test('an outline’s entries follow their pages when others have been deleted', () => {
+  const { tunes, unusable } = outlinedTunes(outline, 0, book.slice(1));
   expect(ranges(tunes)).toEqual(['A 1-4', 'B 5-9']);
   expect(unusable).toMatchObject([{ title: 'Cover' }]);
 });

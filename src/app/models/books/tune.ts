@@ -7,7 +7,7 @@ import { arrangedAs } from '../library/page-order';
 /** The most that one split makes. */
 export const SPLIT_LIMITS = { songs: 5000, pages: 20_000 } as const;
 
-/** A tune as an index, a bookmark or the player lists it. */
+/** A tune as an index, a PDF's outline or the player lists it. */
 export interface Tune {
   /** Where it was listed, such as "Line 12". No two tunes of a list have the same. */
   readonly source: string;
@@ -22,6 +22,8 @@ export interface Unusable {
   readonly source: string;
   readonly title: string;
   readonly why: string;
+  /** The page that it starts on, where that much can be read. The tune before it ends there. */
+  readonly first?: number;
 }
 
 /** A tune's place in the book's pages, counted from 1. */
@@ -36,16 +38,17 @@ export interface TuneList {
 
 /** Places tunes in a book. `offset` is added to each page number, for a cover and front matter. */
 export function partsOf(
-  tunes: readonly Tune[],
+  list: TuneList,
   offset: number,
   pageCount: number,
 ): { parts: Part[]; unusable: Unusable[] } {
-  const starts = [...new Set(tunes.map(({ first }) => first))].sort((a, b) => a - b);
+  const firsts = [...list.tunes, ...list.unusable].flatMap(({ first }) => first ?? []);
+  const starts = [...new Set(firsts)].sort((a, b) => a - b);
   const nextStart = new Map(starts.map((start, index) => [start, starts[index + 1] ?? Infinity]));
   const parts: Part[] = [];
-  const unusable: Unusable[] = [];
+  const unusable = [...list.unusable];
   let pages = 0;
-  for (const tune of tunes) {
+  for (const tune of list.tunes) {
     const title = cutTo(tune.title.normalize().replace(/[\s\p{Cc}]+/gu, ' '), TEXT_LIMITS.title);
     const first = tune.first + offset;
     const open = Math.min((nextStart.get(tune.first) ?? Infinity) - 1 + offset, pageCount);

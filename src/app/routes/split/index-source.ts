@@ -12,7 +12,7 @@ import { indexText, readIndex } from '../../services/books/index-reader';
         Index file
         <input #picker type="file" (change)="open(picker)" />
       </label>
-      <p class="muted">CSV with a title, a first page and perhaps a last.</p>
+      <p class="muted">CSV with titles and pages, or a page of contents.</p>
     </div>
     <textarea
       #box

@@ -1,5 +1,6 @@
 import { ScrollingModule } from '@angular/cdk/scrolling';
 import { Component, input, model, output } from '@angular/core';
+import type { HeldTune } from '../../models/books/held-tunes';
 import type { Part } from '../../models/books/tune';
 
 const ROW_REM = 3;
@@ -16,13 +17,14 @@ const ROW_REM = 3;
             <input
               type="checkbox"
               [attr.aria-label]="'Include ' + part.title"
-              [checked]="!leftOut().has(keyOf(part))"
+              [checked]="isTicked(part, held(), toggled())"
+              [disabled]="held().get(part)?.certain"
               (change)="toggle(part)"
             />
           </label>
           <button [attr.aria-current]="part === shown()" (click)="show.emit(part)">
             <b>{{ part.title }}</b>
-            <span class="muted">{{ pagesOf(part) }}</span>
+            <span class="muted">{{ noteOn(part) }}</span>
           </button>
         </li>
       </ul>
@@ -60,10 +62,17 @@ const ROW_REM = 3;
       padding-inline-end: 8px;
       white-space: nowrap;
     }
-    b {
+    b,
+    span {
       overflow: hidden;
-      font-weight: 600;
       text-overflow: ellipsis;
+    }
+    b {
+      font-weight: 600;
+    }
+    span {
+      flex: none;
+      max-width: 55%;
     }
   `,
 })
@@ -71,26 +80,39 @@ export class PartList {
   readonly parts = input.required<readonly Part[]>();
   readonly shown = input<Part>();
   readonly show = output<Part>();
-  /** By `keyOf`. */
-  readonly leftOut = model.required<ReadonlySet<string>>();
+  readonly held = input.required<ReadonlyMap<Part, HeldTune>>();
+  /** The parts whose tick the user has changed, by `keyOf`. */
+  readonly toggled = model.required<ReadonlySet<string>>();
 
   protected readonly rowHeight =
     ROW_REM * parseFloat(getComputedStyle(document.documentElement).fontSize);
-  protected readonly keyOf = keyOf;
+  protected readonly isTicked = isTicked;
   protected readonly bySource = (_: number, { source }: Part) => source;
 
-  protected pagesOf({ first, last }: Part): string {
+  protected noteOn(part: Part): string {
+    const held = this.held().get(part);
+    if (held) return held.certain ? 'In your library' : `You have “${held.title}”`;
+    const { first, last } = part;
     return first === last ? `p. ${first}` : `pp. ${first}–${last}`;
   }
 
   protected toggle(part: Part): void {
-    const keys = new Set(this.leftOut());
+    const keys = new Set(this.toggled());
     if (!keys.delete(keyOf(part))) keys.add(keyOf(part));
-    this.leftOut.set(keys);
+    this.toggled.set(keys);
   }
 }
 
-/** Stays the same when the offset changes, and not when another tune takes the line. */
-export function keyOf({ source, title }: Part): string {
+/** A part starts ticked unless the library has its pages. One that it surely has stays unticked. */
+export function isTicked(
+  part: Part,
+  held: ReadonlyMap<Part, HeldTune>,
+  toggled: ReadonlySet<string>,
+): boolean {
+  return !held.get(part)?.certain && held.has(part) === toggled.has(keyOf(part));
+}
+
+/** A tick outlasts a change of the offset, but not another tune on the same line of the index. */
+function keyOf({ source, title }: Part): string {
   return `${source} ${title}`;
 }

@@ -63,6 +63,12 @@
       </section>
     }
 
+    @if (held().size > 0) {
+      <p class="notice" role="status">
+        Your library has {{ countOf(held().size, 'song') }} of these already.
+      </p>
+    }
+
     @if (list().tunes.length > 0 || source() === 'By hand') {
       <div class="result">
         <div class="stack">
@@ -98,7 +104,8 @@
           <app-part-list
             [parts]="placed().parts"
             [shown]="shown()"
-            [(leftOut)]="leftOut"
+            [held]="held()"
+            [(toggled)]="toggled"
             (show)="tapped.set($event.source)"
           />
         }

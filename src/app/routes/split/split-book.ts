@@ -7,7 +7,7 @@ import {
   signal,
   viewChild,
 } from '@angular/core';
-import { bookmarkedTunes, levelsOf } from '../../models/books/bookmarks';
+import { levelsOf, outlinedTunes } from '../../models/books/outline';
 import { partsOf, type TuneList } from '../../models/books/tune';
 import { countOf, someOf } from '../../models/phrases';
 import type { Page } from '../../models/library/page';
@@ -21,7 +21,7 @@ import { Thumbnail } from '../parts/thumbnail';
 import { Stepper } from '../performance/tools/stepper';
 import { HandSource } from './hand-source';
 import { IndexSource } from './index-source';
-import { keyOf, PartList } from './part-list';
+import { isTicked, PartList } from './part-list';
 
 const SOURCES = ['Index', 'Bookmarks', 'By hand'] as const;
 const NO_TUNES: TuneList = { tunes: [], unusable: [] };
@@ -47,7 +47,7 @@ export class SplitBook {
   protected readonly sources = SOURCES;
   protected readonly source = signal<(typeof SOURCES)[number]>('Index');
   protected readonly offset = signal(0);
-  protected readonly leftOut = signal<ReadonlySet<string>>(new Set());
+  protected readonly toggled = signal<ReadonlySet<string>>(new Set());
   protected readonly tapped = linkedSignal({
     source: () => this.hand()?.page(),
     computation: () => '',
@@ -67,26 +67,24 @@ export class SplitBook {
     params: () => (this.source() === 'Bookmarks' ? this.pages[0]?.file : undefined),
     loader: ({ params: file }) => this.pdfs.outline(file),
   });
-  private readonly bookmarks = computed(() =>
+  private readonly entries = computed(() =>
     this.outline.hasValue() ? this.outline.value() : [],
   );
-  protected readonly levels = computed(() => levelsOf(this.bookmarks()));
+  protected readonly levels = computed(() => levelsOf(this.entries()));
   protected readonly level = linkedSignal(() => this.levels().fullest);
 
   protected readonly list = computed(() => {
     if (this.source() === 'Bookmarks')
-      return bookmarkedTunes(this.bookmarks(), this.level(), this.pages);
+      return outlinedTunes(this.entries(), this.level(), this.pages);
     return (this.source() === 'Index' ? this.index() : this.hand())?.list() ?? NO_TUNES;
   });
   protected readonly placed = computed(() =>
-    partsOf(this.list().tunes, this.source() === 'Index' ? this.offset() : 0, this.pages.length),
+    partsOf(this.list(), this.source() === 'Index' ? this.offset() : 0, this.pages.length),
   );
-  protected readonly unusable = computed(() => [
-    ...this.list().unusable,
-    ...this.placed().unusable,
-  ]);
+  protected readonly unusable = computed(() => this.placed().unusable);
+  protected readonly held = computed(() => this.books.held(this.pages, this.placed().parts));
   protected readonly chosen = computed(() =>
-    this.placed().parts.filter((part) => !this.leftOut().has(keyOf(part))),
+    this.placed().parts.filter((part) => isTicked(part, this.held(), this.toggled())),
   );
 
   /** The tune that was tapped, until another page is typed by hand. */

@@ -1,4 +1,5 @@
 import { inject, Injectable } from '@angular/core';
+import { type HeldTune, heldTunes } from '../../models/books/held-tunes';
 import { type Part, splitBook } from '../../models/books/tune';
 import type { Page } from '../../models/library/page';
 import { SongReader } from '../import/song-reader';
@@ -9,11 +10,16 @@ export class Books {
   private readonly store = inject(LibraryStore);
   private readonly reader = inject(SongReader);
 
-  /** Adds a song for each part of a stored book, in one save and without copying its file. */
+  held(book: readonly Page[], parts: readonly Part[]): Map<Part, HeldTune> {
+    return heldTunes(book, parts, this.store.songs());
+  }
+
+  /** Adds a song for each new part of a stored book, in one save and without copying its file. */
   split(book: readonly Page[], parts: readonly Part[]): Promise<void> {
+    const held = this.held(book, parts);
     const { songs, ink } = splitBook(
       book,
-      parts,
+      parts.filter((part) => !held.get(part)?.certain),
       (fields) => this.reader.blank('pdf', fields),
       () => crypto.randomUUID(),
     );

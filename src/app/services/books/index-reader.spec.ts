@@ -42,6 +42,34 @@ test.each([
   expect(readIndex(text).unusable).toEqual([]);
 });
 
+const placed = (text) =>
+  partsOf(readIndex(text), 0, 50).parts.map(({ title, first, last }) => `${title} ${first}-${last}`);
+
+test.each([
+  ['a count of pages', 'Title,Page,Pages\nOne,1,2\nTwo,4,3\nEnd,9,1', 'One 1-2|Two 4-6|End 9-9'],
+  ['a count by another name', 'Piece;No. of pages;Start\nOne;2;3', 'One 3-4'],
+  ['composers first', 'Composer,Piece,Page\nBach,Air,1\nFauré,Pavane,3', 'Air 1-2|Pavane 3-50'],
+  ['an unknown heading', 'Composer,Opus name,Page\nBach,Air,1\nBizet,Duet,3', 'Air 1-2|Duet 3-50'],
+  ['a name and a title', 'Name,Title,Page\nBach,Air,1', 'Air 1-50'],
+  ['a bad last page', 'One,1\nTwo,3,x\nEnd,5,6\nLast,7,7', 'One 1-2|End 5-6|Last 7-7'],
+  ['a bad first page', 'One,1\nTwo,3a\nEnd,5', 'One 1-2|End 5-50'],
+  ['an unknown page', 'One,1\nTwo,?\nEnd,5', 'End 5-50'],
+  ['an unknown page, and none between', 'One,1\nTwo,?\nEnd,2', 'One 1-1|End 2-50'],
+  ['letters over sections', 'A,\nAir,1\n- B -\nBoy,4', 'Air 1-3|Boy 4-50'],
+  ['a total', 'Total Eclipse,1\nTwo,3\nTotal:,4', 'Total Eclipse 1-2|Two 3-50'],
+  [
+    'dots before the pages',
+    'Contents\nAutumn Leaves ..... 36\nMr. P.C. . . . 38\nNight, A…40-41\nRoute 66 42',
+    'Autumn Leaves 36-37|Mr. P.C. 38-39|Night, A 40-41|Route 66 42-50',
+  ],
+])('an index with %s is placed in its book', (_, text, expected) => {
+  expect(placed(text).join('|')).toBe(expected);
+});
+
+test('a tune whose end depends on a bad row names that row', () => {
+  expect(readIndex('One,1\nTwo,?\nEnd,5').unusable[0].why).toMatch(/unknown until line 2/);
+});
+
 test('a column that a header calls something else is not the last page', () => {
   expect(tunes('Title,Page,Tempo\nOne,3,120')).toEqual([['One', 3, null]]);
 });
@@ -66,7 +94,7 @@ test('a title may start with # or a quote, and costs no other row', () => {
 test('rows that cannot be used are named by their line', () => {
   const text = 'One,1,1\n\nTwo,two,2\n# note\nThree\nFour,4,x\nFive,5,5\nSix,6.5,7';
   expect(tunes(text).map(([title]) => title)).toEqual(['One', 'Five']);
-  expect(readIndex(text).unusable.map(Object.values)).toEqual([
+  expect(readIndex(text).unusable.map(({ source, title, why }) => [source, title, why])).toEqual([
     ['Line 3', 'Two', '“two” is not a page number.'],
     ['Line 5', 'Three', 'It has no first page.'],
     ['Line 6', 'Four', '“x” is not a page number.'],
@@ -114,8 +142,8 @@ test('an altered file gives songs inside the book or a Problem, and nothing else
         .catch((error) => error);
       outcomes.add(read.constructor);
       if (read instanceof Problem) return;
-      const { parts, unusable } = partsOf(read.tunes, offset, 500);
-      expect(parts.length + unusable.length).toBe(read.tunes.length);
+      const { parts, unusable } = partsOf(read, offset, 500);
+      expect(parts.length + unusable.length).toBe(read.tunes.length + read.unusable.length);
       for (const { title, first, last } of parts) {
         expect(title).toMatch(/^\S.{0,119}$/);
         expect(1 <= first && first <= last && last <= 500).toBe(true);

@@ -1,24 +1,24 @@
 import type { Page } from '../library/page';
 import type { Tune, TuneList, Unusable } from './tune';
 
-/** An entry of a PDF's outline, which lists parents before their children. */
-export interface Bookmark {
+/** An entry of a PDF's outline, which PDF viewers call a bookmark. Parents come before children. */
+export interface OutlineEntry {
   readonly title: string;
   /** In the file, from 1. */
   readonly page: number;
   readonly depth: number;
 }
 
-/** The outline's depths, and the one with most entries: the tunes, not letters or chapters. */
-export function levelsOf(outline: readonly Bookmark[]): { depths: number[]; fullest: number } {
+/** The outline's depths. The one with most entries is likely to hold the tunes, not the chapters. */
+export function levelsOf(outline: readonly OutlineEntry[]): { depths: number[]; fullest: number } {
   const depths = [...new Set(outline.map(({ depth }) => depth))].sort((a, b) => a - b);
   const count = (level: number) => outline.filter(({ depth }) => depth === level).length;
   return { depths, fullest: depths.toSorted((a, b) => count(b) - count(a))[0] ?? 0 };
 }
 
-/** The bookmarks of one level, and those above it that have no children, placed in `book`. */
-export function bookmarkedTunes(
-  outline: readonly Bookmark[],
+/** Makes a tune of each entry at this level, and of each higher entry that has no children. */
+export function outlinedTunes(
+  outline: readonly OutlineEntry[],
   level: number,
   book: readonly Page[],
 ): TuneList {
