@@ -48,6 +48,14 @@ test('several PDFs become a song each, and the refused ones are listed', async (
   await app.shows('blue');
 });
 
+test('of two identical files, one comes in', async ({ app, page }) => {
+  const tune = await pdf('Tune', ['red']);
+  await app.pick('PDF file', [tune, { ...tune, name: 'Tune (1).pdf' }]);
+  await expect(page.getByRole('alertdialog')).toContainText('You have this as “Tune”');
+  await app.answer('OK');
+  await expect(page.getByRole('listitem')).toHaveText([/Tune/]);
+});
+
 test('a file that cannot be read says why, and nothing is saved', async ({ app, page }, info) => {
   const { buffer } = await pdf('Whole', ['red', 'green']);
   const locked = [

@@ -2,7 +2,8 @@ import { expect, test } from 'vitest';
 import { newPage } from '../library/song';
 import { heldTunes } from './held-tunes';
 
-const pages = (owner, numbers, file = 'book.pdf') => numbers.map((n) => newPage(owner + n, file, n));
+const pages = (owner, numbers, file = 'book.pdf') =>
+  numbers.map((n) => newPage(owner + n, file, n));
 const song = (title, numbers, file?) => ({ title, pages: pages(title, numbers, file) });
 const book = song('Book', [1, 2, 3]);
 const parts = [

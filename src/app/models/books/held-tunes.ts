@@ -21,7 +21,9 @@ export function heldTunes(
   songs: readonly Song[],
 ): Map<Part, HeldTune> {
   const [files, own] = [new Set(book.map(({ file }) => file)), new Set(book.map(({ id }) => id))];
-  const tunes = songs.filter(({ pages: [page] }) => page && files.has(page.file) && !own.has(page.id));
+  const tunes = songs.filter(
+    ({ pages: [page] }) => page && files.has(page.file) && !own.has(page.id),
+  );
   const nameOf = (title: string, pages: readonly Page[]) =>
     `${rangeOf(pages.slice(0, 1))} ${title.toLowerCase()}`;
   const pagesOf = ({ first, last }: Part) => book.slice(first - 1, last);

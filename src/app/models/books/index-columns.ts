@@ -48,7 +48,9 @@ function headingsOf({ cells }: Row): string[] {
 }
 
 function columnHeaded(headings: readonly string[], pattern: RegExp): number {
-  return headings.findIndex((word) => !/^(?:no|number|pdf|book|)$/.test(word) && pattern.test(word));
+  return headings.findIndex(
+    (word) => !/^(?:no|number|pdf|book|)$/.test(word) && pattern.test(word),
+  );
 }
 
 function firstPageColumn(headings: readonly string[]): number {

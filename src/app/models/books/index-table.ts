@@ -1,6 +1,13 @@
 // Reads the rows of a book's index as tunes.
 import { cutTo } from '../fields';
-import { type Columns, columnsOf, isHeader, MOST_COLUMNS, pagesIn, type Row } from './index-columns';
+import {
+  type Columns,
+  columnsOf,
+  isHeader,
+  MOST_COLUMNS,
+  pagesIn,
+  type Row,
+} from './index-columns';
 import type { Tune, TuneList, Unusable } from './tune';
 
 const SHOWN_CHARACTERS = 60;

@@ -67,9 +67,7 @@ export class SplitBook {
     params: () => (this.source() === 'Bookmarks' ? this.pages[0]?.file : undefined),
     loader: ({ params: file }) => this.pdfs.outline(file),
   });
-  private readonly entries = computed(() =>
-    this.outline.hasValue() ? this.outline.value() : [],
-  );
+  private readonly entries = computed(() => (this.outline.hasValue() ? this.outline.value() : []));
   protected readonly levels = computed(() => levelsOf(this.entries()));
   protected readonly level = linkedSignal(() => this.levels().fullest);
 

@@ -43,7 +43,9 @@ test.each([
 });
 
 const placed = (text) =>
-  partsOf(readIndex(text), 0, 50).parts.map(({ title, first, last }) => `${title} ${first}-${last}`);
+  partsOf(readIndex(text), 0, 50).parts.map(
+    ({ title, first, last }) => `${title} ${first}-${last}`,
+  );
 
 test.each([
   ['a count of pages', 'Title,Page,Pages\nOne,1,2\nTwo,4,3\nEnd,9,1', 'One 1-2|Two 4-6|End 9-9'],

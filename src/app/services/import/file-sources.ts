@@ -67,7 +67,7 @@ export class FileSources {
   }
 
   /** A phone's picker filters by MIME type, which would hide .cho files, so none is given. */
-  charts(): Promise<ChosenFile[]> {
+  anyFiles(): Promise<ChosenFile[]> {
     return this.files();
   }
 

@@ -1,17 +1,15 @@
 import { inject, Injectable, signal } from '@angular/core';
-import { type Song, UNTITLED } from '../../models/library/song';
-import { messageOf, problemOf } from '../../models/problem';
-import { LibraryStore } from '../library/library-store';
+import type { Remark } from '../../models/import/remark';
+import type { Song } from '../../models/library/song';
+import { messageOf } from '../../models/problem';
+import { digestOf } from '../storage/sha256';
 import { orElse } from '../tasks/best-effort';
-import { type ChosenFile, checkSources } from './chosen-file';
-import { KnownFiles } from './known-files';
+import { type Job, WatchedJob } from '../tasks/job';
+import { readAhead } from '../tasks/read-ahead';
+import type { ChosenFile } from './chosen-file';
+import { type Content, KnownFiles, type Recognised } from './known-files';
 import { type NewSong, SongReader } from './song-reader';
-
-/** Something to tell the user about one file or song. */
-export interface Remark {
-  readonly name: string;
-  readonly text: string;
-}
+import { filesOf, SongSaver } from './song-saver';
 
 export class ImportResult {
   /** A lone song, to finish in Song edit. */
@@ -25,99 +23,115 @@ export class ImportResult {
   readonly damaged: Remark[] = [];
 }
 
-/** Small files share one save, and large ones go alone. */
-const BATCH = { songs: 100, bytes: 2 * 1024 * 1024 } as const;
-
-function filesOf(songs: readonly NewSong[]): Map<string, Blob> {
-  return new Map(songs.flatMap(({ files }) => [...files]));
-}
-
-function bytesOf(songs: readonly NewSong[]): number {
-  return [...filesOf(songs).values()].reduce((sum, { size }) => sum + size, 0);
-}
+/** Reading a small file is mostly waiting, so charts are read this many at a time. */
+const CHARTS_AHEAD = 32;
 
 /** Photos become the pages of one song, and other files a song each. Several are saved at once. */
 @Injectable({ providedIn: 'root' })
 export class Importer {
   private readonly reader = inject(SongReader);
-  private readonly store = inject(LibraryStore);
+  private readonly saver = inject(SongSaver);
   private readonly knownFiles = inject(KnownFiles);
 
-  readonly progress = signal<{ done: number; total: number } | null>(null);
+  /** The import that is under way. Cancelling it keeps what has been read so far. */
+  readonly progress = signal<WatchedJob | null>(null);
 
-  async import(kind: Song['kind'], files: readonly ChosenFile[]): Promise<ImportResult> {
-    const result = new ImportResult();
-    if (files.length === 0) return result;
-    const songWith = this.knownFiles.finder();
-    const read = this.read(kind, files, result);
-    const batch: NewSong[] = [];
-    let count = 0;
-    for await (const found of kind === 'image' ? asOneSong(read) : read) {
-      count++;
-      // A file that has gone missing meanwhile is named when it is saved.
-      const as = await songWith(found.files).catch(orElse(null));
-      if (as) result.known.push({ ...found, as });
-      else batch.push(found);
-      if (!as && found.damage) result.damaged.push({ name: found.song.title, text: found.damage });
-      const due = batch.length >= BATCH.songs || bytesOf(batch) >= BATCH.bytes;
-      if (due && kind !== 'image' && files.length > 1)
-        await this.saveBatch(batch.splice(0), result);
-    }
-    if (count === 1 && (kind === 'image' || files.length === 1)) result.draft = batch[0] ?? null;
-    else await this.saveBatch(batch, result);
-    this.progress.set(null);
-    return result;
+  import(kind: Song['kind'], files: readonly ChosenFile[]): Promise<ImportResult> {
+    return this.watched(async (result, job) => {
+      if (files.length === 0) return;
+      const read = this.read(kind, files, result, job);
+      if (kind !== 'image' && files.length > 1) {
+        return this.saver.saveAll(this.onlyNew(read, result, true), result);
+      }
+      const songs = await gathered(this.onlyNew(kind === 'image' ? asOneSong(read) : read, result));
+      if (songs.length + result.known.length === 1) result.draft = songs[0] ?? null;
+      else await this.saver.saveAll(songs, result);
+    });
   }
 
   /** Reads photos as further pages of a song, whether or not the library has them. */
-  async pages(files: readonly ChosenFile[]): Promise<ImportResult> {
-    const result = new ImportResult();
-    for await (const song of asOneSong(this.read('image', files, result))) result.draft = song;
-    this.progress.set(null);
-    return result;
+  pages(files: readonly ChosenFile[]): Promise<ImportResult> {
+    return this.watched(async (result, job) => {
+      for await (const song of asOneSong(this.read('image', files, result, job))) {
+        result.draft = song;
+      }
+    });
   }
 
   /** Saves songs that have been read, without a visit to Song edit. */
-  async save(songs: readonly NewSong[]): Promise<ImportResult> {
-    const result = new ImportResult();
-    this.progress.set({ done: 0, total: songs.length });
-    await this.saveBatch(songs, result);
-    this.progress.set(null);
+  save(songs: readonly NewSong[]): Promise<ImportResult> {
+    return this.watched((result) => this.saver.saveAll(songs, result));
+  }
+
+  private async watched(work: (result: ImportResult, job: Job) => Promise<void>) {
+    const [result, job] = [new ImportResult(), new WatchedJob()];
+    this.progress.set(job);
+    await work(result, job).finally(() => this.progress.set(null));
     return result;
   }
 
-  private async *read(kind: Song['kind'], files: readonly ChosenFile[], result: ImportResult) {
-    for (const [done, file] of files.entries()) {
-      this.progress.set({ done, total: files.length });
-      yield* await this.reader.read(kind, file).catch((error: unknown) => {
-        result.unreadable.push({ name: file.name || `Photo ${done + 1}`, text: messageOf(error) });
-        return [];
-      });
+  private async *read(
+    kind: Song['kind'],
+    files: readonly ChosenFile[],
+    result: ImportResult,
+    job: Job,
+  ): AsyncGenerator<NewSong> {
+    const queue = files.map((file, index) => ({ file, index, size: file.size ?? 0 }));
+    const read = async ({ file }: { file: ChosenFile }) => {
+      if (!job.signal.aborted) return this.reader.read(kind, file).catch(messageOf);
+      await file.release();
+      return [];
+    };
+    const ahead = kind === 'chordpro' ? CHARTS_AHEAD : 1;
+    for await (const [{ file, index }, songs] of readAhead(queue, ahead, read)) {
+      job.progress(index + 1, files.length);
+      if (typeof songs !== 'string') yield* songs;
+      else result.unreadable.push({ name: file.name || `Photo ${index + 1}`, text: songs });
     }
   }
 
-  /** A batch that fails is tried in halves, so a full device refuses only what will not fit. */
-  private async saveBatch(batch: readonly NewSong[], result: ImportResult): Promise<void> {
-    const songs = batch.map(({ song }) => ({ ...song, title: song.title || UNTITLED }));
-    const [first] = songs;
-    if (!first) return;
-    const files = filesOf(batch);
-    const problem = await problemOf(this.store.addSongs(songs, files));
-    if (!problem) {
-      for (const song of songs) result.saved.push(song);
-    } else if (songs.length === 1) {
-      const { message } = (await problemOf(checkSources(files))) ?? problem;
-      result.unsaved.push({ name: first.title, text: message });
-    } else {
-      await this.saveBatch(batch.slice(0, batch.length >> 1), result);
-      await this.saveBatch(batch.slice(batch.length >> 1), result);
+  /** Leaves out what the library has, and with `twice` what has come earlier in this import. */
+  private async *onlyNew(songs: AsyncIterable<NewSong>, result: ImportResult, twice = false) {
+    const find = this.knownFiles.finder();
+    const earlier = new Map<string, Song>();
+    for await (const found of songs) {
+      const contents = new Map([...found.files].map(([name, data]) => [name, contentOf(data)]));
+      // A file that has gone missing meanwhile is named when it is saved.
+      const hash = twice && (await [...contents.values()][0]?.sha256().catch(orElse('')));
+      const held = await find(found.song, contents).catch(orElse<Recognised>({}));
+      const as = held.as ?? earlier.get(hash || '');
+      if (as) {
+        result.known.push({ ...found, as });
+        continue;
+      }
+      if (hash) earlier.set(hash, found.song);
+      if (found.damage) result.damaged.push({ name: found.song.title, text: found.damage });
+      yield found.song.kind === 'pdf' && held.stored ? onStoredFile(found, held.stored) : found;
     }
   }
 }
 
-async function* asOneSong(photos: AsyncIterable<NewSong>): AsyncIterable<NewSong> {
+function contentOf(data: Blob): Content {
+  let hash: Promise<string> | undefined;
+  return { size: data.size, sha256: () => (hash ??= digestOf(data).then(({ sha256 }) => sha256)) };
+}
+
+/** A book that was deleted comes back on the file that its tunes have kept. */
+function onStoredFile({ song, files }: NewSong, file: string): NewSong {
+  return {
+    song: { ...song, pages: song.pages.map((page) => ({ ...page, file })) },
+    files: new Map([...files.values()].map((data) => [file, data])),
+  };
+}
+
+async function gathered(songs: AsyncIterable<NewSong>): Promise<NewSong[]> {
   const all: NewSong[] = [];
-  for await (const photo of photos) all.push(photo);
+  for await (const song of songs) all.push(song);
+  return all;
+}
+
+async function* asOneSong(photos: AsyncIterable<NewSong>): AsyncIterable<NewSong> {
+  const all = await gathered(photos);
   const pages = all.flatMap(({ song }) => song.pages);
   if (all[0]) yield { song: { ...all[0].song, pages }, files: filesOf(all) };
 }

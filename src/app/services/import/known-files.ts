@@ -1,12 +1,26 @@
 import { inject, Injectable } from '@angular/core';
+import { hasMusicOf } from '../../models/import/same-song';
 import { sheetsOf, type Song } from '../../models/library/song';
 import { FILES_FOLDER } from '../../models/library/stored-paths';
 import { Digests } from '../library/digests';
-import type { Attachments } from '../library/library-file';
 import { LibraryStore } from '../library/library-store';
 import { DataFiles } from '../storage/file-store';
-import { digestOf } from '../storage/sha256';
 import { orElse } from '../tasks/best-effort';
+
+/** A new file. It is hashed only if the library has one of the same size. */
+export interface Content {
+  readonly size: number;
+  sha256(): Promise<string>;
+}
+
+export interface Recognised {
+  /** The library's song with the same music. */
+  readonly as?: Song;
+  /** The stored file with the content of the song's first one, which other songs may use. */
+  readonly stored?: string;
+}
+
+export type Finder = (song: Song, files: ReadonlyMap<string, Content>) => Promise<Recognised>;
 
 /** Recognises music that the library has already, by its content. */
 @Injectable({ providedIn: 'root' })
@@ -15,32 +29,42 @@ export class KnownFiles {
   private readonly digests = inject(Digests);
   private readonly files = inject(DataFiles);
 
-  /**
-   * Looks at the storage once, for a whole import. The function that it gives names a song with the
-   * first of some files, if the library has them all. Only files of equal size are ever hashed.
-   */
-  finder(): (files: Attachments) => Promise<Song | undefined> {
-    // The oldest song wins: that is the book, and not a tune from it.
-    const songs = this.store.songs().toReversed();
-    const owners = new Map(songs.flatMap((song) => sheetsOf(song).map((s) => [s.file, song])));
+  /** Looks at the library and the storage once, for a whole import. */
+  finder(): Finder {
+    const users = Map.groupBy(
+      this.store.songs().flatMap((song) => {
+        const files = new Set(sheetsOf(song).map(({ file }) => file));
+        return [...files].map((file) => ({ file, song }));
+      }),
+      ({ file }) => file,
+    );
     // Not recognising a file costs only a second copy. If the storage is failing, the save says so.
-    const stored = this.files.list(FILES_FOLDER).catch(orElse([]));
-    const bySize = new Map<number, Map<string | undefined, Song | undefined>>();
+    const bySize = this.files
+      .list(FILES_FOLDER)
+      .catch(orElse([]))
+      .then((all) => Map.groupBy(all, ({ name, size }) => users.has(name) && size));
+    const byHash = new Map<number, Promise<Map<string | undefined, { name: string }[]>>>();
 
-    const ofSize = async (bytes: number) => {
-      const alike = (await stored).filter(({ name, size }) => size === bytes && owners.has(name));
-      const owned = async ({ name }: { name: string }) =>
-        [(await this.digests.of(name).catch(orElse(null)))?.sha256, owners.get(name)] as const;
-      return new Map(await Promise.all(alike.map(owned)));
+    const hashed = async (files: readonly { name: string }[]) => {
+      const of = ({ name }: { name: string }) => this.digests.of(name).catch(orElse(null));
+      const digests = await Promise.all(files.map(of));
+      return Map.groupBy(files, (_, index) => digests[index]?.sha256);
     };
-    const ownerOf = async (data: Blob) => {
-      const alike = bySize.get(data.size) ?? (await ofSize(data.size));
-      bySize.set(data.size, alike);
-      return alike.size > 0 ? alike.get((await digestOf(data)).sha256) : undefined;
+    const copiesOf = async (content: Content) => {
+      const alike = (await bySize).get(content.size);
+      if (!alike) return [];
+      const hashes = byHash.get(content.size) ?? hashed(alike);
+      byHash.set(content.size, hashes);
+      return (await hashes).get(await content.sha256())?.map(({ name }) => name) ?? [];
     };
-    return async (files) => {
-      const found = await Promise.all([...files.values()].map(ownerOf));
-      return found.every(Boolean) ? found[0] : undefined;
+    return async (song, files) => {
+      const copies = new Map<string, string[]>();
+      for (const [name, content] of files) copies.set(name, await copiesOf(content));
+      const [first = []] = copies.values();
+      const as = first
+        .flatMap((name) => users.get(name) ?? [])
+        .find((user) => hasMusicOf(user.song, song, (file) => copies.get(file) ?? []))?.song;
+      return { as, stored: first[0] };
     };
   }
 }

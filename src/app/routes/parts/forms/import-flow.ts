@@ -1,9 +1,10 @@
 import { inject, Injectable } from '@angular/core';
+import type { Remark } from '../../../models/import/remark';
 import { countOf } from '../../../models/phrases';
 import { messageOf, Problem } from '../../../models/problem';
 import type { ChosenFile } from '../../../services/import/chosen-file';
 import { FileSources } from '../../../services/import/file-sources';
-import type { ImportResult, Remark } from '../../../services/import/importer';
+import type { ImportResult } from '../../../services/import/importer';
 import { Dialogs } from '../dialogs';
 
 const MOST_LISTED = 50;
@@ -12,6 +13,10 @@ function list(remarks: readonly Remark[]): string {
   const lines = remarks.slice(0, MOST_LISTED).map(({ name, text }) => `“${name}”\n${text}`);
   if (remarks.length > MOST_LISTED) lines.push(`And ${remarks.length - MOST_LISTED} more.`);
   return lines.join('\n\n');
+}
+
+function importedIn({ saved }: ImportResult): string | undefined {
+  return saved.length > 0 ? `Imported ${countOf(saved.length, 'song')}` : undefined;
 }
 
 /** What the user is told and asked on the way from a picker to the library. */
@@ -25,17 +30,22 @@ export class ImportFlow {
     return picking.catch((error: unknown) => this.explain(error).then(() => []));
   }
 
-  async report({ draft, saved, unreadable, unsaved, damaged }: ImportResult): Promise<void> {
-    const done = saved.length > 0 ? `Imported ${countOf(saved.length, 'song')}` : undefined;
+  async report(result: ImportResult): Promise<void> {
+    const done = importedIn(result);
+    if (!(await this.reportFaults(result)) && done) await this.dialogs.toast(done);
+  }
+
+  /** Names what went wrong, and says whether anything did. */
+  async reportFaults(result: ImportResult): Promise<boolean> {
+    const { draft, unreadable, unsaved, damaged } = result;
+    const done = importedIn(result);
     if (unsaved.length > 0) await this.dialogs.tell("Couldn't save", list(unsaved), done);
     if (unreadable.length > 0) {
       const rest = draft ? 'The other pages were added.' : done && `${done}, but not:`;
       await this.dialogs.tell("Couldn't read this file", list(unreadable), rest);
     }
     if (damaged.length > 0) await this.dialogs.tell('Some pages are damaged', list(damaged), done);
-    if (done && unsaved.length + unreadable.length + damaged.length === 0) {
-      await this.dialogs.toast(done);
-    }
+    return unsaved.length + unreadable.length + damaged.length > 0;
   }
 
   /** Says which files the library had already, and asks whether to add them all the same. */

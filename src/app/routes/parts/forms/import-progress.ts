@@ -1,31 +1,24 @@
 import { Component, inject } from '@angular/core';
 import { Importer } from '../../../services/import/importer';
+import { ProgressBar } from '../progress-bar';
 
 @Component({
   selector: 'app-import-progress',
+  imports: [ProgressBar],
   template: `
-    @if (progress(); as progress) {
-      <label role="status">
-        Importing {{ progress.done + 1 }} of {{ progress.total }}…
-        <progress [max]="progress.total" [value]="progress.done"></progress>
-      </label>
+    @if (job(); as job) {
+      <app-progress-bar label="Importing" [done]="job.done()" (cancelled)="job.cancel()" />
     }
   `,
   styles: `
     :host {
       display: contents;
     }
-    label {
-      display: grid;
+    app-progress-bar {
       width: 100%;
-      font-weight: 600;
-      font-variant-numeric: tabular-nums;
-    }
-    progress {
-      margin: 6px 0 12px;
     }
   `,
 })
 export class ImportProgress {
-  protected readonly progress = inject(Importer).progress;
+  protected readonly job = inject(Importer).progress;
 }
