@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { newPage } from '../library/song';
+import { newPage } from '../library/page';
 import { heldTunes } from './held-tunes';
 
 const pages = (owner, numbers, file = 'book.pdf') =>

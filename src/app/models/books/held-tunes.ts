@@ -1,4 +1,5 @@
-import type { Page, Song } from '../library/song';
+import type { Page } from '../library/page';
+import type { Song } from '../library/song';
 import type { Part } from './tune';
 
 /** A song that an earlier split has made of the same pages. */

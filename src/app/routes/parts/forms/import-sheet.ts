@@ -1,10 +1,10 @@
 import { DestroyRef, inject, Injectable } from '@angular/core';
-import { ActionSheetController } from '@ionic/angular/action-sheet-controller';
 import type { Song } from '../../../models/library/song';
 import type { ChosenFile } from '../../../services/import/chosen-file';
 import { FileSources } from '../../../services/import/file-sources';
 import { Importer, type ImportResult } from '../../../services/import/importer';
 import { type NewSong, SongReader } from '../../../services/import/song-reader';
+import { Dialogs, type SheetButton } from '../dialogs';
 import { Drafts } from './drafts';
 import { ImportFlow } from './import-flow';
 import { Navigation } from '../navigation';
@@ -14,19 +14,18 @@ type Take = (kind: Song['kind'], picking: Promise<ChosenFile[]>) => unknown;
 /** The Import button: from the choice of a source to Song edit or the library. */
 @Injectable()
 export class ImportSheet {
-  private readonly sheets = inject(ActionSheetController);
+  private readonly dialogs = inject(Dialogs);
   private readonly sources = inject(FileSources);
   private readonly reader = inject(SongReader);
   private readonly importer = inject(Importer);
   private readonly flow = inject(ImportFlow);
   private readonly drafts = inject(Drafts);
   private readonly navigation = inject(Navigation);
-  private readonly screen = inject(DestroyRef);
-  private sheet?: HTMLIonActionSheetElement;
+  private readonly left = new AbortController();
 
   constructor() {
     // A file that was chosen earlier can arrive, and open Song edit, while the sheet is up again.
-    this.screen.onDestroy(() => void this.sheet?.dismiss());
+    inject(DestroyRef).onDestroy(() => this.left.abort());
   }
 
   async open(): Promise<void> {
@@ -40,34 +39,26 @@ export class ImportSheet {
   /** Saves what is chosen and stays on this screen. It gives those songs, also any held already. */
   async intoLibrary(): Promise<readonly Song[]> {
     let taken: Promise<Song[]> | undefined;
-    const sheet = await this.show((kind, picking) => (taken = this.saveAll(kind, picking)), []);
-    await sheet?.onDidDismiss();
+    await this.show((kind, picking) => (taken = this.saveAll(kind, picking)), []);
     return taken ?? [];
   }
 
-  private async show(take: Take, more: { text: string; icon: string; handler: () => void }[]) {
+  private show(take: Take, more: SheetButton[]): Promise<void> {
     const source = (
       text: string,
       icon: string,
       kind: Song['kind'],
       pick: () => Promise<ChosenFile[]>,
     ) => ({ text, icon, handler: () => void take(kind, pick()) });
-    const sheet = (this.sheet = await this.sheets.create({
-      header: 'Add music',
-      buttons: [
-        source('Photo library', 'photos', 'image', () => this.sources.photos()),
-        source('Camera scan', 'camera', 'image', () => this.sources.camera()),
-        source('PDF file', 'pdf', 'pdf', () => this.sources.pdfs()),
-        source('ChordPro file', 'chart', 'chordpro', () => this.sources.anyFiles()),
-        ...more,
-        { text: 'Cancel', icon: 'close', role: 'cancel' },
-      ],
-    }));
-    if (this.screen.destroyed) return void sheet.remove();
-    await sheet.present();
-    // It goes at once, so that it never hangs over the picker or the next screen.
-    sheet.animated = false;
-    return sheet;
+    const buttons: SheetButton[] = [
+      source('Photo library', 'photos', 'image', () => this.sources.photos()),
+      source('Camera scan', 'camera', 'image', () => this.sources.camera()),
+      source('PDF file', 'pdf', 'pdf', () => this.sources.pdfs()),
+      source('ChordPro file', 'chart', 'chordpro', () => this.sources.anyFiles()),
+      ...more,
+      { text: 'Cancel', icon: 'close', role: 'cancel' },
+    ];
+    return this.dialogs.sheet('Add music', buttons, this.left.signal);
   }
 
   private async saveAll(kind: Song['kind'], picking: Promise<ChosenFile[]>): Promise<Song[]> {
