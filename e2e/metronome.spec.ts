@@ -69,6 +69,9 @@ test('the tempo is set by number and step, follows the song, and changes no song
   await expect(bpm(app)).toHaveText('299');
   await app.press('ArrowRight');
   await expect(bpm(app)).toHaveText('180');
+  await app.fill({ BPM: '13' });
+  await app.press('ArrowRight');
+  await expect(app.field('BPM')).toHaveValue('180');
   await app.press('ArrowLeft');
   await expect(bpm(app)).toHaveText('60');
 });

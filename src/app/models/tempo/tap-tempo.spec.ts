@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { atTempo, beatAfter, beatsPerBar, timeOfBeat } from './pulse';
-import { tappedTempo, withTap } from './tap-tempo';
+import { tappedTempo, withTap, typedTempo } from './tap-tempo';
 
 test.each([
   ['one tap', [0], null],
@@ -35,4 +35,16 @@ test('a change of tempo neither skips nor repeats a beat', async () => {
       expect(timeOfBeat(after, beatAfter(after, time))).toBeGreaterThan(time);
     }),
   );
+});
+
+test.each([
+  ['13', null],
+  ['1', null],
+  ['', null],
+  ['fast', null],
+  ['30', 30],
+  ['92.6', 93],
+  ['999', 300],
+])('a field left with %j sets the tempo %s', (text, tempo) => {
+  expect(typedTempo(text)).toBe(tempo);
 });

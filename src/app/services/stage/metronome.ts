@@ -15,11 +15,11 @@ import { Playhead } from './playhead';
 
 const DEFAULT_BPM = 100;
 const TICK_MS = 50;
-/** A change takes effect this far ahead of the audio clock, which runs on while it is made. */
+/** A change is scheduled this far ahead, because the audio clock keeps running while it is made. */
 const LEAD_SECONDS = 0.05;
 /** A clock that has not moved for this many ticks is stuck, as iOS's can be after a call. */
 const STUCK_TICKS = 30;
-/** The flash is set again when it is this far from the sound. */
+/** The flash is realigned once it has drifted this far from the sound. */
 const DRIFT_SECONDS = 0.012;
 
 /** The metronome of one performance. It takes each song's tempo, and never changes the song. */
@@ -32,7 +32,7 @@ export class Metronome {
     computation: (_, before) =>
       untracked(this.playhead.song)?.tempoBpm ?? before?.value ?? DEFAULT_BPM,
   });
-  /** A break keeps the bar of the song before it. */
+  /** A break keeps the time signature of the song before it. */
   private readonly beats = linkedSignal<string | undefined, number>({
     source: () => this.playhead.song()?.timeSig,
     computation: (timeSig, before) =>
@@ -81,7 +81,12 @@ export class Metronome {
     if (bpm) this.setBpm(bpm);
   }
 
-  start(): void {
+  toggle(): void {
+    if (this.on()) this.stop();
+    else this.start();
+  }
+
+  private start(): void {
     this.stop();
     // Otherwise an iPhone's silent switch mutes the click.
     const { audioSession } = navigator as { audioSession?: { type: string } };
@@ -94,7 +99,7 @@ export class Metronome {
     this.resume();
   }
 
-  stop(): void {
+  private stop(): void {
     clearInterval(this.timer);
     this.track?.context.close().catch(noteFailure);
     this.track = null;

@@ -1,5 +1,6 @@
 import { Component, inject } from '@angular/core';
 import { isTempo, TEMPO } from '../../../models/library/song';
+import { typedTempo } from '../../../models/tempo/tap-tempo';
 import { Metronome } from '../../../services/stage/metronome';
 import { Stepper } from './stepper';
 
@@ -37,10 +38,7 @@ import { Stepper } from './stepper';
       >
         Tap
       </button>
-      <button
-        class="button main"
-        (click)="metronome.running() ? metronome.stop() : metronome.start()"
-      >
+      <button class="button main" (click)="metronome.toggle()">
         {{ metronome.running() ? 'Stop' : 'Start' }}
       </button>
     </div>
@@ -79,10 +77,9 @@ export class MetronomePanel {
     if (isTempo(Number(field.value))) this.metronome.setBpm(Number(field.value));
   }
 
-  /** A number out of range becomes the nearest tempo, and anything else is put back. */
   protected settle(field: HTMLInputElement): void {
-    const typed = parseFloat(field.value);
-    if (Number.isFinite(typed)) this.metronome.setBpm(typed);
+    const typed = typedTempo(field.value);
+    if (typed) this.metronome.setBpm(typed);
     field.value = String(this.metronome.bpm());
   }
 
