@@ -36,11 +36,27 @@ it('a turn from between two spreads skips neither', () => {
 });
 
 it('the lines on screen hold still while a guessed block above them is laid out', () => {
-  const blocks = (first, exact) => [
-    { top: 0, height: first, exact },
-    { top: first, height: 1000, exact: true },
+  const blocks = (first, kind) => [
+    { top: 0, height: first, kind },
+    { top: first, height: 1000, kind: 'block' },
   ];
-  expect(keptTop(900, 500, blocks(1000, false), blocks(3000, true))).toBe(2900);
-  expect(keptTop(1500, 500, blocks(1000, false), blocks(3000, true))).toBe(3500);
-  expect(keptTop(500, 500, blocks(1000, true), blocks(2000, true))).toBe(1000);
+  expect(keptTop(900, 500, blocks(1000, 'guess'), blocks(3000, 'block'))).toBe(2900);
+  expect(keptTop(1500, 500, blocks(1000, 'guess'), blocks(3000, 'block'))).toBe(3500);
+  expect(keptTop(500, 500, blocks(1000, 'block'), blocks(2000, 'block'))).toBe(1000);
+});
+
+const lines = (height, gaps = []) =>
+  Array.from({ length: 40 }, (_, i) => ({
+    top: i * height,
+    height,
+    kind: gaps.includes(i) ? 'gap' : 'line',
+  }));
+
+it.each([
+  ['a sliver of the line before', 2390, lines(100), true, 1200],
+  ['a blank row before it', 2300, lines(100, [23]), true, 1200],
+  ['only its padding cut off', 2405, lines(100), true, 1200],
+  ['its distance from the top', 2390, lines(100), false, 1190],
+])('a new layout keeps the first whole line, with %s', (_, top, before, paged, expected) => {
+  expect(keptTop(top, 900, before, lines(50), paged)).toBe(expected);
 });

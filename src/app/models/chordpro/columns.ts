@@ -48,7 +48,8 @@ export function fillColumns(
   });
 }
 
-export function spreadOf({ column }: ColumnPlace): number {
+/** Which screen of two columns a row is on, from 0. */
+export function screenOf({ column }: ColumnPlace): number {
   return column >> 1;
 }
 

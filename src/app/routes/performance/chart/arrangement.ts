@@ -5,13 +5,13 @@ import {
   fillColumns,
   overflowOfSpreads,
   savesATurn,
-  spreadOf,
+  screenOf,
 } from '../../../models/chordpro/columns';
 import type { Size } from '../../../models/geometry';
 import type { ChartSheet } from '../../chart-sheet/chart-sheet';
 import { emOf } from '../../chart-sheet/row-element';
 
-/** The margins over the first line and under the last. No press is spent on showing the foot. */
+/** The margins over the first line and under the last. Showing the lower one never takes a press. */
 export const HEAD_PX = 8;
 export const FOOT_PX = 24;
 
@@ -24,18 +24,24 @@ export interface Arrangement {
   /** The scroller's height and width. */
   readonly screen: number;
   readonly width: number;
-  /** How far it scrolls, and what that is to the pedal, in screen heights. */
+  /** How far it scrolls. */
   readonly range: number;
+  /** The same distance as the pedal counts it, in screen heights. */
   readonly overflow: number;
   /** How many screens of two columns it has. None if it is one column. */
   readonly spreads: number;
 }
 
-function stacked(parts: readonly Element[], exact: (part: Element) => boolean): Landmark[] {
+function kindOf(part: Element): Landmark['kind'] {
+  if (part.matches('.row')) return part.matches('.gap') ? 'gap' : 'line';
+  return part.hasChildNodes() ? 'block' : 'guess';
+}
+
+function stacked(parts: readonly Element[]): Landmark[] {
   let top = 0;
   return parts.map((part) => {
     const { height } = part.getBoundingClientRect();
-    const landmark = { top, height, exact: exact(part) };
+    const landmark = { top, height, kind: kindOf(part) };
     top += height;
     return landmark;
   });
@@ -48,8 +54,7 @@ function inOneColumn(sheet: ChartSheet, { width, height: screen }: Size): Arrang
   sheet.host.classList.remove('columns');
   sheet.host.style.height = '';
   for (const { style } of rows) style.top = style.left = '';
-  const landmarks =
-    rows.length > 0 ? stacked(rows, () => true) : stacked(blocks, (b) => b.hasChildNodes());
+  const landmarks = stacked(rows.length > 0 ? rows : blocks);
   const height = landmarks.reduce((sum, landmark) => sum + landmark.height, 0);
   const hidden = Math.round(HEAD_PX + height + FOOT_PX - screen);
   const range = hidden > FOOT_PX ? hidden : 0;
@@ -60,16 +65,16 @@ function inTwoColumns(sheet: ChartSheet, single: Arrangement): Arrangement | nul
   const { rows, screen } = single;
   sheet.host.style.setProperty('--column-gutter', `${COLUMN_EMS.gutter}em`);
   sheet.host.classList.add('columns');
-  const flow = stacked(rows, () => true);
+  const flow = stacked(rows);
   const heights = flow.map(({ height }) => height);
   const places = fillColumns(sheet.chart().rows, heights, screen - 2 * HEAD_PX);
   const last = places?.at(-1);
   const tooWide = (row: Element) => row.matches('.tab') && row.scrollWidth > row.clientWidth + 1;
   if (!places || !last || rows.some(tooWide)) return null;
-  const spreads = spreadOf(last) + 1;
+  const spreads = screenOf(last) + 1;
   if (!savesATurn(spreads, single.overflow)) return null;
 
-  const topOf = (place: ColumnPlace) => spreadOf(place) * screen + place.top;
+  const topOf = (place: ColumnPlace) => screenOf(place) * screen + place.top;
   const across = `calc(100% + ${COLUMN_EMS.gutter * emOf(sheet.host)}px)`;
   places.forEach((place, i) => {
     rows[i]?.style.setProperty('top', `${topOf(place) - (flow[i]?.top ?? 0)}px`);
@@ -80,7 +85,7 @@ function inTwoColumns(sheet: ChartSheet, single: Arrangement): Arrangement | nul
     landmarks: places.map((place, i) => ({
       top: topOf(place),
       height: heights[i] ?? 0,
-      exact: true,
+      kind: flow[i]?.kind ?? 'line',
     })),
     height: spreads * screen - HEAD_PX - FOOT_PX,
     range: (spreads - 1) * screen,

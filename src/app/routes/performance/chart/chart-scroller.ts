@@ -22,14 +22,14 @@ export class ChartScroller {
     private readonly moved: (scroll: number) => void,
   ) {}
 
-  /** The place that was asked for may be put right: onto a spread, or onto the line it was at. */
+  /** Adjusts the place if need be: to a whole spread, or to the same line in a new layout. */
   show(asked: number, layout: Arrangement): void {
     const before = this.shown;
     if (before?.scroll === asked && before.layout === layout) return;
     let scroll = asked;
     if (before && before.layout !== layout) {
       const { range, screen, landmarks } = before.layout;
-      const top = keptTop(asked * range, screen, landmarks, layout.landmarks);
+      const top = keptTop(asked * range, screen, landmarks, layout.landmarks, layout.spreads > 0);
       scroll = layout.range > 0 ? clamp(top / layout.range, 0, 1) : 0;
     }
     if (layout.spreads > 0) {
@@ -60,7 +60,7 @@ export class ChartScroller {
     if (this.last && this.host.scrollTop === 0) this.host.scrollTop = this.last.scrollTop;
   }
 
-  /** Hears of scrolling by the scroll bar or the keyboard. */
+  /** Takes in scrolling that was done with the scroll bar or the keyboard. */
   notePlace(): void {
     if (
       this.shown &&
@@ -71,7 +71,7 @@ export class ChartScroller {
     if (this.host.scrollTop !== this.last?.scrollTop || this.host.scrollLeft) this.last = null;
   }
 
-  /** A rotation moves the scroller too, and the layout that follows puts that right. */
+  /** A resize also scrolls. That is ignored, because the new layout will restore the place. */
   private resized({ screen, width }: Arrangement): boolean {
     return this.host.offsetHeight !== screen || this.host.offsetWidth !== width;
   }
