@@ -88,6 +88,43 @@ test('Setlist jumps, and a request leaves the place and the saved setlist alone'
   expect((await readDocument(page, '/DATA/library')).gigs).toEqual(saved);
 });
 
+test('songs move and are skipped for the evening, and the order is offered once', async ({
+  app,
+  page,
+}) => {
+  await app.createGig({ Name: 'Gig' }, ['Three', 'Ferry', 'Encore']);
+  const rows = order(page).getByRole('listitem');
+  await app.play('Gigs', 'Gig');
+  await request(app, 'enc', 'Play next: Encore');
+  await app.button('Setlist').click();
+  await expect(rows).toHaveText([/1\s+Three/, /2\s+Encore/, /3\s+Ferry/]);
+  await app.exit();
+  await expect(app.button('Keep order')).toBeVisible();
+  await app.play('Gigs', 'Gig');
+  await app.exit();
+  await settled(page);
+  await expect(page.locator('ion-toast')).toHaveCount(0);
+  await app.play('Gigs', 'Gig');
+
+  await app.button('Setlist').click();
+  await app.button('Move or skip').click();
+  await rows.getByText('Ferry').click();
+  await app.button('Earlier').click();
+  await expectAccessible(page);
+  await rows.getByText('Three').click();
+  await app.button('Skip').click();
+  await expect(rows).toHaveText([/1\s+Ferry/, /2\s+Encore/, /Three\s*Skipped/]);
+  await expect(title(page)).toHaveText('Ferry');
+  await expect(app.position).toHaveText('1/2');
+  await app.exit();
+  await expect(page.locator('ion-toast')).toContainText('removes 1 skipped song');
+  await app.button('Keep order').click();
+  await expect(app.text('Setlist saved').first()).toBeVisible();
+  const { songs, gigs } = await readDocument(page, '/DATA/library');
+  const titles = gigs[0].setlist.map(({ songId }) => songs.find(({ id }) => id === songId).title);
+  expect(titles).toEqual(['Ferry', 'Encore']);
+});
+
 test('each gig keeps its place, whatever is played meanwhile', async ({ app, page }) => {
   await app.createGig({ Name: 'First' }, ['Ferry', 'Three']);
   await gigAfterBreak(app, 'Second', ['Encore', 'Ferry']);

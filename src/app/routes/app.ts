@@ -6,7 +6,7 @@ import { BackupWatch } from '../services/backup/backup-watch';
 import { BackButton } from '../services/device/back-button';
 import { Billing } from '../services/billing/billing';
 import { PagePreparer } from '../services/pages/page-preparer';
-import { Bookmark } from '../services/stage/bookmark';
+import { KeptEvenings } from '../services/stage/kept-evenings';
 import { SharingWatch } from '../services/sharing/sharing-watch';
 import { StageScreen } from '../services/device/stage-screen';
 import { LibraryStore } from '../services/library/library-store';
@@ -73,7 +73,7 @@ export class App {
     void this.store.open();
     void inject(SettingsStore).load();
     registerIcons();
-    inject(Bookmark);
+    inject(KeptEvenings);
     inject(PagePreparer);
     inject(Billing).watch();
     inject(AccountWatch);

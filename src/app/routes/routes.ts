@@ -1,7 +1,7 @@
 import { inject } from '@angular/core';
 import type { Routes } from '@angular/router';
 import { PageImages } from '../services/pages/page-images';
-import { Bookmark } from '../services/stage/bookmark';
+import { KeptEvenings } from '../services/stage/kept-evenings';
 import { Home } from './home/home';
 import { Dialogs } from './parts/dialogs';
 import type { EditSession } from './parts/forms/edit-session';
@@ -18,7 +18,7 @@ export const routes: Routes = [
     loadComponent: async () => (await import('./performance/performance')).Performance,
     canDeactivate: [(stage: Performance) => stage.mayLeave()],
     resolve: {
-      bookmark: () => inject(Bookmark).loaded,
+      evenings: () => inject(KeptEvenings).loaded,
       page: () => inject(PageImages).decodingBegun(),
     },
   },

@@ -11,12 +11,12 @@ export const INK_COLOURS = {
 } as const;
 export type InkColour = keyof typeof INK_COLOURS;
 
-/** The same inks, light enough for the dark ground of a chart. */
+/** The same inks as CSS colours that follow a chart's ground: lighter where that is dark. */
 export const CHART_INK_COLOURS: Readonly<Record<InkColour, string>> = {
-  red: '#ff6b6b',
-  blue: '#7aa7ff',
-  green: '#4fdc86',
-  black: '#ffffff',
+  red: `light-dark(${INK_COLOURS.red}, #ff6b6b)`,
+  blue: `light-dark(${INK_COLOURS.blue}, #7aa7ff)`,
+  green: `light-dark(${INK_COLOURS.green}, #4fdc86)`,
+  black: `light-dark(${INK_COLOURS.black}, #ffffff)`,
 };
 
 /** Far past anything that a hand draws, in a stroke's own units. */

@@ -3,7 +3,8 @@ import { inkOf } from './sheet';
 import { filesOf, sheetsOf, type Song } from './song';
 
 export const LIBRARY_NAME = 'library';
-export const BOOKMARK_PATH = 'bookmark.json';
+/** The place and order of each performance under way. The file keeps the name that 0.1.0 gave it. */
+export const EVENINGS_PATH = 'bookmark.json';
 export const DIGESTS_NAME = 'digests';
 export const FILES_FOLDER = 'files';
 export const INK_FOLDER = 'ink';

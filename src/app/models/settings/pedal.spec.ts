@@ -2,8 +2,9 @@ import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import {
   DEFAULT_PEDAL_KEYS,
-  directionOf,
+  actionOf,
   keyName,
+  PEDAL_ACTIONS,
   useInSettings,
   useOnStage,
   withKey,
@@ -68,8 +69,8 @@ test.each([
   ['B', 'number', false, 'take'],
   ['B', 'text', false, 'leave'],
 ])('on stage, a pedal’s %s on a %s (typing: %s)', (key, focus, typing, use) => {
-  expect(useOnStage({ key, direction: 'next', focus, typing })).toBe(use);
-  expect(useOnStage({ key, direction: null, focus, typing })).toBe('leave');
+  expect(useOnStage({ key, action: 'next', focus, typing })).toBe(use);
+  expect(useOnStage({ key, action: null, focus, typing })).toBe('leave');
 });
 
 test.each([
@@ -80,24 +81,25 @@ test.each([
   ['ArrowRight', 'next', 'choice', 'leave'],
   ['PageDown', 'next', 'choice', 'take'],
   ['ArrowLeft', 'back', 'text', 'leave'],
-])('in Settings, %s mapped to %s on a %s', (key, direction, focus, use) => {
-  expect(useInSettings({ key, direction, focus, typing: false })).toBe(use);
+])('in Settings, %s mapped to %s on a %s', (key, action, focus, use) => {
+  expect(useInSettings({ key, action, focus, typing: false })).toBe(use);
 });
 
-test('a key does what it was last given, and never both', async () => {
+test('a key does what it was last given, and nothing else', async () => {
   const step = fc.tuple(
-    fc.constantFrom('next', 'back'),
+    fc.constantFrom(...PEDAL_ACTIONS),
     fc.constantFrom('Space', '1', 'PageUp', 'PageDown'),
   );
   await fc.assert(
     fc.property(fc.array(step, { minLength: 1 }), (steps) => {
       const keys = steps.reduce(
-        (all, [direction, key]) => withKey(all, direction, key),
+        (all, [action, key]) => withKey(all, action, key),
         DEFAULT_PEDAL_KEYS,
       );
-      const [direction, key] = steps.at(-1);
-      expect(directionOf(keys, key)).toBe(direction);
-      expect(new Set([...keys.next, ...keys.back]).size).toBe(keys.next.length + keys.back.length);
+      const [action, key] = steps.at(-1);
+      expect(actionOf(keys, key)).toBe(action);
+      const all = Object.values(keys).flat();
+      expect(new Set(all).size).toBe(all.length);
     }),
   );
 });

@@ -1,10 +1,14 @@
-import type { Direction } from '../pages/page-turn';
+export const PEDAL_ACTIONS = ['next', 'back', 'scroll', 'metronome'] as const;
+/** A turn, or starting and stopping auto-scroll or the metronome. */
+export type PedalAction = (typeof PEDAL_ACTIONS)[number];
 
-export type PedalKeys = Readonly<Record<Direction, readonly string[]>>;
+export type PedalKeys = Readonly<Record<PedalAction, readonly string[]>>;
 
 export const DEFAULT_PEDAL_KEYS: PedalKeys = {
   next: ['ArrowRight', 'ArrowDown', 'PageDown'],
   back: ['ArrowLeft', 'ArrowUp', 'PageUp'],
+  scroll: [],
+  metronome: [],
 };
 
 /** One name for a key, whatever Caps Lock is doing. */
@@ -15,13 +19,14 @@ export function keyName({ key, code }: { key: string; code: string }): string {
 }
 
 export function withoutKey(keys: PedalKeys, key: string): PedalKeys {
-  return { next: keys.next.filter((k) => k !== key), back: keys.back.filter((k) => k !== key) };
+  const action = actionOf(keys, key);
+  return action ? { ...keys, [action]: keys[action].filter((other) => other !== key) } : keys;
 }
 
-/** One key never does both, so it leaves the other action. */
-export function withKey(keys: PedalKeys, direction: Direction, key: string): PedalKeys {
+/** A key has one action, so it loses the one that it had. */
+export function withKey(keys: PedalKeys, action: PedalAction, key: string): PedalKeys {
   const others = withoutKey(keys, key);
-  return { ...others, [direction]: [...others[direction], key] };
+  return { ...others, [action]: [...others[action], key] };
 }
 
 /** "ArrowLeft" is shown as "Left", and "PageUp" as "Page Up". */
@@ -29,36 +34,36 @@ export function keyLabel(key: string): string {
   return key.replace(/^Arrow/, '').replace(/([a-z])([A-Z])/g, '$1 $2');
 }
 
-export function directionOf(keys: PedalKeys, key: string): Direction | null {
-  return keys.next.includes(key) ? 'next' : keys.back.includes(key) ? 'back' : null;
+export function actionOf(keys: PedalKeys, key: string): PedalAction | null {
+  return PEDAL_ACTIONS.find((action) => keys[action].includes(key)) ?? null;
 }
 
-/** One key going down, and what it would meet on the screen. */
+/** A key going down, and what has the focus at that moment. */
 export interface Keystroke {
   readonly key: string;
-  readonly direction: Direction | null;
+  readonly action: PedalAction | null;
   /** What has the focus. A choice is a radio button. */
   readonly focus: 'nothing' | 'control' | 'choice' | 'number' | 'text';
   /** Whether something was typed into that field a moment ago. */
   readonly typing: boolean;
 }
 
-/** A key is taken from the screen, heard on its way there, or left alone. */
+/** `take`: only the pedal gets the key. `hear`: the pedal and the screen do. `leave`: only the screen. */
 export type KeyUse = 'take' | 'hear' | 'leave';
 
 /** A field keeps only the keys that write in it, so having the focus never silences the pedal. */
-export function useOnStage({ key, direction, focus, typing }: Keystroke): KeyUse {
+export function useOnStage({ key, action, focus, typing }: Keystroke): KeyUse {
   const writes = focus === 'number' ? /^(?:\d|Backspace|Delete)$/ : /^(?:.|Backspace|Delete)$/u;
   const wanted = writes.test(key) || (typing && (key === 'Space' || key === 'Enter'));
   const inField = focus === 'number' || focus === 'text';
-  return direction && !(inField && wanted) ? 'take' : 'leave';
+  return action && !(inField && wanted) ? 'take' : 'leave';
 }
 
-/** Trying the pedal out must leave the rest of Settings to the keyboard. */
-export function useInSettings({ key, direction, focus }: Keystroke): KeyUse {
+/** Settings shows what each key would do, and must still be usable with a keyboard. */
+export function useInSettings({ key, action, focus }: Keystroke): KeyUse {
   if (focus === 'number' || focus === 'text') return 'leave';
   if (focus === 'choice' && key.startsWith('Arrow')) return 'leave';
-  if (direction) return 'take';
+  if (action) return 'take';
   if (/^(?:Tab|Shift|Escape|F\d+)$/.test(key)) return 'leave';
   return focus === 'nothing' ? 'take' : 'hear';
 }

@@ -2,6 +2,7 @@ import * as v from 'valibot';
 import { numberIn, storedText } from '../fields';
 import type { Format } from '../format';
 import { DEFAULT_PEDAL_KEYS } from './pedal';
+import { CHART_TEXT } from './view';
 import { AccidentalSchema } from '../library/song';
 import { SETTINGS_1_TO_2, SETTINGS_2_TO_3 } from '../formats/settings-steps';
 
@@ -16,14 +17,14 @@ export const SettingsSchema = v.object({
     upright: v.picklist(['half', 'whole']),
     sideways: v.picklist(['two', 'one']),
     /** Multiplies each chart's own zoom. */
-    chartText: numberIn({ min: 0.5, max: 3 }),
+    chartText: numberIn(CHART_TEXT),
     lightCharts: v.boolean(),
   }),
 });
 export type Settings = v.InferOutput<typeof SettingsSchema>;
 
 export const DEFAULT_SETTINGS: Settings = {
-  pedalKeys: { scroll: [], metronome: [], ...DEFAULT_PEDAL_KEYS },
+  pedalKeys: DEFAULT_PEDAL_KEYS,
   defaultAccidental: 'key',
   reading: 'concert',
   view: { upright: 'half', sideways: 'two', chartText: 1, lightCharts: false },

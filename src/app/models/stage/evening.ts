@@ -1,50 +1,52 @@
 import * as v from 'valibot';
-import { Id, numberIn } from '../fields';
-import { isRequest, requestSlot, type Slot, type SongSlot } from '../library/running-order';
-import { type Song, Steps } from '../library/song';
+import { Id, numberIn, sameValue } from '../fields';
+import type { Slot, SongSlot } from '../library/running-order';
 import { type Position, START } from '../pages/page-turn';
 import { playedPages } from '../library/page-order';
 
-/** A position that names its slot by id, so it outlasts a change to the running order. */
-const SpotSchema = v.object({
+/** A position that names its slot by id, so it stays true when the running order changes. */
+export const SlotPositionSchema = v.object({
   slotId: Id,
   page: v.pipe(v.number(), v.integer(), v.minValue(0)),
   half: v.boolean(),
   scroll: numberIn({ min: 0, max: 1 }),
 });
-export type Spot = v.InferOutput<typeof SpotSchema>;
+export type SlotPosition = v.InferOutput<typeof SlotPositionSchema>;
 
-/** A performance as it is going: the order with tonight's requests, and the player's place. */
+/** A performance in progress: tonight's order, and the player's place in it. */
 export interface Evening {
+  /** The ids of the saved setlist's slots, in the saved order. */
+  readonly planned: readonly string[];
+  /** What is played tonight, after requests, moves and skips. */
   readonly slots: readonly Slot[];
+  readonly skipped: readonly SongSlot[];
   readonly at: Position;
-  /** Where each song that a request broke into goes on. */
-  readonly interrupted: readonly Spot[];
+  /** For each song that a request interrupted, where to go on from. */
+  readonly interrupted: readonly SlotPosition[];
+  /** The slots that were chosen with Play next and have not been reached yet. */
+  readonly queued: readonly string[];
+  /** Whether the player has been asked to keep this order. A change of order clears it. */
+  readonly offered: boolean;
 }
 
-export const KeptEveningSchema = v.object({
-  at: SpotSchema,
-  interrupted: v.array(SpotSchema),
-  /** In playing order. `before` is the slot that follows, or null at the end. */
-  requests: v.array(
-    v.object({
-      entry: v.object({ id: Id, songId: Id, transposeSteps: v.optional(Steps) }),
-      before: v.nullable(Id),
-    }),
-  ),
-});
-export type KeptEvening = v.InferOutput<typeof KeptEveningSchema>;
+export function idsOf(slots: readonly Slot[]): string[] {
+  return slots.map(({ id }) => id);
+}
 
 export function newEvening(slots: readonly Slot[]): Evening {
-  return { slots, at: START, interrupted: [] };
+  const planned = idsOf(slots);
+  return { planned, slots, skipped: [], at: START, interrupted: [], queued: [], offered: false };
 }
 
-export function spotOf({ slots, at: { slot, page, half, scroll } }: Evening): Spot {
+export function slotPositionOf({ slots, at: { slot, page, half, scroll } }: Evening): SlotPosition {
   return { slotId: slots[slot]?.id ?? '', page, half, scroll };
 }
 
-/** A song that has lost the page since is taken from the top. */
-export function positionOf({ slotId, ...within }: Spot, slots: readonly Slot[]): Position | null {
+/** Null if the slot has gone. If only the page has gone, the song starts from the top. */
+export function positionOf(
+  { slotId, ...within }: SlotPosition,
+  slots: readonly Slot[],
+): Position | null {
   const slot = slots.findIndex(({ id }) => id === slotId);
   if (slot < 0) return null;
   const song = slots[slot]?.song;
@@ -52,61 +54,44 @@ export function positionOf({ slotId, ...within }: Spot, slots: readonly Slot[]):
   return within.page + Number(within.half) < pages ? { ...within, slot } : { ...START, slot };
 }
 
-/** The first arrival at the head of an interrupted song goes on where it was broken off. */
+/** The first time that the player comes to the top of an interrupted song, it goes on where it was. */
 export function movedTo(evening: Evening, at: Position): Evening {
-  const { slots, interrupted } = evening;
-  const spot = interrupted.find(({ slotId }) => slotId === slots[at.slot]?.id);
-  if (!spot) return { ...evening, at };
-  const atHead = at.page === 0 && at.scroll === 0;
+  const { slots, interrupted, queued } = evening;
+  const id = slots[at.slot]?.id;
+  const left = interrupted.find(({ slotId }) => slotId === id);
+  const atTop = at.page === 0 && at.scroll === 0;
   return {
-    slots,
-    at: (atHead && positionOf(spot, slots)) || at,
-    interrupted: interrupted.filter((other) => other !== spot),
+    ...evening,
+    at: (left && atTop && positionOf(left, slots)) || at,
+    interrupted: interrupted.filter((other) => other !== left),
+    queued: queued.filter((other) => other !== id),
   };
 }
 
-/** A request for now goes in before the song on stage, so that playing on leads back to it. */
-export function withRequest(evening: Evening, request: SongSlot, when: 'now' | 'next'): Evening {
-  const { slots, at, interrupted } = evening;
-  if (when === 'next') return { ...evening, slots: slots.toSpliced(at.slot + 1, 0, request) };
-  return {
-    slots: slots.toSpliced(at.slot, 0, request),
-    at: { ...START, slot: at.slot },
-    interrupted: [...interrupted, spotOf(evening)],
-  };
+/** Numbers the setlist's songs in the order given. A request has no number. */
+export function renumbered(slots: readonly Slot[]): Slot[] {
+  let number = 0;
+  return slots.map((slot) =>
+    slot.song && slot.number && slot.number !== ++number ? { ...slot, number } : slot,
+  );
 }
 
-export function keptEvening(evening: Evening): KeptEvening {
-  const { slots, interrupted } = evening;
-  return {
-    at: spotOf(evening),
-    interrupted: [...interrupted],
-    requests: slots.flatMap((slot, index) =>
-      slot.song && isRequest(slot)
-        ? [{ entry: slot.entry, before: slots[index + 1]?.id ?? null }]
-        : [],
-    ),
-  };
+/**
+ * The index in `slots` at which a missing slot belongs: just after the nearest slot that came before
+ * it in `order`. With the order A B C and the slots A C, B belongs at 1.
+ */
+export function gapLeftBy(id: string, order: readonly string[], slots: readonly Slot[]): number {
+  const ids = idsOf(slots);
+  const before = order.slice(0, Math.max(0, order.indexOf(id))).findLast((o) => ids.includes(o));
+  return before === undefined ? 0 : ids.indexOf(before) + 1;
 }
 
-/** Takes an evening up again, though its setlist may have been edited and its songs deleted. */
-export function resumedEvening(
-  planned: readonly Slot[],
-  kept: KeptEvening,
-  songs: ReadonlyMap<string, Song>,
-): Evening {
-  const slots = kept.requests.reduceRight((order, { entry, before }) => {
-    const song = songs.get(entry.songId);
-    const index = order.findIndex(({ id }) => id === before);
-    return song
-      ? order.toSpliced(index < 0 ? Infinity : index, 0, requestSlot(entry, song))
-      : order;
-  }, planned);
-  const at = positionOf(kept.at, slots);
-  return at ? { slots, at, interrupted: kept.interrupted } : newEvening(slots);
+export function orderChanged({ planned, slots }: Evening): boolean {
+  return !sameValue(planned, idsOf(slots));
 }
 
-/** Whether anything would be lost by starting again. */
-export function isUnderWay({ slots, at }: Evening): boolean {
-  return at.slot > 0 || at.page > 0 || at.half || at.scroll > 0 || slots.some(isRequest);
+/** Whether starting again would lose anything. */
+export function isUnderWay(evening: Evening): boolean {
+  const { slot, page, half, scroll } = evening.at;
+  return slot > 0 || page > 0 || half || scroll > 0 || orderChanged(evening);
 }

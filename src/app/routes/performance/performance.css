@@ -12,10 +12,69 @@
   -webkit-touch-callout: none;
 }
 
-.body {
-  position: relative;
+/* Nothing covers music: a panel or a notice takes its room from the music. */
+.body,
+.music {
   display: flex;
+  flex-direction: column;
+  min-width: 0;
+  min-height: 0;
+}
+
+.body {
   grid-area: body;
+}
+
+.music {
+  flex: 1;
+}
+
+/* A panel is next to its button: a list on the left, and a control under the toolbar. */
+app-stage-panel {
+  flex: none;
+  order: -1;
+}
+
+.control {
+  max-height: 50%;
+}
+
+@media (width > 600px), (width > 500px) and (height <= 500px) {
+  .body:has(> .list) {
+    flex-direction: row;
+  }
+
+  .list {
+    width: min(24rem, 50%);
+  }
+}
+
+/* A phone on its side has no height to spare. */
+@media (width > 500px) and (height <= 500px) {
+  .body {
+    flex-direction: row;
+  }
+
+  .control {
+    order: 1;
+    width: min(20rem, 50%);
+    max-height: none;
+  }
+}
+
+/* A phone held upright has its toolbar at the foot. */
+@media (width <= 500px), (width <= 600px) and (height > 500px) {
+  .list {
+    max-height: 68%;
+  }
+
+  .list.tall {
+    height: 68%;
+  }
+
+  .control {
+    order: 1;
+  }
 }
 
 main {
@@ -24,6 +83,10 @@ main {
   overflow: clip;
   touch-action: none;
   contain: strict;
+}
+
+.light {
+  color-scheme: light;
 }
 
 .pages {
@@ -39,9 +102,5 @@ main {
       'cue' auto
       'tools' var(--toolbar)
       / minmax(0, 1fr);
-  }
-
-  .body {
-    flex-direction: column;
   }
 }

@@ -6,29 +6,31 @@
 <app-stage-tools />
 
 <div class="body">
-  <main
-    #sheet
-    [appGestures]="!pen.tool()"
-    [pannable]="pannable()"
-    [glides]="!!slot?.song?.chart"
-    (pressed)="press()"
-    (tapped)="tap($event)"
-    (moved)="move($event)"
-  >
-    <!-- The sheet is the music on stage, so it holds none of the charts that wait. -->
-    <div class="pages" [attr.data-testid]="slot?.song?.chart ? null : 'sheet'">
-      <app-score-view />
-      @if (slot && !slot.song) {
-        <app-break-card [label]="slot.label" />
-      }
-      @if (pen.tool()) {
-        <app-ink-layer [surface]="surface()" (touched)="panel.uncoverMusic()" />
-      }
-    </div>
-    <app-chart-deck />
-  </main>
+  <div class="music">
+    <main
+      #sheet
+      [appGestures]="!pen.tool()"
+      [pannable]="pannable()"
+      [glides]="!!slot?.song?.chart"
+      (pressed)="press()"
+      (tapped)="tap($event)"
+      (moved)="move($event)"
+    >
+      <!-- The test id marks only the music on stage, never a chart that is laid out ahead. -->
+      <div class="pages" [attr.data-testid]="slot?.song?.chart ? null : 'sheet'">
+        <app-score-view />
+        @if (slot && !slot.song) {
+          <app-break-card [label]="slot.label" />
+        }
+        @if (pen.tool()) {
+          <app-ink-layer [class.light]="lightCharts()" [surface]="surface()" />
+        }
+      </div>
+      <app-chart-deck [class.light]="lightCharts()" />
+    </main>
+    <app-stage-notices [chartInk]="chart()?.ink()" />
+  </div>
   @if (panel.name()) {
-    <app-stage-panel />
+    <app-stage-panel [chart]="chart()" />
   }
-  <app-stage-notices />
 </div>

@@ -1,16 +1,19 @@
 import {
   afterNextRender,
+  afterRenderEffect,
   Component,
   computed,
   DestroyRef,
   ElementRef,
   inject,
+  untracked,
   viewChild,
 } from '@angular/core';
 import { ActivatedRoute } from '@angular/router';
 import { TOOLBAR_HEIGHT } from '../../models/pages/page-layout';
 import { type Keystroke, useOnStage } from '../../models/settings/pedal';
 import type { Movement, Zone } from '../../models/stage/gesture-reader';
+import { SettingsStore } from '../../services/library/settings-store';
 import { AutoScroll } from '../../services/stage/auto-scroll';
 import { InkHistory } from '../../services/stage/ink-history';
 import { Metronome } from '../../services/stage/metronome';
@@ -26,6 +29,7 @@ import { ChartDeck } from './chart/chart-deck';
 import { NextCue } from './header/next-cue';
 import { StageHeader } from './header/stage-header';
 import { InkLayer } from './ink/ink-layer';
+import { OrderOffer } from './order-offer';
 import { StageNotices } from './panels/stage-notices';
 import { StagePanel } from './panels/stage-panel';
 import { ScoreView } from './score/score-view';
@@ -33,6 +37,10 @@ import { OpenPanel } from '../../services/stage/open-panel';
 import { StageTools } from './tools/stage-tools';
 import { ToolbarFade } from '../../services/stage/toolbar-fade';
 import { Gestures } from './touch/gestures';
+
+function focusedField(): HTMLElement | null {
+  return document.querySelector('input:focus:read-write, textarea:focus');
+}
 
 /** Lays out the stage, and passes the pedal and the touches on to the music. */
 @Component({
@@ -72,10 +80,12 @@ export class Performance {
   private readonly score = viewChild.required(ScoreView);
   private readonly charts = viewChild.required(ChartDeck);
   private readonly autoScroll = inject(AutoScroll);
+  private readonly metronome = inject(Metronome);
+  private readonly settings = inject(SettingsStore);
   private readonly keys = inject(StageKeys);
   private readonly fade = inject(ToolbarFade);
   private readonly navigation = inject(Navigation);
-  /** A touch that pauses auto-scroll or puts a list away does nothing else, wherever it lands. */
+  /** A touch that pauses auto-scroll or closes a list does not also turn the page. */
   private touchIsSpent = false;
 
   protected readonly playhead = inject(Playhead);
@@ -83,7 +93,9 @@ export class Performance {
   protected readonly panel = inject(OpenPanel);
   protected readonly toolbarHeight = TOOLBAR_HEIGHT;
 
-  protected readonly surface = computed(() => this.charts().view()?.surface() ?? this.score());
+  protected readonly lightCharts = computed(() => this.settings.value().view.lightCharts);
+  protected readonly chart = computed(() => this.charts().view());
+  protected readonly surface = computed(() => this.chart()?.surface() ?? this.score());
   protected readonly pannable = computed(() => {
     const song = this.keys.played();
     return !!song && (song.zoom > 1 || (!!song.chart && this.playhead.chartOverflowHeights() > 0));
@@ -93,35 +105,40 @@ export class Performance {
     this.playhead.open(inject(ActivatedRoute).snapshot.params as Programme);
     if (this.playhead.slots().length === 0) this.navigation.replace('/');
 
-    const screen = inject(StageScreen);
+    const [screen, offer] = [inject(StageScreen), inject(OrderOffer)];
     const stopPedal = inject(Pedal).listen(useOnStage, (stroke) => this.pedal(stroke));
     const resizes = new ResizeObserver(() => this.measure());
     screen.enter();
-    afterNextRender(() => {
-      this.measure();
-      resizes.observe(this.sheet().nativeElement);
+    afterNextRender(() => resizes.observe(this.sheet().nativeElement));
+    // A panel resizes the music, and the observer would report that only at the next frame.
+    afterRenderEffect(() => {
+      this.panel.name();
+      untracked(() => this.measure());
     });
     inject(DestroyRef).onDestroy(() => {
       stopPedal();
       resizes.disconnect();
       screen.leave();
+      const gigId = this.playhead.gigId();
+      if (gigId) void offer.make(gigId, this.playhead.tonight());
     });
   }
 
-  /** The system's Back first puts away a list that covers the music. */
+  /** If a list is open, the system's Back closes that and stays on stage. */
   mayLeave(): boolean {
-    const covered = this.panel.kind() === 'list';
+    const listOpen = this.panel.kind() === 'list';
     this.panel.close();
-    return !covered;
+    return !listOpen;
   }
 
   protected exit(): void {
     this.panel.close();
-    this.navigation.home();
+    if (!this.panel.held()) this.navigation.home();
   }
 
   protected press(): void {
-    this.touchIsSpent = this.autoScroll.running() || this.panel.kind() === 'list';
+    const closesList = this.panel.kind() === 'list' && !this.panel.held();
+    this.touchIsSpent = this.autoScroll.running() || closesList;
     this.autoScroll.pause();
   }
 
@@ -132,13 +149,16 @@ export class Performance {
   }
 
   protected move(movement: Movement): void {
-    (this.charts().view() ?? this.score()).follow(movement);
+    (this.chart() ?? this.score()).follow(movement);
   }
 
-  private pedal({ direction }: Keystroke): void {
+  private pedal({ action }: Keystroke): void {
     // A field that kept the focus would keep its keyboard over the music.
-    if (document.activeElement instanceof HTMLInputElement) document.activeElement.blur();
-    if (direction) this.playhead.turn(direction);
+    focusedField()?.blur();
+    if (action === 'metronome') this.metronome.toggle();
+    else if (action === 'scroll') this.autoScroll.toggle();
+    else if (action === 'back' && this.autoScroll.running()) this.autoScroll.pause();
+    else if (action) this.playhead.turn(action);
   }
 
   private measure(): void {
@@ -151,8 +171,7 @@ export class Performance {
     };
     const before = this.playhead.viewport();
     // The on-screen keyboard can leave an upright window wider than it is tall.
-    const typing = document.activeElement instanceof HTMLInputElement;
-    const unturned = typing && before?.stage.width === stage.width;
+    const unturned = !!focusedField() && before?.stage.width === stage.width;
     const landscape = unturned ? before.landscape : innerWidth > innerHeight;
     this.playhead.viewport.set({ stage, pixelRatio, landscape });
   }

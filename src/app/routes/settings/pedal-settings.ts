@@ -1,10 +1,11 @@
 import { Component, DestroyRef, inject, input, output, signal } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
-import type { Direction } from '../../models/pages/page-turn';
 import {
   DEFAULT_PEDAL_KEYS,
   keyLabel,
   type Keystroke,
+  PEDAL_ACTIONS,
+  type PedalAction,
   type PedalKeys,
   useInSettings,
   withKey,
@@ -12,7 +13,12 @@ import {
 } from '../../models/settings/pedal';
 import { Pedal } from '../../services/stage/pedal';
 
-const NAMES = { next: 'Next', back: 'Back' } as const;
+const NAMES = {
+  next: 'Next',
+  back: 'Back',
+  scroll: 'Auto-scroll',
+  metronome: 'Metronome',
+} as const;
 
 /** Maps keys by listening for them, and shows what each press would do on stage. */
 @Component({
@@ -22,10 +28,10 @@ const NAMES = { next: 'Next', back: 'Back' } as const;
     <p class="muted">
       Pair your pedal in the system's Bluetooth settings. It types keys, like a keyboard.
     </p>
-    @for (direction of directions; track direction) {
-      <div class="button-row" role="group" [attr.aria-label]="names[direction]">
-        <h3>{{ names[direction] }}</h3>
-        @for (key of keys()[direction]; track key) {
+    @for (action of actions; track action) {
+      <div class="button-row" role="group" [attr.aria-label]="names[action]">
+        <h3>{{ names[action] }}</h3>
+        @for (key of keys()[action]; track key) {
           <button
             class="button key"
             [attr.aria-label]="'Remove ' + label(key)"
@@ -34,13 +40,13 @@ const NAMES = { next: 'Next', back: 'Back' } as const;
             {{ label(key) }} <ion-icon name="close" aria-hidden="true" />
           </button>
         }
-        @if (learning() === direction) {
+        @if (learning() === action) {
           <button class="button main" (click)="learning.set(null)">
             Press your pedal… (cancel)
           </button>
         } @else {
-          <button class="button" (click)="learning.set(direction)">
-            <ion-icon name="add" aria-hidden="true" /> Add key for {{ names[direction] }}
+          <button class="button" (click)="learning.set(action)">
+            <ion-icon name="add" aria-hidden="true" /> Add key for {{ names[action] }}
           </button>
         }
       </div>
@@ -73,10 +79,10 @@ export class PedalSettings {
   /** A change rather than its result, because `keys` lags while an earlier one is being saved. */
   readonly changed = output<(keys: PedalKeys) => PedalKeys>();
 
-  protected readonly directions = ['next', 'back'] as const;
+  protected readonly actions = PEDAL_ACTIONS;
   protected readonly names = NAMES;
   protected readonly label = keyLabel;
-  protected readonly learning = signal<Direction | null>(null);
+  protected readonly learning = signal<PedalAction | null>(null);
   protected readonly heard = signal('Try it: press your pedal now.');
 
   constructor() {
@@ -96,7 +102,7 @@ export class PedalSettings {
     this.changed.emit(() => DEFAULT_PEDAL_KEYS);
   }
 
-  private press({ direction: does, key }: Keystroke): void {
+  private press({ action: does, key }: Keystroke): void {
     const learning = this.learning();
     this.learning.set(null);
     if (learning && key === 'Escape') {
@@ -105,6 +111,8 @@ export class PedalSettings {
       this.changed.emit((keys) => withKey(keys, learning, key));
       const moved = does && does !== learning ? `, and no longer ${NAMES[does]}` : '';
       this.heard.set(`${keyLabel(key)} is now ${NAMES[learning]}${moved}. Press it to try.`);
+    } else if (does === 'scroll' || does === 'metronome') {
+      this.heard.set(`${keyLabel(key)}: ${NAMES[does]}, on or off`);
     } else if (does) {
       this.page = Math.max(1, this.page + (does === 'next' ? 1 : -1));
       this.heard.set(`${keyLabel(key)}: ${NAMES[does]}, to page ${this.page}`);

@@ -41,7 +41,7 @@ export class SettingsScreen {
   protected changeKeys(apply: (keys: PedalKeys) => PedalKeys): Promise<void> {
     return this.change((settings) => ({
       ...settings,
-      pedalKeys: { ...settings.pedalKeys, ...apply(settings.pedalKeys) },
+      pedalKeys: apply(settings.pedalKeys),
     }));
   }
 

@@ -41,8 +41,9 @@ export class AutoScroll {
     });
   }
 
-  /** At the end of the chart, it starts again from the top. One that fits has nothing to scroll. */
+  /** At the end of the chart it starts again from the top. A chart that fits the screen does not move. */
   toggle(): void {
+    if (!this.playhead.song()?.chart) return;
     if (!this.on() && this.playhead.position().scroll >= 1) this.playhead.scrollTo(0);
     this.on.set(!this.on());
     this.app.tick();

@@ -1,6 +1,6 @@
 import { computed, inject, Injectable, signal, type WritableSignal } from '@angular/core';
 import type { Mark } from '../../models/ink/mark';
-import type { Spot } from '../../models/stage/evening';
+import type { SlotPosition } from '../../models/stage/evening';
 import type { InkSheet } from '../library/ink-sheet';
 import { Playhead } from './playhead';
 
@@ -12,7 +12,7 @@ export interface SheetEdit {
 
 /** All that one touch of the pen did, which may be on two pages, and where the player was. */
 interface Step {
-  readonly spot: Spot;
+  readonly at: SlotPosition;
   readonly changes: readonly SheetEdit[];
 }
 
@@ -36,7 +36,7 @@ export class InkHistory {
   make(changes: readonly SheetEdit[]): void {
     if (changes.length === 0) return;
     apply(changes);
-    this.done.update((steps) => [...steps, { spot: this.playhead.spot(), changes }]);
+    this.done.update((steps) => [...steps, { at: this.playhead.slotPosition(), changes }]);
     this.undone.set([]);
   }
 
@@ -59,6 +59,6 @@ export class InkHistory {
     apply(changes);
     from.update((steps) => steps.slice(0, -1));
     to.update((steps) => [...steps, { ...step, changes }]);
-    this.playhead.returnTo(step.spot);
+    this.playhead.returnTo(step.at);
   }
 }

@@ -1,9 +1,9 @@
 import { inject, Injectable } from '@angular/core';
-import { directionOf, keyName, type Keystroke, type KeyUse } from '../../models/settings/pedal';
+import { actionOf, keyName, type Keystroke, type KeyUse } from '../../models/settings/pedal';
 import { DOUBT_MS, PressFilter } from '../../models/settings/press-filter';
 import { SettingsStore } from '../library/settings-store';
 
-/** After this long a field no longer expects a Space or an Enter, which a pedal may send. */
+/** For this long after typing, Space and Enter go to the field. Later they count as the pedal's. */
 const TYPING_MS = 5000;
 
 function focusOf(target: EventTarget | undefined): Keystroke['focus'] {
@@ -19,7 +19,7 @@ function focusOf(target: EventTarget | undefined): Keystroke['focus'] {
 export class Pedal {
   private readonly settings = inject(SettingsStore);
 
-  /** Reports each deliberate press that `use` does not leave, until the result is called. */
+  /** Reports each deliberate press of a key that `use` takes or hears. Call the result to stop. */
   listen(use: (stroke: Keystroke) => KeyUse, onPress: (stroke: Keystroke) => void): () => void {
     const filter = new PressFilter();
     const taken = new Set<string>();
@@ -70,7 +70,7 @@ export class Pedal {
     const key = keyName(event);
     return {
       key,
-      direction: directionOf(this.settings.value().pedalKeys, key),
+      action: actionOf(this.settings.value().pedalKeys, key),
       focus: focusOf(event.composedPath()[0]),
       typing:
         lastInput?.target === event.target && event.timeStamp - lastInput.timeStamp < TYPING_MS,

@@ -8,21 +8,23 @@ import {
   signal,
 } from '@angular/core';
 import { Subject } from 'rxjs';
+import { sameValue } from '../../models/fields';
 import { type Size } from '../../models/geometry';
+import type { SongEntry } from '../../models/library/gig';
+import { playedPages } from '../../models/library/page-order';
 import { requestSlot, runningOrder, type SongSlot } from '../../models/library/running-order';
 import { type Song } from '../../models/library/song';
 import {
   type Evening,
   isUnderWay,
-  keptEvening,
   movedTo,
   newEvening,
   positionOf,
-  resumedEvening,
-  type Spot,
-  spotOf,
-  withRequest,
+  type SlotPosition,
+  slotPositionOf,
 } from '../../models/stage/evening';
+import { keptEvening, resumedEvening } from '../../models/stage/kept-evening';
+import { playNext, playNow, slotToCome } from '../../models/stage/rearrange';
 import { A4, pageOverflow, type Spread, spreadOf } from '../../models/pages/page-layout';
 import {
   type Course,
@@ -33,11 +35,10 @@ import {
 } from '../../models/pages/page-turn';
 import { LibraryStore } from '../library/library-store';
 import { PageShapes } from '../pages/page-shapes';
-import { Bookmark } from './bookmark';
+import { KeptEvenings } from './kept-evenings';
 import { SongViews } from './song-views';
-import { playedPages } from '../../models/library/page-order';
 
-/** In screen heights: a line or two. */
+/** How near a chart's end counts as the end, in screen heights: a line or two. */
 const NEARLY_THERE = 0.1;
 
 /** The room that the music has. */
@@ -60,13 +61,13 @@ export class Playhead {
   private readonly app = inject(ApplicationRef);
   private readonly store = inject(LibraryStore);
   private readonly views = inject(SongViews);
-  private readonly bookmark = inject(Bookmark);
+  private readonly evenings = inject(KeptEvenings);
   private readonly shapes = inject(PageShapes);
   private readonly programme = signal<Programme>({ kind: 'song', id: '' });
   private readonly evening = signal(newEvening([]));
   private readonly moves = new Subject<void>();
 
-  readonly viewport = signal<Viewport | null>(null);
+  readonly viewport = signal<Viewport | null>(null, { equal: sameValue });
   /** How much of the chart on stage does not fit, in screen heights, as its view last measured. */
   readonly chartOverflowHeights = signal(0);
 
@@ -77,10 +78,12 @@ export class Playhead {
   readonly position = computed(() => this.evening().at);
   readonly slotIndex = computed(() => this.position().slot);
   readonly slot = computed(() => this.slots()[this.slotIndex()]);
-  /** What changes with the song. The index does not, when a request is played at once. */
+  /** Watch this for a change of song. With Play now the song changes and the index does not. */
   readonly slotId = computed(() => this.slot()?.id);
   readonly song = computed(() => this.slot()?.song ?? null);
-  readonly spot = computed(() => spotOf(this.evening()));
+  readonly slotPosition = computed(() => slotPositionOf(this.evening()));
+  readonly skipped = computed(() => this.evening().skipped);
+  readonly tonight = this.evening.asReadonly();
   readonly underWay = computed(() => isUnderWay(this.evening()));
   /** Indexes into the song's pages, in order. */
   readonly pagesShown = computed(() => {
@@ -101,18 +104,18 @@ export class Playhead {
   constructor() {
     effect(() => {
       const kept = this.underWay() ? keptEvening(this.evening()) : null;
-      this.bookmark.write(this.programme().id, kept);
+      this.evenings.write(this.programme().id, kept);
     });
     inject(DestroyRef).onDestroy(() => {
       // A song alone keeps its place only through a reload or a crash.
-      if (!this.gigId()) this.bookmark.write(this.programme().id, null);
+      if (!this.gigId()) this.evenings.write(this.programme().id, null);
     });
   }
 
   /** Opens at the place that was kept this evening, if there is one. */
   open(programme: Programme): void {
     this.programme.set(programme);
-    const [planned, kept] = [this.planned(), this.bookmark.read(programme.id)];
+    const [planned, kept] = [this.planned(), this.evenings.read(programme.id)];
     this.evening.set(
       kept ? resumedEvening(planned, kept, this.store.songsById()) : newEvening(planned),
     );
@@ -120,35 +123,41 @@ export class Playhead {
 
   /** Every turn and jump. A function is given the position as it is once `leaving` has fired. */
   goTo(target: Position | ((from: Position) => Position)): void {
-    this.move((now) => movedTo(now, typeof target === 'function' ? target(now.at) : target));
+    this.change((now) => movedTo(now, typeof target === 'function' ? target(now.at) : target));
   }
 
   turn(direction: Direction): void {
     this.goTo((from) => turn(from, direction, this.course()));
   }
 
-  returnTo(spot: Spot): void {
-    this.goTo((from) => positionOf(spot, this.slots()) ?? from);
+  returnTo(place: SlotPosition): void {
+    this.goTo((from) => positionOf(place, this.slots()) ?? from);
   }
 
   startAgain(): void {
-    this.move(() => newEvening(this.planned()));
+    this.change(() => newEvening(this.planned()));
   }
 
   request(song: Song, when: 'now' | 'next'): void {
     const request = requestSlot({ id: crypto.randomUUID(), songId: song.id }, song);
-    this.move((now) => withRequest(now, request, when));
+    this.change((now) =>
+      when === 'now' ? playNow(now, request) : playNext(now, slotToCome(now, song.id) ?? request),
+    );
   }
 
   transposeRequest(request: SongSlot, transposeSteps: number | undefined): void {
-    const changed = { ...request, entry: { ...request.entry, transposeSteps } };
+    this.setRequestKey(request, { transposeSteps });
+  }
+
+  setRequestKey(request: SongSlot, key: Pick<SongEntry, 'transposeSteps' | 'capo'>): void {
+    const changed = { ...request, entry: { ...request.entry, ...key } };
     this.evening.update((now) => ({
       ...now,
       slots: now.slots.map((slot) => (slot.id === request.id ? changed : slot)),
     }));
   }
 
-  /** Follows a finger or the clock within the page, which is not a move. */
+  /** Scrolls within the page, for a finger or auto-scroll. This does not fire `leaving`. */
   scrollTo(scroll: number): void {
     this.evening.update((now) => ({ ...now, at: { ...now.at, scroll } }));
   }
@@ -165,10 +174,13 @@ export class Playhead {
     );
   }
 
-  /** It is rendered at once: the next press may be queued already, and must meet the new place. */
-  private move(change: (now: Evening) => Evening): void {
+  /**
+   * Changes the place or the order. The result is rendered at once, because the next press may be
+   * queued already, and must act on the new place.
+   */
+  change(apply: (now: Evening) => Evening): void {
     this.moves.next();
-    this.evening.set(change(this.evening()));
+    this.evening.set(apply(this.evening()));
     this.app.tick();
   }
 

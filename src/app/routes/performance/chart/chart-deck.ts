@@ -4,7 +4,6 @@ import {
   computed,
   DestroyRef,
   effect,
-  ElementRef,
   inject,
   signal,
   untracked,
@@ -23,18 +22,9 @@ import { ChartView } from './chart-view';
       <app-chart-view
         [slot]="chart.slot"
         [turn]="chart.turn"
-        [screenChanges]="screenChanges()"
+        [fontLoads]="fontLoads()"
         [attr.data-testid]="chart.turn ? null : 'sheet'"
       />
-    }
-    @let ink = view()?.ink();
-    @if (ink?.unreadable()) {
-      <div class="notice error" role="alert">
-        <p>The markings on this song can't be read. You can mark it afresh.</p>
-        <button class="button" (pointerdown)="$event.stopPropagation()" (click)="ink?.dismiss()">
-          OK
-        </button>
-      </div>
     }
   `,
   styles: `
@@ -43,28 +33,16 @@ import { ChartView } from './chart-view';
       inset: 0;
       pointer-events: none;
     }
-    .notice {
-      position: absolute;
-      inset: auto 0 0;
-      z-index: 2;
-      display: flex;
-      gap: 8px;
-      align-items: center;
-      justify-content: space-between;
-    }
-    button {
-      pointer-events: auto;
-    }
   `,
 })
 export class ChartDeck {
   private readonly playhead = inject(Playhead);
   private readonly views = viewChildren(ChartView);
-  /** Where the player was at the last paint, so that no turn waits for the new neighbours. */
+  /** The slot at the last paint. Neighbours follow this, so a turn never waits for their layout. */
   private readonly painted = signal(-Infinity);
 
-  /** Counts resizes and the arrivals of fonts, which move the words of every chart. */
-  protected readonly screenChanges = signal(0);
+  /** Counts the arrivals of fonts, which move the words of every chart. */
+  protected readonly fontLoads = signal(0);
   protected readonly charts = computed(() => {
     const here = this.playhead.slotIndex();
     return this.playhead.slots().flatMap((slot, i) => {
@@ -88,13 +66,8 @@ export class ChartDeck {
       this.playhead.slots();
       for (const view of untracked(this.views)) view.restoreScroll();
     });
-    const count = () => this.screenChanges.update((changes) => changes + 1);
-    const resizes = new ResizeObserver(count);
-    resizes.observe(inject<ElementRef<HTMLElement>>(ElementRef).nativeElement);
+    const count = () => this.fontLoads.update((loads) => loads + 1);
     document.fonts.addEventListener('loadingdone', count);
-    inject(DestroyRef).onDestroy(() => {
-      resizes.disconnect();
-      document.fonts.removeEventListener('loadingdone', count);
-    });
+    inject(DestroyRef).onDestroy(() => document.fonts.removeEventListener('loadingdone', count));
   }
 }

@@ -11,10 +11,13 @@
   /* The browser's own panning would cancel a tap that slides, and a pinch that starts unevenly. */
   touch-action: none;
   will-change: translate;
-  --chord: var(--hot);
+  background: var(--ground);
+  color: var(--text);
+  /* Orange on white is too faint to read. */
+  --chord: light-dark(var(--accent), var(--hot));
 }
 
-/* Clipped by the stage. A chart that was hidden or covered would be painted only at the turn. */
+/* A waiting chart stands just off the stage. If it were hidden, painting it would delay the turn. */
 :host(:not(.shown)) {
   translate: calc(100% + 1px);
 }

@@ -1,4 +1,4 @@
-<div #content class="paper" [style.--zoom]="zoom()">
+<div #content class="paper" [style.--zoom]="textSize()">
   @if (reading(); as read) {
     <app-chart-sheet [chart]="read.chart" [transposition]="transposition()" [current]="shown()" />
     @if (read.chart.rows.length === 0) {

@@ -18,6 +18,7 @@ import { clampZoom } from '../../../models/pages/page-layout';
 import type { Direction } from '../../../models/pages/page-turn';
 import type { Movement } from '../../../models/stage/gesture-reader';
 import { InkStore } from '../../../services/library/ink-store';
+import { SettingsStore } from '../../../services/library/settings-store';
 import { AutoScroll } from '../../../services/stage/auto-scroll';
 import { Playhead } from '../../../services/stage/playhead';
 import { SongViews } from '../../../services/stage/song-views';
@@ -56,6 +57,7 @@ export class ChartView {
   private readonly charts = inject(StageCharts);
   private readonly keys = inject(StageKeys);
   private readonly views = inject(SongViews);
+  private readonly settings = inject(SettingsStore);
   private readonly inks = inject(InkStore);
   private readonly autoScroll = inject(AutoScroll);
   private readonly scroller = new ChartScroller(
@@ -68,29 +70,31 @@ export class ChartView {
   readonly slot = input.required<SongSlot>();
   /** The way that the player must turn to come to it. Null while it is on stage. */
   readonly turn = input<Direction | null>('next');
-  readonly screenChanges = input.required<number>();
+  readonly fontLoads = input.required<number>();
 
   readonly shown = computed(() => !this.turn());
   private readonly played = computed(() => this.keys.playedIn(this.slot()));
   protected readonly reading = computed(() => this.charts.of(this.slot().song));
   protected readonly problem = computed(() => this.charts.problemWith(this.slot().song));
-  protected readonly zoom = computed(() => this.played().zoom);
+  private readonly zoom = computed(() => this.played().zoom);
+  protected readonly textSize = computed(() => this.zoom() * this.settings.value().view.chartText);
   protected readonly transposition = computed(
     () => playing(this.played(), this.reading()?.chart.tonality).transposition,
     { equal: sameValue },
   );
-  /** Once auto-scroll has run, one column stays, so that a pause moves nothing. */
+  /** Once auto-scroll has run, the chart stays in one column, so that pausing does not rearrange it. */
   private readonly oneColumn = linkedSignal<boolean[], boolean>({
     source: () => [this.shown(), this.autoScroll.running()],
     computation: ([shown, running], before) => !!shown && (!!running || !!before?.value),
   });
-  /** Each of these moves the words. */
+  /** A change in any of these moves the words, so the chart is laid out again. */
   private readonly layout = computed(() => [
     this.sheet()?.rowElements(),
     this.reading(),
     this.transposition(),
-    this.zoom(),
-    this.screenChanges(),
+    this.textSize(),
+    this.playhead.viewport(),
+    this.fontLoads(),
     this.oneColumn(),
   ]);
 
@@ -130,6 +134,16 @@ export class ChartView {
     }
     this.host.scrollLeft += from.x - to.x;
     this.scroller.scrollBy(from.y - to.y);
+  }
+
+  /** The line of the chart's text that the top of the screen shows, from 0. */
+  firstLineInView(): number {
+    const { top } = this.host.getBoundingClientRect();
+    for (const [index, { element }] of this.sheet()?.rowElements() ?? []) {
+      const row = this.reading()?.chart.rows[index];
+      if (row && element.getBoundingClientRect().top >= top) return row.chordLine ?? row.line;
+    }
+    return 0;
   }
 
   restoreScroll(): void {

@@ -11,6 +11,8 @@ export function glyphBoxes(
   return glyphs.flatMap((glyph) => {
     const nodes = rows.get(glyph.row)?.segments[glyph.segment];
     if (!nodes) return [];
+    // Lyrics only leaves the chords out, and their marks with them.
+    if (glyph.spot.of === 'bracket' && !nodes.name) return [];
     if (nodes.name && glyph.spot.of === 'bracket') {
       range.selectNodeContents(nodes.name.node);
     } else {

@@ -1,63 +1,76 @@
-import { afterNextRender, Component, computed, ElementRef, inject, signal } from '@angular/core';
-import type { Slot } from '../../../models/library/running-order';
-import { type Song, songSummary } from '../../../models/library/song';
-import { START } from '../../../models/pages/page-turn';
-import { ChartIndex } from '../../../services/charts/chart-index';
-import { LibraryStore } from '../../../services/library/library-store';
-import { PageImages } from '../../../services/pages/page-images';
-import { Playhead } from '../../../services/stage/playhead';
-import { StageKeys } from '../../../services/stage/stage-keys';
+import { Component, inject, signal } from '@angular/core';
+import type { Song } from '../../../models/library/song';
 import { OpenPanel } from '../../../services/stage/open-panel';
+import { Playhead } from '../../../services/stage/playhead';
+import { ChartIndex } from '../../../services/charts/chart-index';
 import { ClosePanel } from './close-panel';
+import { TonightsOrder } from './tonights-order';
 
-/** Nobody scrolls further on stage, and each row adds to a keystroke's time. */
-const MOST_MATCHES = 30;
-
-/** Tonight's running order to jump in, and a search of the library for requests. */
+/** Tonight's running order, and a search of the library for requests. */
 @Component({
   selector: 'app-setlist-panel',
-  imports: [ClosePanel],
-  templateUrl: './setlist-panel.html',
-  styleUrls: ['./list-panel.css', './setlist-panel.css'],
+  imports: [ClosePanel, TonightsOrder],
+  template: `
+    <div class="head">
+      <input
+        #field
+        type="search"
+        aria-label="Search songs"
+        placeholder="Search all songs for a request"
+        autocomplete="off"
+        spellcheck="false"
+        (input)="query.set(field.value)"
+      /><app-close-panel />
+    </div>
+    @if (query().trim()) {
+      <ul class="body">
+        @for (song of index.search(query()).slice(0, 30); track song.id) {
+          <li class="head">
+            <span>{{ song.title }}</span>
+            <button
+              class="button"
+              [attr.aria-label]="'Play next: ' + song.title"
+              (click)="request(song, 'next')"
+            >
+              Play next
+            </button>
+            <button
+              class="button main"
+              [attr.aria-label]="'Play now: ' + song.title"
+              (click)="request(song, 'now')"
+            >
+              Play now
+            </button>
+          </li>
+        }
+      </ul>
+    }
+    @if (!query().trim()) {
+      <app-tonights-order />
+    }
+  `,
+  styleUrl: './list-panel.css',
+  styles: `
+    :host {
+      --gutter: 12px;
+    }
+    .button {
+      align-self: center;
+      width: 60px;
+      margin-inline-start: 8px;
+      padding: 0 8px;
+      font-size: 0.875rem;
+      line-height: 1.1;
+    }
+  `,
   host: { role: 'region', 'aria-label': 'Running order' },
 })
 export class SetlistPanel {
-  private readonly store = inject(LibraryStore);
-  private readonly index = inject(ChartIndex);
-  private readonly images = inject(PageImages);
   private readonly panel = inject(OpenPanel);
+  private readonly playhead = inject(Playhead);
 
-  protected readonly playhead = inject(Playhead);
-  protected readonly keys = inject(StageKeys);
+  protected readonly index = inject(ChartIndex);
   protected readonly query = signal('');
-  protected readonly gig = computed(() =>
-    this.store.gigs().find(({ id }) => id === this.playhead.gigId()),
-  );
-  protected readonly found = computed(() => {
-    const songs = this.index.search(this.query());
-    return { songs: songs.slice(0, MOST_MATCHES), more: songs.length > MOST_MATCHES };
-  });
-
-  constructor() {
-    const host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
-    afterNextRender(() =>
-      host.querySelector('[aria-current]')?.scrollIntoView({ block: 'center' }),
-    );
-  }
-
-  protected summary(song: Song): string {
-    return songSummary(song, this.index.keyOf(song));
-  }
-
-  /** The first page is decoded while the finger is down. */
-  protected touch(song: Song | null): void {
-    if (song?.pages[0]) this.images.expect(song.pages[0]);
-  }
-
-  protected jump(slot: Slot): void {
-    this.panel.close();
-    this.playhead.goTo({ ...START, slot: this.playhead.slots().indexOf(slot) });
-  }
 
   protected request(song: Song, when: 'now' | 'next'): void {
     this.panel.close();

@@ -1,11 +1,12 @@
-import { Component, DestroyRef, inject, signal } from '@angular/core';
+import { Component, DestroyRef, inject, input, signal } from '@angular/core';
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
+import type { InkSheet } from '../../../services/library/ink-sheet';
 import { Playhead } from '../../../services/stage/playhead';
 import { SongViews } from '../../../services/stage/song-views';
 import { UnsavedInk } from '../../parts/unsaved-ink';
 import { OpenPanel } from '../../../services/stage/open-panel';
 
-/** What the stage has to say. It lies over the music and over every panel. */
+/** The stage's messages, in a strip under the music. */
 @Component({
   selector: 'app-stage-notices',
   imports: [UnsavedInk],
@@ -15,6 +16,13 @@ import { OpenPanel } from '../../../services/stage/open-panel';
       <div class="notice error with-action" role="alert">
         <p><strong>Couldn't save.</strong> {{ failure.message }}</p>
         <button class="button main" (click)="views.save()">Try again</button>
+      </div>
+    }
+    @let ink = chartInk();
+    @if (ink?.unreadable()) {
+      <div class="notice error with-action" role="alert">
+        <p>The markings on this song can't be read. You can mark it afresh.</p>
+        <button class="button" (click)="ink?.dismiss()">OK</button>
       </div>
     }
     @if (offerResume() && !panel.name()) {
@@ -29,12 +37,13 @@ import { OpenPanel } from '../../../services/stage/open-panel';
   `,
   styles: `
     :host {
-      position: absolute;
-      z-index: 4;
-      inset: auto 0 0;
+      flex: none;
+      max-height: 50%;
+      overflow-y: auto;
     }
     .offer {
       flex-wrap: wrap;
+      padding-block: 6px;
     }
     .button:not(.main) {
       background-color: var(--ground);
@@ -42,10 +51,13 @@ import { OpenPanel } from '../../../services/stage/open-panel';
   `,
 })
 export class StageNotices {
+  /** The markings of the chart on stage. */
+  readonly chartInk = input<InkSheet>();
+
   protected readonly views = inject(SongViews);
   protected readonly playhead = inject(Playhead);
   protected readonly panel = inject(OpenPanel);
-  /** The gig is open at its kept place already, so playing on is as good as Resume. */
+  /** The gig has already opened at its kept place, so Resume only dismisses this, as a turn does. */
   protected readonly offerResume = signal(!!this.playhead.gigId() && this.playhead.underWay());
 
   constructor() {

@@ -5,15 +5,17 @@ import { PenTool } from '../../../services/stage/pen-tool';
 @Component({
   selector: 'app-colour-panel',
   template: `
-    @for (name of names; track name) {
-      <button
-        [attr.aria-pressed]="pen.colour() === name"
-        [style.background-color]="colours[name]"
-        (click)="choose(name)"
-      >
-        {{ name.charAt(0).toUpperCase() + name.slice(1) }}
-      </button>
-    }
+    <div class="button-row even">
+      @for (name of names; track name) {
+        <button
+          [attr.aria-pressed]="pen.colour() === name"
+          [style.background-color]="colours[name]"
+          (click)="choose(name)"
+        >
+          {{ name.charAt(0).toUpperCase() + name.slice(1) }}
+        </button>
+      }
+    </div>
   `,
   styles: `
     button {
@@ -26,7 +28,6 @@ import { PenTool } from '../../../services/stage/pen-tool';
       border-color: var(--text);
     }
   `,
-  host: { class: 'button-row even' },
 })
 export class ColourPanel {
   readonly chosen = output();

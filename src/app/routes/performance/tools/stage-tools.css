@@ -15,11 +15,14 @@
   color: var(--hot);
 }
 
+/* A stroke of the pen on a scrap of paper. */
 .swatch {
-  width: 22px;
-  height: 22px;
-  border: 2px solid var(--text);
-  border-radius: 50%;
+  width: 24px;
+  height: 20px;
+  background: #d5daeb;
+  fill: none;
+  stroke-linecap: round;
+  stroke-width: 3;
 }
 
 /* Once they have faded, the title and the remarks have their room. */
@@ -43,5 +46,13 @@
 
   .icon-button {
     flex: 0 1 56px;
+    min-width: min(44px, 12.5vw);
+  }
+}
+
+/* The drawing tools share the toolbar's row, and need the room. */
+@media (600px < width < 760px) {
+  .view.drawing {
+    display: none;
   }
 }

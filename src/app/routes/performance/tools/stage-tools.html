@@ -14,7 +14,9 @@
     [attr.aria-expanded]="panel.name() === 'colour'"
     (click)="panel.toggle('colour')"
   >
-    <span class="swatch" [style.background]="colours[pen.colour()]"></span>
+    <svg class="swatch" viewBox="0 0 26 22" [style.stroke]="colours[pen.colour()]">
+      <path d="M4 15c3-9 6-10 7-4s4 5 11-4" />
+    </svg>
   </button>
   <button
     appTool="Metronome"
@@ -24,7 +26,16 @@
   >
     <ion-icon name="metronome" />
   </button>
-  <!-- They are kept, because making them would slow a change of song. -->
+  <button
+    appTool="View"
+    class="view"
+    [class.drawing]="pen.tool()"
+    [attr.aria-expanded]="panel.name() === 'view'"
+    (click)="panel.toggle('view')"
+  >
+    <ion-icon [icon]="viewIcon" />
+  </button>
+  <!-- Hidden and not removed, because creating them would slow a change of song. -->
   <span class="for-charts" [hidden]="!playhead.song()?.chart">
     <button
       appTool="Transpose"

@@ -1,5 +1,6 @@
 import { Component, inject } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
+import { eyeSharp } from 'ionicons/icons';
 import { INK_COLOURS } from '../../../models/ink/stroke';
 import { AutoScroll } from '../../../services/stage/auto-scroll';
 import { Metronome } from '../../../services/stage/metronome';
@@ -24,5 +25,6 @@ export class StageTools {
   protected readonly autoScroll = inject(AutoScroll);
   protected readonly metronome = inject(Metronome);
   protected readonly pen = inject(PenTool);
+  protected readonly viewIcon = eyeSharp;
   protected readonly colours = INK_COLOURS;
 }

@@ -2,8 +2,8 @@ import { inject, Injectable } from '@angular/core';
 import * as v from 'valibot';
 import { Id, sameValue } from '../../models/fields';
 import { parseJson } from '../../models/format';
-import { BOOKMARK_PATH } from '../../models/library/stored-paths';
-import { type KeptEvening, KeptEveningSchema } from '../../models/stage/evening';
+import { EVENINGS_PATH } from '../../models/library/stored-paths';
+import { type KeptEvening, KeptEveningSchema } from '../../models/stage/kept-evening';
 import { DataFiles } from '../storage/file-store';
 import { noteFailure } from '../tasks/best-effort';
 
@@ -19,8 +19,8 @@ const PlacesSchema = v.object({
 type Places = v.InferOutput<typeof PlacesSchema>;
 
 function parsePlaces(text?: string | null): Places {
-  const stored = parseJson(text ?? '');
-  return v.is(PlacesSchema, stored) ? stored : { time: 0, places: [] };
+  const stored = v.safeParse(PlacesSchema, parseJson(text ?? ''));
+  return stored.success ? stored.output : { time: 0, places: [] };
 }
 
 function apartFromScroll(evening: KeptEvening | null) {
@@ -28,11 +28,12 @@ function apartFromScroll(evening: KeptEvening | null) {
 }
 
 /**
- * The place in each performance of the evening. The tab's session holds them at once, for a reload.
- * A file holds them for when the app is killed: `localStorage` can take a minute to reach the disk.
+ * Keeps the place and the order of each performance that is under way. They go at once into the
+ * tab's session, which survives a reload, and soon after into a file, which survives the app being
+ * killed. `localStorage` would not do, because it can take a minute to reach the disk.
  */
 @Injectable({ providedIn: 'root' })
-export class Bookmark {
+export class KeptEvenings {
   private readonly files = inject(DataFiles);
   private kept = parsePlaces();
   private timer?: number;
@@ -51,14 +52,14 @@ export class Bookmark {
     const others = this.fresh().filter((place) => place.id !== id);
     const time = Date.now();
     this.kept = { time, places: evening ? [...others, { id, time, evening }] : others };
-    // Scrolling is filed only once it rests, and never holds up the filing of a turn.
+    // Scrolling puts the write off until it stops, unless a turn is waiting to be written.
     if (!this.turnUnsaved) {
       clearTimeout(this.timer);
       this.timer = setTimeout(() => void this.save().catch(noteFailure), WRITE_AFTER_MS);
     }
     this.turnUnsaved ||= turned;
     try {
-      sessionStorage.setItem(BOOKMARK_PATH, JSON.stringify(this.kept));
+      sessionStorage.setItem(EVENINGS_PATH, JSON.stringify(this.kept));
     } catch (cause) {
       // The file may still hold it.
       noteFailure(cause);
@@ -71,14 +72,14 @@ export class Bookmark {
 
   private async save(): Promise<void> {
     this.turnUnsaved = false;
-    await navigator.locks.request(BOOKMARK_PATH, () =>
-      this.files.write(BOOKMARK_PATH, new Blob([JSON.stringify(this.kept)])),
+    await navigator.locks.request(EVENINGS_PATH, () =>
+      this.files.write(EVENINGS_PATH, new Blob([JSON.stringify(this.kept)])),
     );
   }
 
   private async load(): Promise<void> {
-    this.kept = parsePlaces(sessionStorage.getItem(BOOKMARK_PATH));
-    const filed = parsePlaces(await (await this.files.read(BOOKMARK_PATH))?.text());
+    this.kept = parsePlaces(sessionStorage.getItem(EVENINGS_PATH));
+    const filed = parsePlaces(await (await this.files.read(EVENINGS_PATH))?.text());
     // A tab that is restored after a crash may bring back an older session.
     if (filed.time > this.kept.time) this.kept = filed;
   }

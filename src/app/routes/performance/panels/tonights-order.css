@@ -1,21 +1,21 @@
+:host {
+  min-height: 0;
+}
+
 li {
   border-top: 1px solid var(--rule);
 }
 
 .notice {
   flex: none;
-  max-height: 28vh;
+  max-height: 25%;
   margin: 0 12px 8px;
   padding: 8px 12px;
   overflow-y: auto;
 }
 
-.body > p {
-  padding: 12px;
-}
-
 .stop,
-.match {
+.skipped {
   display: flex;
   gap: 8px;
   align-items: center;
@@ -24,11 +24,27 @@ li {
   padding: 4px 12px;
 }
 
-.match .button {
-  width: 60px;
-  padding: 0 8px;
-  font-size: 0.875rem;
-  line-height: 1.1;
+.foot {
+  display: flex;
+  flex: none;
+  gap: 4px;
+  align-items: center;
+  padding: 6px 12px;
+  border-top: 1px solid var(--rule);
+
+  > * {
+    flex: 1 1 auto;
+  }
+
+  .button {
+    padding-inline: 4px;
+    font-size: 0.875rem;
+    line-height: 1.1;
+  }
+
+  .main {
+    flex: 0 0 56px;
+  }
 }
 
 .number {
@@ -56,4 +72,9 @@ b {
   --muted: var(--on-hot);
   background-color: var(--hot);
   color: var(--on-hot);
+}
+
+.stop[aria-pressed='true'] {
+  outline: 3px solid var(--text);
+  outline-offset: -3px;
 }

@@ -1,0 +1,110 @@
+import { afterNextRender, Component, ElementRef, inject, input, viewChild } from '@angular/core';
+import { LibraryStore } from '../../../services/library/library-store';
+import { chartFile } from '../../../services/library/song-files';
+import { OpenPanel } from '../../../services/stage/open-panel';
+import { Playhead } from '../../../services/stage/playhead';
+import { StageCharts } from '../../../services/stage/stage-charts';
+import { Attempt } from '../../parts/attempt';
+import type { ChartView } from '../chart/chart-view';
+
+/** Edits a chart's text beside the music, so that the place, the pedal and the metronome carry on. */
+@Component({
+  selector: 'app-correction-panel',
+  template: `
+    <div class="head">
+      <h2>{{ song?.title }}</h2>
+      <button class="button" (click)="close()">{{ panel.held() ? 'Discard' : 'Cancel' }}</button>
+      <button class="button main" [disabled]="!panel.held() || saving.busy()" (click)="save()">
+        Save
+      </button>
+    </div>
+    @if (saving.failure(); as failure) {
+      <p class="notice error" role="alert"><strong>Couldn't save.</strong> {{ failure }}</p>
+    } @else if (panel.refused()) {
+      <p class="notice" role="alert">Save or discard your correction first.</p>
+    } @else if (moved) {
+      <p class="notice">Type chords as the chart is written, before transposing or a capo.</p>
+    }
+    <textarea
+      #box
+      class="body"
+      aria-label="ChordPro text"
+      wrap="off"
+      autocomplete="off"
+      autocorrect="off"
+      spellcheck="false"
+      [value]="original"
+      (input)="panel.hold(box.value !== original)"
+    ></textarea>
+  `,
+  styleUrl: './list-panel.css',
+  styles: `
+    .head {
+      padding-inline-end: 12px;
+    }
+    h2 {
+      overflow: hidden;
+      font-size: 1rem;
+      text-overflow: ellipsis;
+      white-space: nowrap;
+    }
+    .notice {
+      margin: 0 12px 8px;
+      padding: 4px 12px;
+      font-size: 0.875rem;
+    }
+    textarea {
+      margin: 0 12px 12px;
+      padding: 8px;
+      background: var(--raised);
+      font:
+        1rem / 1.5 ui-monospace,
+        Menlo,
+        Consolas,
+        monospace;
+      resize: none;
+      user-select: text;
+    }
+  `,
+  host: { role: 'region', 'aria-label': 'Correction' },
+})
+export class CorrectionPanel {
+  private readonly store = inject(LibraryStore);
+  private readonly charts = inject(StageCharts);
+  private readonly box = viewChild.required<ElementRef<HTMLTextAreaElement>>('box');
+
+  readonly view = input<ChartView>();
+
+  protected readonly panel = inject(OpenPanel);
+  protected readonly saving = new Attempt();
+  /** The song that was on stage when the panel opened. The pedal may move on from it. */
+  protected readonly song = this.store.songsById().get(inject(Playhead).song()?.id ?? '');
+  /** With a text area's line ends. */
+  protected readonly original =
+    (this.song && this.charts.of(this.song))?.text.replace(/\r\n?/g, '\n') ?? '';
+  protected readonly moved = this.charts.transposition().steps !== 0;
+
+  constructor() {
+    afterNextRender(() => {
+      const box = this.box().nativeElement;
+      const line = this.view()?.firstLineInView() ?? 0;
+      box.scrollTop = line * parseFloat(getComputedStyle(box).lineHeight);
+    });
+  }
+
+  protected save(): Promise<void> {
+    return this.saving.run(async () => {
+      const base = this.song;
+      if (!base?.chart) return;
+      const [file, data] = chartFile(this.box().nativeElement.value);
+      const edited = { ...base, chart: { ...base.chart, file } };
+      await this.store.saveSong({ base, edited, overwrite: false }, new Map([[file, data]]));
+      this.close();
+    });
+  }
+
+  protected close(): void {
+    this.panel.hold(false);
+    this.panel.close();
+  }
+}
