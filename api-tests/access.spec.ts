@@ -4,7 +4,8 @@ import { outcome, send, shareBody, upload } from './support/api.ts';
 
 const backend = backendForFile();
 const OPEN = ['POST /auth/nonce', 'POST /auth/apple', 'POST /auth/apple/notices', 'GET /health'];
-const isPaid = ({ name }) => /^\w+ \/(files|shares|backups)/.test(name) && !name.endsWith('report');
+const isPaid = ({ name }) =>
+  /^\w+ \/(files|shares|backups|library)/.test(name) && !name.endsWith('report');
 let owner, recipient, key, routes;
 
 // The routes come from the server's own description, so that a new one is tested too.
@@ -18,6 +19,10 @@ beforeAll(async () => {
     'POST /files/missing': { keys: [key] },
     'POST /shares': shareBody(recipient, { fileKeys: [key] }),
     'POST /backups': backupBody([key]),
+    'POST /backups/freeable': { ids: [backup] },
+    'POST /backups/delete': { ids: [backup] },
+    'PUT /backups/devices/{deviceId}': { name: 'Mine now' },
+    'PUT /library': { parentRevision: 0, manifestKey: key, fileKeys: [] },
     'PUT /me/handle': { handle: owner.handle },
     'PUT /me/purchase': { store: 'ios', proof: 'none' },
   };
@@ -27,7 +32,7 @@ beforeAll(async () => {
     .map(([method, pattern]) => {
       const name = `${method} ${pattern}`;
       const id = pattern.startsWith('/shares') ? share : backup;
-      const values = { key, id, handle: owner.handle };
+      const values = { key, id, handle: owner.handle, deviceId: 'tablet' };
       const path = pattern.replace(/\{(\w+)\}/, (_, parameter) => values[parameter]);
       return { name, call: (token) => backend.call(token, method, path, bodies[name]) };
     })
@@ -45,13 +50,13 @@ test('every route refuses no session, a made-up one, an ended one and a deleted 
   const [left, deleted] = [await backend.account(), await backend.account()];
   await ok(left.call('POST', '/auth/signout'));
   await ok(deleted.call('DELETE', '/me'));
-  expect(routes).toHaveLength(22);
+  expect(routes).toHaveLength(28);
   for (const token of ['', 'made-up', left.sessionToken, deleted.sessionToken]) {
     expect(await outcomes(token)).toEqual(each(routes, '401 signed_out'));
   }
 });
 
-test('files, shares and backups need an entitlement, and nothing else does', async () => {
+test('files, shares, backups and the library need an entitlement, and nothing else does', async () => {
   const guest = await backend.account({ subscribed: false });
   const paid = routes.filter(isPaid);
   expect(await outcomes(guest.sessionToken, paid)).toEqual(each(paid, '402 not_subscribed'));
@@ -60,6 +65,7 @@ test('files, shares and backups need an entitlement, and nothing else does', asy
     'GET /me': 200,
     'PUT /me/handle': '409 handle_taken',
     'PUT /me/purchase': '400 bad_proof',
+    'GET /me/waiting': 200,
     'GET /me/blocks': 200,
     'PUT /me/blocks/{handle}': 204,
     'DELETE /me/blocks/{handle}': 204,
@@ -72,8 +78,12 @@ test("another user's session reaches and changes nothing", async () => {
   const stranger = await backend.account();
   const byId = routes.filter(({ name }) => /\{(id|key)\}/.test(name));
   expect(await outcomes(stranger.sessionToken, byId)).toEqual(each(byId, '404 not_found'));
-  const naming = routes.filter(({ name }) => /^POST \/(shares|backups)$/.test(name));
+  const naming = routes.filter(({ name }) => /^(POST|PUT) \/(shares|backups|library)$/.test(name));
   expect(await outcomes(stranger.sessionToken, naming)).toEqual(each(naming, '422 files_missing'));
+
+  for (const { call } of routes.filter(({ name }) => /freeable|delete/.test(name))) {
+    expect(await ok(call(stranger.sessionToken))).toEqual({ bytes: 0 });
+  }
 
   const keys = [key];
   expect(await ok(stranger.call('POST', '/files/missing', { keys }))).toEqual({ keys });

@@ -1,7 +1,7 @@
 import pLimit from 'p-limit';
 import { expect, test } from 'vitest';
 import { backendForFile, backUp, backupBody, backups, fetchFile } from './support/api.ts';
-import { ok, outcome, times, upload } from './support/api.ts';
+import { me, ok, outcome, refusal, times, upload } from './support/api.ts';
 
 // The server's own default, which `startBackend` raises.
 const backend = backendForFile({ settings: { SETLIST_SIGN_INS_PER_MINUTE: '' } });
@@ -56,10 +56,49 @@ test('ten backups and a monthly one are kept with their files, and a lapse delet
     expect(await outcome(user.call('GET', '/backups'))).toBe('402 not_subscribed');
   }
   await backend.cleanUp();
+  expect((await me(user)).backups).toBe(11);
   await backend.grant(user.handle);
   expect(await backups(user)).toMatchObject(kept.map(({ id }) => ({ id })));
   for (const { key } of [...kept, { key: common }]) expect(await fetchFile(user, key)).toBe(200);
   for (const { key } of made.slice(10)) expect(await fetchFile(user, key)).toBe('404 not_found');
+});
+
+const from = (device, deviceId?) => ({ deviceId, summary: { device, songs: 1, gigs: 0 } });
+
+test('each device keeps its own history, by its id or else by its name', async () => {
+  const user = await backend.account();
+  const keys = [await upload(user)];
+  const quiet = [from('iPad', 'one'), from('iPad'), from('Pixel')];
+  for (const device of quiet) await backUp(user, keys, device);
+  await backend.advance(170);
+  for (let i = 0; i < 12; i++) {
+    for (const device of [from('iPad', 'two'), from('iPhone')]) await backUp(user, keys, device);
+  }
+  const byDevice = Map.groupBy(await backups(user), ({ deviceId }) => deviceId);
+  expect([...byDevice.values()].map(({ length }) => length)).toEqual([10, 10, 1, 1, 1]);
+});
+
+test('a device is renamed in all its backups, and keeps them together', async () => {
+  const user = await backend.account();
+  const keys = [await upload(user)];
+  for (const deviceId of ['one', 'one', undefined])
+    await backUp(user, keys, from('iPad', deviceId));
+  const [{ deviceId: labelled }] = await backups(user);
+  await ok(user.call('PUT', '/backups/devices/one', { name: 'Stand \0 🎷' }));
+  await ok(user.call('PUT', `/backups/devices/${labelled}`, { name: 'Old' }));
+  expect(await backups(user)).toMatchObject([
+    from('Old', labelled),
+    ...Array(2).fill(from('Stand \0 🎷', 'one')),
+  ]);
+});
+
+test('an account holds the backups of at most 50 devices', async () => {
+  const user = await backend.account();
+  const keys = [await upload(user)];
+  await times(50, (i) => backUp(user, keys, { deviceId: `d${i}` }));
+  const oneMore = user.call('POST', '/backups', { ...backupBody(keys), deviceId: 'new' });
+  expect(await oneMore).toMatchObject(refusal(413, '50 devices'));
+  await backUp(user, keys, { deviceId: 'd0' });
 });
 
 test('a backup of 10,000 small files trips no rate', { timeout: 600_000 }, async () => {

@@ -1,6 +1,6 @@
 import { randomBytes } from 'node:crypto';
 import { expect, test } from 'vitest';
-import { backUp, backupBody, backups, beginUpload, eventually } from './support/api.ts';
+import { backUp, backupBody, backups, beginUpload, BLOCK, eventually } from './support/api.ts';
 import { fetchFile, inbox, keyOf, MB, me, ok, outcome, shareBody } from './support/api.ts';
 import { start, times, upload } from './support/api.ts';
 import { CLUSTER } from './support/places.ts';
@@ -41,7 +41,7 @@ test('a full disk refuses the upload by name, and loses nothing', async () => {
   const [before, large] = [await upload(user), randomBytes(6 * MB)];
   const makeRoom = await backend.fillDisk();
   expect(await outcome(user.call('POST', '/files', large))).toBe('507 server_full');
-  expect((await me(user)).bytesUsed).toBe(100);
+  expect((await me(user)).bytesUsed).toBe(BLOCK);
   expect(await backend.blobs()).toHaveLength(1);
 
   await makeRoom();
@@ -96,7 +96,7 @@ test('while the storage is away, files get 503, and a deletion is finished later
   bringBack();
 
   await eventually(() => times(2, () => health(backend))).toEqual([200, 200]);
-  expect([await fetchFile(user, key), (await me(user)).bytesUsed]).toEqual([200, 100]);
+  expect([await fetchFile(user, key), (await me(user)).bytesUsed]).toEqual([200, BLOCK]);
   await backend.cleanUp();
   expect(await backend.blobs()).toHaveLength(1);
 });
@@ -110,5 +110,5 @@ test.runIf(CLUSTER).each(['database', 'storage'])('a %s that hangs gives 503', a
   expect(await Promise.all(calls)).toEqual(['503 unavailable', '503 unavailable']);
   thaw();
   await eventually(() => fetchFile(user, key)).toBe(200);
-  expect((await me(user)).bytesUsed).toBe(100);
+  expect((await me(user)).bytesUsed).toBe(BLOCK);
 });

@@ -55,3 +55,15 @@ test('a handle given up, or deleted, gets no shares and is not free for 30 days'
   await backend.advance(0.2);
   for (const { handle } of [mover, leaver]) expect(await choose(stranger, handle)).toBe(200);
 });
+
+test('one person holds at most four handles, and can go back to any of them', async () => {
+  const user = await newUser();
+  for (const n of [1, 2, 3, 4]) expect(await choose(user, `hoard${n}`)).toBe(200);
+  expect(await choose(user, 'hoard5')).toBe('409 too_many_handles');
+  await ok(user.call('DELETE', '/me'));
+  const again = await backend.account({ sub: user.sub, handle: null, subscribed: false });
+  expect(await choose(again, 'hoard5')).toBe('409 too_many_handles');
+  expect(await choose(again, 'Hoard2')).toBe(200);
+  await backend.advance(30.1);
+  expect(await choose(again, 'hoard5')).toBe(200);
+});

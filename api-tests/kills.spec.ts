@@ -3,6 +3,7 @@ import { randomBytes, randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
+import { backupCharge, fileCharge, sendCharge } from '../server/models/quota.ts';
 import { backupBody, backups, inbox, keyOf, me, ok, shareBody } from './support/api.ts';
 import { start, times } from './support/api.ts';
 
@@ -64,12 +65,17 @@ async function check({ user, lost, ...done }) {
   for (const id of done.shares) {
     expect((await ok(user.call('GET', `/shares/${id}`))).fileKeys).toHaveLength(1);
   }
-  expect((await me(user)).bytesUsed).toBe([...sizes.values()].reduce((a, b) => a + b, 0));
+  const charges = [
+    ...[...sizes.values()].map(fileCharge),
+    (await backups(user)).length * backupCharge(1),
+    done.shares.length * sendCharge(JSON.stringify(shareBody(user).gigJson).length, 1, 1),
+  ];
+  expect((await me(user)).bytesUsed).toBe(charges.reduce((a, b) => a + b));
   return sizes.size;
 }
 
 test(`killed ${KILLS} times, it has all it acknowledged`, { timeout: KILLS * 60_000 }, async () => {
-  await using backend = await start();
+  await using backend = await start({ settings: { SETLIST_WAITING_SHARES: '1000' } });
   let [files, interruptions] = [0, 0];
   for (const { acks, ms } of moments) {
     const users = await times(3, () => backend.account());

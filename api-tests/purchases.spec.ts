@@ -71,6 +71,17 @@ describe.each(['ios', 'android'])('on %s', (store) => {
     expect([await use(first), await use(second)].sort()).toEqual([200, REFUSED]);
   });
 
+  test('a purchase moves at most three times in 30 days', async () => {
+    const first = await buyer(store);
+    const others = await times(4, newUser);
+    for (const user of others.slice(0, 3)) await ok(claim(user, first.purchase));
+    expect(await outcome(claim(others[3], first.purchase))).toBe('409 purchase_moved');
+    await ok(claim(others[2], first.purchase));
+    expect([await use(others[2]), await use(others[3])]).toEqual([200, REFUSED]);
+    await backend.advance(30);
+    expect((await ok(claim(others[3], first.purchase))).active).toBe(true);
+  });
+
   test("a proxy's 404 is not the store's word on a purchase", async () => {
     const user = await buyer(store);
     backend[store].fault = 'misrouting';
@@ -131,6 +142,28 @@ test('a Play purchase ends the one that it replaces, once it is paid', async () 
   await ok(claim(upgrader, upgrader.purchase));
   expect([await use(old), await use(upgrader)]).toEqual([REFUSED, 200]);
   expect((await ok(claim(old, old.purchase))).active).toBe(false);
+});
+
+test('a Play purchase that is active past its expiry is paid, and is asked about again', async () => {
+  const user = await buyer('android', { expiresAt: inDays(0.5) });
+  backend.change(user.purchase.id, { state: 'renewing' });
+  await backend.advance(0.51);
+  expect(await use(user)).toBe(200);
+  backend.change(user.purchase.id, { state: 'retrying' });
+  await backend.advance(1 / 24);
+  expect(await use(user)).toBe(REFUSED);
+});
+
+test('of junk tokens sent while Play is down, one is asked about, once', async () => {
+  const user = await newUser();
+  backend.android.fault = 'failing';
+  for (let i = 0; i < 5; i++) await claim(user, { store: 'android', proof: `junk-token-${i}` });
+  expect((await backend.dump()).match(/junk-token-\d/g)).toEqual(['junk-token-4']);
+  backend.android.fault = undefined;
+  expect(await use(user)).toBe(REFUSED);
+  const { calls } = backend.android;
+  await backend.advance(2);
+  expect([await use(user), backend.android.calls]).toEqual([REFUSED, calls]);
 });
 
 test('a Play purchase that Google has forgotten has ended, and is not in doubt', async () => {

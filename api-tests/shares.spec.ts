@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { backendForFile, backUp, eventually, fetchFile, inbox, ok } from './support/api.ts';
-import { outcome, send, sent, shareBody, times, upload } from './support/api.ts';
+import { outcome, send, sent, setLibrary, shareBody, times, upload } from './support/api.ts';
 
 const backend = backendForFile();
 const users = (count) => times(count, () => backend.account());
@@ -12,6 +12,7 @@ test('deleting an account removes all that it has, and the shares that it sent',
   const [leaver, friend] = await users(2);
   const key = await upload(leaver);
   await backUp(leaver, [key]);
+  await ok(setLibrary(leaver, 0, key, [key]));
   const id = await send(leaver, friend, { fileKeys: [key], gigJson: { name: 'Farewell' } });
   await send(friend, leaver, { fileKeys: [await upload(friend)] });
   await ok(leaver.call('PUT', `/me/blocks/${friend.handle}`));
@@ -20,6 +21,7 @@ test('deleting an account removes all that it has, and the shares that it sent',
   await ok(leaver.call('DELETE', '/me'));
   expect(backend.apple.revoked).toEqual([leaver.sub]);
   expect([await inbox(friend), await fetchFile(friend, key)]).toEqual([[], '404 not_found']);
+  expect(await outcome(friend.call('GET', `/shares/${id}`))).toBe('404 not_found');
   await eventually(backend.blobs).toHaveLength(1);
   const dump = await backend.dump();
   for (const trace of [leaver.userId, leaver.sub, leaver.purchase.id, key, id, 'Farewell']) {
@@ -62,16 +64,15 @@ test('each recipient gets the gig as it was sent, and answers for themselves', a
   expect(await outcome(passedOn)).toBe('422 files_missing');
 });
 
-test('an unknown handle or a missing file is named, and then nobody gets the share', async () => {
+test('every unknown handle and missing file is named, and then nobody gets the share', async () => {
   const [sender, friend] = await users(2);
   const post = (body, user = sender) =>
     user.call('POST', '/shares', body, { 'idempotency-key': 'k' });
-  for (const handle of ['nobody_here', 'not a handle\0']) {
-    expect(await post(shareBody([friend, handle]))).toMatchObject({
-      status: 404,
-      body: { handle },
-    });
-  }
+  const handles = ['nobody_here', 'not a handle\0'];
+  expect(await post(shareBody([friend, ...handles, handles[0]]))).toMatchObject({
+    status: 404,
+    body: { handle: handles[0], handles },
+  });
   const keys = ['0'.repeat(64)];
   const incomplete = shareBody(friend, { fileKeys: [await upload(sender), ...keys] });
   expect(await post(incomplete)).toMatchObject({ status: 422, body: { keys } });
@@ -96,6 +97,40 @@ test('a send that is repeated arrives once', async () => {
   expect(shares).toMatchObject([{ id: replies[0].shares[0].id }]);
 });
 
+test('a newer version of a gig takes the place of the one that is waiting', async () => {
+  const [sender, other, slow, quick, left] = await users(5);
+  const version = (name, gigId = 'friday') => ({ gigId, gigJson: { name } });
+  const names = async (user) => (await inbox(user)).map(({ name }) => name).sort();
+  await send(sender, [slow, quick, left], version('First'));
+  const [[old], [taken]] = [await inbox(slow), await inbox(quick)];
+  await answer(quick, taken.id, 'accept');
+  await send(other, slow, version("Another's"));
+  await send(sender, slow, version('Saturday', 'saturday'));
+
+  await send(sender, [slow, quick], version('Second'));
+  expect(await names(slow)).toEqual(["Another's", 'Saturday', 'Second']);
+  expect([await names(quick), await names(left)]).toEqual([['Second'], ['First']]);
+  expect(await answer(slow, old.id, 'accept')).toBe('410 share_expired');
+  const firsts = (await sent(sender)).filter(({ name }) => name === 'First');
+  expect(firsts.map(({ status }) => status).sort()).toEqual(['accepted', 'pending']);
+});
+
+test('one sender can have 20 gigs waiting in an Inbox, and can still correct them', async () => {
+  const [sender, other, full, free] = await users(4);
+  const post = (to, gigId) => sender.call('POST', '/shares', shareBody(to, { gigId }));
+  const replies = await times(22, (i) => post(full, `gig ${i}`));
+  expect(replies.filter(({ status }) => status === 200)).toHaveLength(20);
+  expect(await post([free, full])).toMatchObject({
+    status: 409,
+    body: { error: 'too_many_waiting', handles: [full.handle] },
+  });
+  expect(await inbox(free)).toEqual([]);
+  await ok(post(full, `gig ${replies.findIndex(({ status }) => status === 200)}`));
+  await answer(full, (await inbox(full))[0].id, 'decline');
+  await ok(post(full));
+  await send(other, full);
+});
+
 test('two who send to each other at once both get through', async () => {
   const pair = await users(2);
   await times(20, (i) => send(pair[i % 2], pair[1 - (i % 2)]));
@@ -116,9 +151,9 @@ test('a blocked sender is dropped, and cannot tell', async () => {
     expect((await ok(pest.call('GET', `/shares/${id}`))).status).toBe('pending');
   }
   expect(await answer(victim, before, 'report')).toBe(204);
-  expect(await ok(victim.call('GET', '/me/blocks'))).toEqual({ handles: ['disguise'] });
+  expect(await ok(victim.call('GET', '/me/blocks'))).toEqual({ handles: [pest.handle] });
 
-  await ok(victim.call('DELETE', '/me/blocks/DISGUISE'));
+  await ok(victim.call('DELETE', `/me/blocks/${pest.handle.toUpperCase()}`));
   const after = await send(pest, victim);
   expect(await inbox(victim)).toMatchObject([{ id: after }]);
 });
@@ -135,6 +170,7 @@ test('a share waits for a non-subscriber, and keeps its files for 30 days', asyn
 
   await backend.advance(29.9);
   await backend.cleanUp();
+  expect(await ok(guest.call('GET', '/me/waiting'))).toEqual({ handles: [sender.handle] });
   await backend.grant(guest.handle);
   expect(await inbox(guest)).toMatchObject([{ id: waiting }]);
   expect([await fetchFile(keen, key), await fetchFile(guest, key)]).toEqual([200, 200]);

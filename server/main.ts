@@ -1,7 +1,8 @@
 // Starts the server, or runs an admin command. Up to the check of its version, it runs on Node 20.
 import { fileURLToPath } from 'node:url';
 import { Stop } from './models/stop';
-import { listen, serveApp, withoutApi } from './routes/listen';
+import { serveApp } from './routes/app-files';
+import { listen, withoutApi } from './routes/listen';
 import { readSettings, type Settings, unknownSettings } from './services/settings';
 
 const NODE_NEEDED = 24;

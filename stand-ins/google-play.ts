@@ -8,6 +8,7 @@ import { BUNDLE_ID, DAY } from './listing.ts';
 const SCOPE = 'https://www.googleapis.com/auth/androidpublisher';
 const STATES = {
   active: 'ACTIVE',
+  renewing: 'ACTIVE',
   cancelled: 'CANCELED',
   grace: 'IN_GRACE_PERIOD',
   retrying: 'ON_HOLD',
@@ -17,7 +18,7 @@ const STATES = {
 
 function subscription({ state, expiresAt, productId, sandbox, replaces }, now) {
   const until = state === 'grace' ? expiresAt + 16 * DAY : expiresAt;
-  const expired = until <= now && state !== 'retrying';
+  const expired = until <= now && state !== 'retrying' && state !== 'renewing';
   return {
     kind: 'androidpublisher#subscriptionPurchaseV2',
     subscriptionState: `SUBSCRIPTION_STATE_${expired ? 'EXPIRED' : STATES[state]}`,

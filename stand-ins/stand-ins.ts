@@ -46,7 +46,10 @@ export async function startStandIns(folder, now) {
   );
   const [apple, ios, android] = all;
 
-  /** `state` is active, cancelled, grace, retrying, refunded or, on Android, pending. */
+  /**
+   * `state` is active, cancelled, grace, retrying or refunded. Android also has pending, and
+   * renewing, which Google reports as active although the expiry has passed.
+   */
   const change = (id, changes) => void Object.assign(purchases.get(id), changes);
 
   return {

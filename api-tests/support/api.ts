@@ -8,6 +8,8 @@ import { CLUSTER, newPlacesForTest } from './places.ts';
 
 export { ok };
 export const MB = 1024 * 1024;
+/** What a small file counts towards the quota. */
+export const BLOCK = 4096;
 
 vi.setConfig({ testTimeout: 120_000, hookTimeout: 120_000 });
 
@@ -42,6 +44,12 @@ export async function outcome(call) {
   return body.error ? `${status} ${body.error}` : status;
 }
 
+/** What a refusal with `text` in its message matches. */
+export const refusal = (status, text) => ({
+  status,
+  body: { message: expect.stringContaining(text) },
+});
+
 export const eventually = (read) => expect.poll(read, { timeout: 30_000, interval: 100 });
 export const keyOf = (bytes) => createHash('sha256').update(bytes).digest('hex');
 export const times = (count, make) => Promise.all(Array.from({ length: count }, (_, i) => make(i)));
@@ -64,8 +72,14 @@ export const send = async (from, to, more?) =>
 export const backupBody = ([manifestKey, ...fileKeys]) => ({ manifestKey, sizeBytes: 9, fileKeys });
 
 /** The first key is the manifest's. Returns the backup's id. */
-export const backUp = async (user, keys) =>
-  (await ok(user.call('POST', '/backups', backupBody(keys)))).id;
+export const backUp = async (user, keys, more?) =>
+  (await ok(user.call('POST', '/backups', { ...backupBody(keys), ...more }))).id;
+
+export const setLibrary = (user, parentRevision, manifestKey, fileKeys) =>
+  user.call('PUT', '/library', { parentRevision, manifestKey, fileKeys });
+
+export const missing = async (user, keys) =>
+  (await ok(user.call('POST', '/files/missing', { keys }))).keys;
 
 export const inbox = async (user) => (await ok(user.call('GET', '/shares/inbox'))).shares;
 export const sent = async (user) => (await ok(user.call('GET', '/shares/sent'))).shares;

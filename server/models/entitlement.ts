@@ -1,10 +1,11 @@
 import type { EntitlementReply, PurchaseRequest } from '../../src/app/models/api/account';
 import { PRODUCTS } from '../../src/app/models/api/store-listing';
-import { DAY } from './time';
+import { Refusal } from './refusal';
+import { DAY, HOUR } from './time';
 
 export type StoreName = PurchaseRequest['store'];
 
-/** A store's word on a purchase. */
+/** What a store says about a purchase. */
 export interface Answer {
   productId: string;
   /** 0 unless it is paid for, or in grace. */
@@ -29,6 +30,21 @@ const OUTAGE_MS = 3 * DAY;
 
 export function isOurProduct(productId: string | undefined): productId is string {
   return PRODUCTS.some(({ id }) => id === productId);
+}
+
+/**
+ * For a subscription that its store calls active or in grace. Around a renewal the store's date can
+ * be in the past. The subscription then counts as paid for an hour, after which it is asked again.
+ */
+export function activeUntil(expiry: number, now: number): number {
+  return expiry > now ? expiry : now + HOUR;
+}
+
+const MAX_MOVES = 3;
+
+/** Each account that a purchase passes through can fill a quota, so a purchase seldom moves. */
+export function checkMoveCount(recentMoves: number): void {
+  if (recentMoves >= MAX_MOVES) throw new Refusal('purchase_moved');
 }
 
 /** A store is asked again when the known expiry passes, and daily. */

@@ -32,7 +32,7 @@ const MESSAGES: Record<ErrorCode, string> = {
   server_full: 'The server has run out of space. Try again later',
 };
 
-interface Details extends Partial<Omit<ErrorReply, 'error'>> {
+interface Details extends Partial<Omit<ErrorReply, 'error' | 'handle'>> {
   cause?: unknown;
   retryAfterSeconds?: number;
 }
@@ -47,8 +47,8 @@ export class Refusal extends Error {
   }
 
   get reply(): ErrorReply {
-    const { handle, keys } = this.details;
-    return { error: this.code, message: this.message, handle, keys };
+    const { handles, keys } = this.details;
+    return { error: this.code, message: this.message, handle: handles?.[0], handles, keys };
   }
 }
 

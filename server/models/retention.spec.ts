@@ -39,3 +39,19 @@ test('the last ten stay whatever their age, and no month of the year loses its o
   });
   await fc.assert(property, { seed: 1 });
 });
+
+test("one device's backups never push out another's", async () => {
+  const history = fc.uniqueArray(fc.nat(900), { size: 'medium' });
+  const property = fc.property(history, history, (phoneAges, tabletAges) => {
+    const of = (deviceId, ages) => aged(ages).map((backup) => ({ ...backup, deviceId }));
+    const [phone, tablet] = [of('phone', phoneAges), of('tablet', tabletAges)];
+    expect(kept([...phone, ...tablet])).toEqual([...kept(phone), ...kept(tablet)]);
+  });
+  await fc.assert(property, { seed: 1 });
+});
+
+test('backups with damaged songs never push out the last whole one', () => {
+  const damaged = aged([...Array(500).keys()]).map((b) => ({ ...b, summary: { incomplete: 1 } }));
+  const [whole, older] = aged([500, 501]);
+  expect(kept([...damaged, whole, older])).toEqual([...kept(damaged), whole]);
+});

@@ -7,39 +7,41 @@ const USAGE = `Usage: npm run admin -- <command>
   reports                 list the shares that were reported
   suspend <handle>        stop an account from using files, shares and backups
   unsuspend <handle>      let it again
-  clean-up                delete now what the server would within the hour`;
+  clean-up                delete what has expired, and check the files that are due`;
 
 type Command = (services: Services) => Promise<string>;
 
 const timeText = (time: number) => new Date(time).toISOString();
 
-async function userId({ handles }: Services, handle: string): Promise<string> {
-  const id = await handles.find(handle);
-  if (!id) throw new Stop(`No user has the handle "${handle}".`);
-  return id;
-}
+const unknown = (handle: string) => new Stop(`No user has the handle "${handle}".`);
 
 function grant(handle: string, days: number): Command {
-  return async (services) => {
-    const until = await services.entitlements.grant(await userId(services, handle), days);
+  return async ({ handles, entitlements }) => {
+    const account = (await handles.holder(handle))?.current;
+    if (!account) throw unknown(handle);
+    const until = await entitlements.grant(account.id, days);
     return `The grant to ${handle} ends at ${timeText(until)}.`;
   };
 }
 
-function suspend(handle: string, suspended: boolean): Command {
-  return async (services) => {
-    await services.moderation.setSuspended(await userId(services, handle), suspended);
-    return `${handle} is ${suspended ? '' : 'no longer '}suspended.`;
+/** It also takes a handle that was given up, while that is reserved. */
+function moderate(action: 'suspend' | 'unsuspend', handle: string): Command {
+  return async ({ handles, moderation }) => {
+    const holder = await handles.holder(handle);
+    if (!holder) throw unknown(handle);
+    await moderation[action](holder.person);
+    return `${handle} is ${action === 'suspend' ? '' : 'no longer '}suspended.`;
   };
 }
 
 const reports: Command = async ({ moderation }) => {
   const lines = (await moderation.reports()).map((report) => {
     const { at, reporter, sender, suspended, shareId, heading } = report;
-    // A stranger's text must not steer the terminal. JSON has escaped the first 32 codes already.
-    const gig = heading.replace(/[\p{Cc}\p{Cf}]/gu, '?');
-    const from = `${sender}${suspended ? ' (suspended)' : ''}`;
-    return `${timeText(at)}  ${reporter} reported ${from}  share ${shareId}  ${gig}`;
+    // Control characters in a gig's name could steer the terminal. JSON escapes only the first 32.
+    const gig = heading?.replace(/[\p{Cc}\p{Cf}]/gu, '?');
+    const share = gig ? `share ${shareId}  ${gig}` : 'the share is deleted';
+    const from = `${sender ?? 'a deleted account'}${suspended ? ' (suspended)' : ''}`;
+    return `${timeText(at)}  ${reporter ?? 'someone'} reported ${from}  ${share}`;
   });
   return lines.join('\n') || 'No reports.';
 };
@@ -53,7 +55,8 @@ export function adminCommand([name, ...args]: string[]): Command {
   const [handle = '', days = ''] = args;
   const shape = `${name}/${args.length}`;
   if (shape === 'grant/2' && /^\d{1,5}$/.test(days)) return grant(handle, Number(days));
-  if (shape === 'suspend/1' || shape === 'unsuspend/1') return suspend(handle, name === 'suspend');
+  if (shape === 'suspend/1') return moderate('suspend', handle);
+  if (shape === 'unsuspend/1') return moderate('unsuspend', handle);
   if (shape === 'reports/0') return reports;
   if (shape === 'clean-up/0') return cleanUp;
   throw new Stop(USAGE);

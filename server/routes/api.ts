@@ -1,5 +1,4 @@
 import type { RequestListener } from 'node:http';
-import { setImmediate } from 'node:timers/promises';
 import { getRequestListener } from '@hono/node-server';
 import { Hono } from 'hono';
 import { HTTPException } from 'hono/http-exception';
@@ -10,19 +9,20 @@ import { Refusal } from '../models/refusal';
 import { asRefusal } from '../services/failures';
 import { causes } from '../services/log';
 import type { Services } from '../services/services';
+import type { AppHandler } from './app-files';
 import { authRoutes } from './auth';
 import { backupRoutes } from './backups';
 import { type Api, call, type Context, named, OkSchema } from './call';
 import { allowOrigins } from './cors';
 import { deletionPage } from './deletion-page';
 import { fileRoutes } from './files';
-import type { AppHandler } from './listen';
+import { libraryRoutes } from './library';
 import { meRoutes } from './me';
 import { logRequest } from './request-log';
 import { shareRoutes } from './shares';
 
 const API_PATH =
-  /^\/(auth|me|files|shares|backups|health|openapi\.json|delete-account\.html)([/?]|$)/;
+  /^\/(auth|me|files|shares|backups|library|health|openapi\.json|delete-account\.html)([/?]|$)/;
 
 function refuse(error: Error, c: Context) {
   const refusal =
@@ -40,8 +40,9 @@ function refuse(error: Error, c: Context) {
 
 function createApi(services: Services): Api {
   const api: Api = new Hono();
-  for (const add of [authRoutes, meRoutes, fileRoutes, shareRoutes, backupRoutes])
+  for (const add of [authRoutes, meRoutes, fileRoutes, shareRoutes, backupRoutes, libraryRoutes]) {
     add(api, services);
+  }
   deletionPage(api);
 
   const summary = 'Whether the database and the storage answer';
@@ -53,7 +54,7 @@ function createApi(services: Services): Api {
     '/openapi.json',
     named,
     openAPIRouteHandler(api, {
-      // It is not the shape in which this server refuses.
+      // The library's default describes an error body that this server does not send.
       defaultValidationErrorResponse: false,
       documentation: {
         info: { title: 'Musician Setlist Manager', description: "The app's backend.", version },
@@ -62,16 +63,6 @@ function createApi(services: Services): Api {
     }),
   );
   return api.onError(refuse).notFound((c) => refuse(new Refusal('not_found'), c));
-}
-
-let turn: Promise<void> | undefined;
-
-/**
- * Calls that arrive together start together and reply together. Each step then runs while its code
- * is in cache, and a proxy in front is woken once for all the replies.
- */
-function endOfTurn(): Promise<void> {
-  return (turn ??= setImmediate().then(() => (turn = undefined)));
 }
 
 /** The API at its own paths, and the app at all others. */
@@ -85,14 +76,11 @@ export function withApi(services: Services, app: AppHandler): RequestListener {
       if (allowOrigins(services.settings.origins, request, response)) return;
       // A browser reads no reply until it has sent the whole body, so a refused one is drained.
       response.once('finish', () => request.removeAllListeners('data').resume());
-      const fetch = async (call: Request) => {
-        const reply = await api.fetch(call, { incoming: request, outgoing: response, log });
-        await endOfTurn();
-        return reply;
-      };
+      const fetch = (call: Request) =>
+        api.fetch(call, { incoming: request, outgoing: response, log });
       void getRequestListener(fetch, { autoCleanupIncoming: false })(request, response);
     };
-    if (API_PATH.test(request.url ?? '')) return void endOfTurn().then(callApi);
+    if (API_PATH.test(request.url ?? '')) return callApi();
     log.route = request.url?.split('?', 1)[0];
     app(request, response, () => {
       log.route = undefined;

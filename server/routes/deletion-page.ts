@@ -1,5 +1,5 @@
 // Google Play requires a web page on which an account can be deleted without the app.
-import { hash } from 'node:crypto';
+import { allowInline } from './app-files';
 import { type Api, named } from './call';
 
 const STYLE = `
@@ -95,8 +95,7 @@ const PAGE = `<!doctype html>
 <script type="module">${SCRIPT}</script>
 </html>`;
 
-const only = (source: string) => `'sha256-${hash('sha256', source, 'base64')}'`;
-const POLICY = `default-src 'none'; connect-src 'self'; img-src data:; frame-ancestors 'none'; script-src ${only(SCRIPT)}; style-src ${only(STYLE)}`;
+const POLICY = `default-src 'none'; connect-src 'self'; img-src data:; frame-ancestors 'none'; script-src ${allowInline(SCRIPT)}; style-src ${allowInline(STYLE)}`;
 
 export function deletionPage(api: Api): void {
   const headers = { 'content-security-policy': POLICY };

@@ -1,11 +1,11 @@
-import { finished } from 'node:stream';
+import { pipeline } from 'node:stream';
 import { RESPONSE_ALREADY_SENT } from '@hono/node-server/utils/response';
 import { KeysBodySchema, UploadReplySchema } from '../../src/app/models/api/files';
 import type { Download } from '../services/content/files';
 import { causes } from '../services/log';
 import type { Services } from '../services/services';
 import { type Api, call, type Context } from './call';
-import { idIn, json, largeJson } from './inputs';
+import { idIn, json, keysJson } from './inputs';
 
 /** Whatever a file holds, a browser saves it and runs none of it. */
 export function sendDownload(c: Context, { bytes, size }: Download) {
@@ -23,17 +23,15 @@ export function sendDownload(c: Context, { bytes, size }: Download) {
   }
   env.outgoing.writeHead(200, headers);
   // The reply has begun, so a failure can only cut it short.
-  bytes.on('error', (error) => {
-    env.log.failure = causes(error);
-    env.outgoing.destroy();
+  bytes.once('error', (error) => {
+    if (!env.outgoing.closed) env.log.failure = causes(error);
   });
-  // `pipeline` does the same, at a cost that shows with small files.
-  finished(bytes.pipe(env.outgoing), () => bytes.destroy());
+  pipeline(bytes, env.outgoing, () => undefined);
   return RESPONSE_ALREADY_SENT;
 }
 
 export function fileRoutes(api: Api, services: Services): void {
-  const { files } = services;
+  const { files, uploads } = services;
 
   api.post(
     '/files',
@@ -45,8 +43,8 @@ export function fileRoutes(api: Api, services: Services): void {
     async (c) => {
       const { incoming } = c.env;
       const declared = incoming.headers['content-length'];
-      const key = await files.upload(c.var.user, c.var.membership.quota, {
-        // The connection must outlive a refusal halfway, to carry it.
+      const key = await uploads.upload(c.var.user.id, c.var.membership.quota, {
+        // If the upload is refused halfway, the connection must stay open for the reply.
         bytes: incoming.iterator({ destroyOnReturn: false }),
         length: declared === undefined ? undefined : Number(declared),
       });
@@ -57,7 +55,7 @@ export function fileRoutes(api: Api, services: Services): void {
   api.post(
     '/files/missing',
     call(services, 'subscriber', { summary: 'Which files are not stored', reply: KeysBodySchema }),
-    largeJson,
+    keysJson,
     json(KeysBodySchema),
     async (c) => c.json({ keys: await files.missing(c.var.user.id, c.req.valid('json').keys) }),
   );

@@ -1,36 +1,32 @@
 import { once } from 'node:events';
-import { createServer, type RequestListener, type ServerResponse } from 'node:http';
+import {
+  createServer,
+  type IncomingMessage,
+  type RequestListener,
+  type ServerResponse,
+} from 'node:http';
 import type { AddressInfo } from 'node:net';
-import sirv from 'sirv';
 import { ERROR_STATUS } from '../../src/app/models/api/errors';
 import { Refusal } from '../models/refusal';
 import { Stop } from '../models/stop';
-import { HOUR, MINUTE } from '../models/time';
+import { MINUTE } from '../models/time';
 import { flushLog } from '../services/log';
 import type { Settings } from '../services/settings';
+import type { AppHandler } from './app-files';
 
-/** Long enough for the largest file on a slow line. One that falls silent goes much sooner. */
-const REQUEST_MS = HOUR;
+/** A request may take any time, as a large upload on a slow line does, while it is not silent. */
 const SILENCE_MS = 2 * MINUTE;
+const HEADERS_MS = MINUTE;
 /** Longer than a proxy keeps an idle connection, so that it never reuses a closed one. */
 const KEEP_ALIVE_MS = 75_000;
 const FINISH_MS = MINUTE;
-/** It is fetched whenever its worker starts, offline too. Its name holds a hash of its content. */
-const WORKER_SCRIPT = /^\/worker-(?:chunk-)?[A-Z\d]{8}\.js$/;
-
-export type AppHandler = ReturnType<typeof sirv>;
-
-export function serveApp(www: string): AppHandler {
-  const setHeaders = (response: ServerResponse, path: string) => {
-    if (WORKER_SCRIPT.test(path)) response.setHeader('Cache-Control', 'max-age=31536000,immutable');
-  };
-  return sirv(www, { dev: true, etag: true, setHeaders });
-}
 
 /** For a Node that cannot run the API. The app hears why it cannot sign in. */
 export function withoutApi(app: AppHandler): RequestListener {
   return (request, response) => {
-    if (!request.url?.startsWith('/auth/')) return app(request, response);
+    if (!request.url?.startsWith('/auth/')) {
+      return app(request, response, () => response.writeHead(404).end());
+    }
     response.writeHead(ERROR_STATUS.sign_in_off, { 'content-type': 'application/json' });
     response.end(JSON.stringify(new Refusal('sign_in_off').reply));
   };
@@ -53,17 +49,28 @@ export async function listen(
 ): Promise<void> {
   const running = new Set<ServerResponse>();
   let stopping = false;
-  const options = { requestTimeout: REQUEST_MS, keepAliveTimeout: KEEP_ALIVE_MS };
+  const options = {
+    requestTimeout: 0,
+    headersTimeout: HEADERS_MS,
+    keepAliveTimeout: KEEP_ALIVE_MS,
+  };
   const server = createServer(options, (request, response) => {
+    // A pipelined request waits until the one before it is answered. If the caller left first,
+    // its response would never close, and nor would a file that it had opened.
+    if (response.socket) serve(request, response);
+    else response.once('socket', () => serve(request, response));
+  }).setTimeout(SILENCE_MS);
+
+  function serve(request: IncomingMessage, response: ServerResponse) {
     running.add(response);
     response.once('close', () => {
       running.delete(response);
       finishIfIdle();
     });
     handle(request, response);
-  }).setTimeout(SILENCE_MS);
+  }
 
-  // Also those that a browser has opened ahead and never used, which `close` would wait for.
+  // `server.close` alone would wait for connections that a browser has opened and never used.
   function finishIfIdle() {
     if (stopping && running.size === 0) server.closeAllConnections();
   }

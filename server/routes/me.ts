@@ -6,12 +6,13 @@ import {
   MeReplySchema,
   PurchaseRequestSchema,
 } from '../../src/app/models/api/account';
+import { WaitingReplySchema } from '../../src/app/models/api/shares';
 import type { Services } from '../services/services';
 import { type Api, call } from './call';
 import { json, smallJson } from './inputs';
 
 export function meRoutes(api: Api, services: Services): void {
-  const { accounts, entitlements, handles, moderation, rates } = services;
+  const { accounts, backups, entitlements, handles, moderation, rates, shares } = services;
 
   api.get(
     '/me',
@@ -19,7 +20,8 @@ export function meRoutes(api: Api, services: Services): void {
     async (c) => {
       const { id: userId, handle, bytesUsed } = c.var.user;
       const { entitlement, quota } = await entitlements.membership(c.var.user);
-      return c.json<MeReply>({ userId, handle, entitlement, bytesUsed, bytesAllowed: quota });
+      const storage = { bytesUsed, bytesAllowed: quota, backups: await backups.count(userId) };
+      return c.json<MeReply>({ userId, handle, entitlement, ...storage });
     },
   );
 
@@ -39,7 +41,7 @@ export function meRoutes(api: Api, services: Services): void {
     json(HandleBodySchema),
     async (c) => {
       const { handle } = c.req.valid('json');
-      await handles.set(c.var.user.id, handle);
+      await handles.set(c.var.user, handle);
       return c.json({ handle });
     },
   );
@@ -50,9 +52,16 @@ export function meRoutes(api: Api, services: Services): void {
     smallJson,
     json(PurchaseRequestSchema),
     async (c) => {
-      await rates.purchases(c.var.user.id);
+      await rates.purchases(c.var.user.person);
       return c.json(await entitlements.claim(c.var.user, c.req.valid('json')));
     },
+  );
+
+  api.get(
+    '/me/waiting',
+    call(services, 'signed-in', { summary: 'Who has sent a gig', reply: WaitingReplySchema }),
+    async (c) =>
+      c.json({ handles: (await shares.inbox(c.var.user.id)).map(({ handle }) => handle) }),
   );
 
   api.get(
@@ -65,7 +74,7 @@ export function meRoutes(api: Api, services: Services): void {
     '/me/blocks/:handle',
     call(services, 'signed-in', { summary: 'Block a sender' }),
     async (c) => {
-      await moderation.block(c.var.user.id, c.req.param('handle'));
+      await moderation.block(c.var.user, c.req.param('handle'));
       return c.body(null, 204);
     },
   );

@@ -5,7 +5,7 @@ import {
 } from '../../src/app/models/api/shares';
 import type { Services } from '../services/services';
 import { type Api, call } from './call';
-import { idempotencyKey, idIn, json, largeJson } from './inputs';
+import { idempotencyKey, idIn, json, gigJson } from './inputs';
 
 export function shareRoutes(api: Api, services: Services): void {
   const { sends, shares, moderation } = services;
@@ -14,7 +14,7 @@ export function shareRoutes(api: Api, services: Services): void {
     '/shares',
     call(services, 'subscriber', { summary: 'Send a gig', reply: SharesReplySchema }),
     idempotencyKey,
-    largeJson,
+    gigJson,
     json(ShareRequestSchema),
     async (c) => {
       const key = c.req.valid('header')['idempotency-key'];
@@ -38,7 +38,10 @@ export function shareRoutes(api: Api, services: Services): void {
   api.get(
     '/shares/:id',
     call(services, 'subscriber', { summary: 'Read a share', reply: ShareReplySchema }),
-    async (c) => c.json(await shares.read(c.var.user.id, idIn(c))),
+    async (c) => {
+      const share = await shares.read(c.var.user.id, idIn(c));
+      return c.body(share, 200, { 'content-type': 'application/json' });
+    },
   );
 
   for (const [action, summary, status] of [

@@ -1,20 +1,15 @@
-let unwritten = '';
-
-// A log on a full disk, or one whose reader has left, loses lines. Unheard, it would end the process.
+// A log on a full disk, or one whose reader has left, loses lines. Without this listener it would
+// end the process.
 process.stdout.on('error', () => undefined);
 
 /** Resolves once all that was logged has been written. */
 export function flushLog(): Promise<unknown> {
-  const lines = unwritten;
-  unwritten = '';
-  return new Promise((resolve) => process.stdout.write(lines, resolve));
+  return new Promise((resolve) => process.stdout.write('', resolve));
 }
 
 /** One JSON line. Callers pass no tokens, and nothing that a user wrote. */
 export function log(fields: object): void {
-  // The lines of one turn of the event loop share a write.
-  if (!unwritten) setImmediate(() => void flushLog());
-  unwritten += `${JSON.stringify({ time: new Date().toISOString(), ...fields })}\n`;
+  process.stdout.write(`${JSON.stringify({ time: new Date().toISOString(), ...fields })}\n`);
 }
 
 /** An error's message, followed by those of its causes. */

@@ -1,7 +1,7 @@
 // docs/developers/server.md describes each setting.
 import envPaths from 'env-paths';
 import * as v from 'valibot';
-import { QUOTA_BYTES } from '../../src/app/models/api/limits';
+import { MAX_WAITING_SHARES, QUOTA_BYTES } from '../../src/app/models/api/limits';
 import { MB } from '../models/sizes';
 import { Stop } from '../models/stop';
 import * as is from './setting-types';
@@ -20,6 +20,7 @@ const GENERAL = {
   SIGN_INS_PER_MINUTE: v.optional(is.whole(1), '60'),
   LOOKUPS_PER_HOUR: v.optional(is.whole(1), '1000'),
   SENDS_PER_HOUR: v.optional(is.whole(1), '100'),
+  WAITING_SHARES: v.optional(is.whole(1), String(MAX_WAITING_SHARES)),
   TIMEOUT_SECONDS: v.optional(is.whole(1, 600), '10'),
   S3_REGION: v.optional(is.text, 'us-east-1'),
   APPLE_ISSUER: v.optional(is.webAddress, 'https://appleid.apple.com'),
@@ -90,6 +91,7 @@ export function readSettings(env: Record<string, string | undefined>) {
     proxies: general.PROXIES,
     timeoutMs,
     quotas: { paid: general.QUOTA_MB * MB, sandbox: general.SANDBOX_QUOTA_MB * MB },
+    waitingShares: general.WAITING_SHARES,
     rates: {
       signIns: general.SIGN_INS_PER_MINUTE,
       lookups: general.LOOKUPS_PER_HOUR,

@@ -41,13 +41,18 @@ export class Accounts {
       .executeTakeFirstOrThrow();
     if (!numDeletedRows) throw new Refusal('bad_token');
 
-    // The token has proved who this is. The grant only serves to revoke it one day.
+    // Sign-in works without the grant. It is needed only to revoke Apple's token at deletion.
     const grant = await this.apple.grant(identity, request).catch(logFailure('exchanging a code'));
     const known = { apple_subject: identity.sub, apple_grant: grant };
     return this.db.transaction().execute(async (trx) => {
       const { id, handle } = await trx
         .insertInto('users')
-        .values({ id: randomUUID(), created_at: Date.now(), ...known })
+        .values({
+          id: randomUUID(),
+          person: digest(identity.sub),
+          created_at: Date.now(),
+          ...known,
+        })
         .onConflict((same) => same.column('apple_subject').doUpdateSet(known))
         .returning(['id', 'handle'])
         .executeTakeFirstOrThrow();
@@ -75,7 +80,7 @@ export class Accounts {
     if (grant) await this.appleId?.revoke(grant).catch(logFailure("revoking Apple's token"));
   }
 
-  /** Every other row of the user's goes with this one. Returns Apple's grant. */
+  /** Deleting the user's row deletes every row that refers to it. Gives Apple's grant. */
   private async erase(userId: string): Promise<string | null> {
     const { apple_grant } = await withUser(this.db, userId, async (trx) => {
       const blobs = trx
@@ -83,9 +88,10 @@ export class Accounts {
         .select((eb) => ['blob', eb.lit(0).as('due_at')])
         .where('user_id', '=', userId);
       await trx.insertInto('garbage').columns(['blob', 'due_at']).expression(blobs).execute();
-      await releaseHandle(trx, userId);
       const user = trx.deleteFrom('users').where('id', '=', userId);
-      return user.returning('apple_grant').executeTakeFirstOrThrow();
+      const deleted = await user.returning(['person', 'apple_grant']).executeTakeFirstOrThrow();
+      await releaseHandle(trx, deleted.person);
+      return deleted;
     });
     this.onGarbage();
     return apple_grant;

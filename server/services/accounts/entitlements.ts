@@ -4,13 +4,13 @@ import type { Purchase, StoreName } from '../../models/entitlement';
 import { isRefusal, Refusal } from '../../models/refusal';
 import { DAY, MINUTE } from '../../models/time';
 import type { Membership, User } from '../../models/user';
-import { type Db, type Trx, withUser } from '../database/database';
+import { type Db, withUser } from '../database/database';
 import { logFailure } from '../log';
 import type { Store } from '../outside/store';
 import type { SettingsOf } from '../settings';
-import { purchaseFrom, rowFrom } from './purchases';
+import { forget, purchaseFrom, record, take } from './purchases';
 
-/** So that a store that hangs delays one request a minute, not all. */
+/** A store that is down is asked once a minute, so that it does not delay every request. */
 const RETRY_MS = MINUTE;
 
 /** Who may use files, shares and backups: what the stores say, and what the operator grants. */
@@ -48,11 +48,7 @@ export class Entitlements {
       return logFailure(`asking the ${store} store`)(error);
     });
     const rows = await withUser(this.db, user.id, async (trx) => {
-      await trx
-        .insertInto('purchases')
-        .values({ ...rowFrom(unanswered), user_id: user.id })
-        .onConflict((same) => same.columns(['store', 'id']).doUpdateSet({ user_id: user.id }))
-        .execute();
+      await take(trx, user.id, unanswered);
       if (answered) await record(trx, answered);
       return trx.selectFrom('purchases').selectAll().where('user_id', '=', user.id).execute();
     });
@@ -95,40 +91,17 @@ export class Entitlements {
     return asking;
   }
 
-  /** While the store is down, its last answer stands. */
+  /** While the store is down, its last answer stands. A purchase that it does not know is deleted. */
   private async refresh(purchase: Purchase): Promise<Purchase> {
     const fresh = await this.ask(purchase).catch((error: unknown) => {
-      const now = Date.now();
-      if (isRefusal(error, 'bad_proof')) {
-        return { ...purchase, paidUntil: 0, answeredAt: now, askAt: nextAskAt(NOT_PAID, now) };
-      }
+      if (isRefusal(error, 'bad_proof')) return undefined;
       logFailure(`asking the ${purchase.store} store`)(error);
-      return { ...purchase, askAt: now + RETRY_MS };
+      return { ...purchase, askAt: Date.now() + RETRY_MS };
     });
-    const recording = this.db.transaction().execute((trx) => record(trx, fresh));
-    await recording.catch(logFailure("noting a store's answer"));
-    return fresh;
+    await this.db
+      .transaction()
+      .execute((trx) => (fresh ? record(trx, fresh) : forget(trx, purchase)))
+      .catch(logFailure("noting a store's answer"));
+    return fresh ?? { ...purchase, paidUntil: 0, answeredAt: Date.now() };
   }
-}
-
-/** Keeps an answer, unless one to a later question got here first. */
-async function record(trx: Trx, purchase: Purchase): Promise<void> {
-  const { store, id, replaces, answeredAt } = purchase;
-  await trx
-    .updateTable('purchases')
-    .set(rowFrom(purchase))
-    .where((eb) => eb.and({ store, id }))
-    .where('answered_at', '<=', answeredAt)
-    .execute();
-  if (!replaces) return;
-  const ended = { store, id: replaces };
-  await trx
-    .insertInto('replaced_purchases')
-    .values(ended)
-    .onConflict((same) => same.doNothing())
-    .execute();
-  await trx
-    .deleteFrom('purchases')
-    .where((eb) => eb.and(ended))
-    .execute();
 }

@@ -6,7 +6,7 @@ import type { SettingsOf } from '../settings';
 
 const SECONDS = { minute: 60, hour: 3600 };
 
-/** Counts `amount` against an address or a user, and refuses what is over the rate. */
+/** Counts `amount` against an address or a person, and refuses what is over the rate. */
 export type Rate = (who: string, amount?: number) => Promise<void>;
 
 function rate(database: Database, what: string, points: number, per: keyof typeof SECONDS): Rate {

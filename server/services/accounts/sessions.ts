@@ -2,7 +2,7 @@ import { Refusal } from '../../models/refusal';
 import { IDLE_SESSION_MS } from '../../models/retention';
 import { DAY } from '../../models/time';
 import type { User } from '../../models/user';
-import { type Db, prepare, type Trx } from '../database/database';
+import type { Db, Trx } from '../database/database';
 import { digest, randomToken } from '../digest';
 import { logFailure } from '../log';
 import { purchaseFrom } from './purchases';
@@ -18,26 +18,22 @@ export async function startSession(trx: Trx, userId: string): Promise<string> {
 }
 
 export class Sessions {
-  /** A row for each of the user's purchases. */
-  private readonly byHash;
-
-  constructor(private readonly db: Db) {
-    this.byHash = prepare(
-      db
-        .selectFrom('sessions')
-        .innerJoin('users', 'users.id', 'sessions.user_id')
-        .leftJoin('purchases', 'purchases.user_id', 'users.id')
-        .select(['sessions.user_id', 'used_at', 'handle', 'suspended', 'bytes_used'])
-        .select(['granted_until', 'store', 'purchases.id', 'product_id', 'paid_until'])
-        .select(['sandbox', 'answered_at', 'ask_at'])
-        .where('hash', '=', ''),
-    );
-  }
+  constructor(private readonly db: Db) {}
 
   async userOf(token: string): Promise<User> {
     const hash = digest(token);
     const now = Date.now();
-    const rows = await this.byHash(this.db, hash);
+    // There is a row for each of the user's purchases.
+    const rows = await this.db
+      .selectFrom('sessions')
+      .innerJoin('users', 'users.id', 'sessions.user_id')
+      .leftJoin('suspensions', 'suspensions.person', 'users.person')
+      .leftJoin('purchases', 'purchases.user_id', 'users.id')
+      .select(['sessions.user_id', 'used_at', 'users.person', 'suspensions.person as suspended'])
+      .select(['handle', 'bytes_used', 'granted_until', 'store', 'purchases.id', 'product_id'])
+      .select(['paid_until', 'sandbox', 'answered_at', 'ask_at'])
+      .where('hash', '=', hash)
+      .execute();
     const [row] = rows;
     if (!row || row.used_at + IDLE_SESSION_MS <= now) throw new Refusal('signed_out');
     if (row.used_at + DAY <= now) {
@@ -47,6 +43,7 @@ export class Sessions {
     }
     return {
       id: row.user_id,
+      person: row.person,
       handle: row.handle ?? undefined,
       suspended: !!row.suspended,
       bytesUsed: row.bytes_used,

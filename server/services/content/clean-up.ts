@@ -1,23 +1,26 @@
-import { setImmediate as breathe } from 'node:timers/promises';
-import { sql } from 'kysely';
+import { setImmediate as letOthersRun } from 'node:timers/promises';
 import { isRefusal } from '../../models/refusal';
-import { IDLE_SESSION_MS, RELEASED_HANDLE_MS, SHARE_RECORD_MS } from '../../models/retention';
+import * as kept from '../../models/retention';
 import { HOUR } from '../../models/time';
-import { type Db, withUser } from '../database/database';
+import { type Db, type Trx, withUser } from '../database/database';
 import { logFailure } from '../log';
+import { UNHELD } from './file-holds';
+import type { Files } from './files';
 import type { Garbage } from './garbage';
+import { refund } from './quota';
 
-/** As a literal, which lets the database use the index of unnamed files. */
-const IN_NO_BACKUP = sql<boolean>`backups = 0`;
-
-/** Deletes what has had its time. Nothing waits on it to expire, and many may run at once. */
+/**
+ * Deletes what has expired, then checks stored files. Reads compare times themselves, so nothing
+ * expired is served if this runs late. Any number of processes may run it at once.
+ */
 export class CleanUp {
   constructor(
     private readonly db: Db,
     private readonly garbage: Garbage,
+    private readonly files: Files,
   ) {}
 
-  /** Now, and every hour. */
+  /** Runs now, and again an hour after each run. */
   schedule(): void {
     void this.run()
       .catch(logFailure('cleaning up'))
@@ -27,43 +30,47 @@ export class CleanUp {
   async run(): Promise<void> {
     const { db } = this;
     const now = Date.now();
-    for (const expired of [
-      db.deleteFrom('nonces').where('expires_at', '<=', now),
-      db.deleteFrom('sessions').where('used_at', '<=', now - IDLE_SESSION_MS),
-      db.deleteFrom('handles').where('released_at', '<=', now - RELEASED_HANDLE_MS),
-      db.deleteFrom('send_gigs').where('expires_at', '<=', now),
-      db.deleteFrom('sends').where('expires_at', '<=', now - SHARE_RECORD_MS),
-    ]) {
-      await expired.execute();
-    }
-    const unnamed = db.selectFrom('files').where(IN_NO_BACKUP).where('keep_until', '<=', now);
-    for (const { user_id } of await unnamed.select('user_id').distinct().execute()) {
-      await this.collect(user_id, now).catch((error: unknown) => {
+    const withUnusedFiles = db
+      .selectFrom('files')
+      .select('user_id')
+      .where(UNHELD)
+      .where('keep_until', '<=', now);
+    const withExpiredGigs = db
+      .selectFrom('send_gigs')
+      .innerJoin('sends', 'id', 'send_id')
+      .select('sender_id as user_id')
+      .where('send_gigs.expires_at', '<=', now);
+    for (const { user_id } of await withUnusedFiles.union(withExpiredGigs).execute()) {
+      await withUser(db, user_id, (trx) => this.free(trx, user_id, now)).catch((error: unknown) => {
         // The account was deleted meanwhile.
         if (!isRefusal(error, 'signed_out')) throw error;
       });
-      await breathe();
+      await letOthersRun();
+    }
+    for (const expired of [
+      db.deleteFrom('nonces').where('expires_at', '<=', now),
+      db.deleteFrom('sessions').where('used_at', '<=', now - kept.IDLE_SESSION_MS),
+      db.deleteFrom('handles').where('released_at', '<=', now - kept.RELEASED_HANDLE_MS),
+      db.deleteFrom('sends').where('expires_at', '<=', now - kept.SHARE_RECORD_MS),
+      db.deleteFrom('reports').where('created_at', '<=', now - kept.REPORT_MS),
+      db.deleteFrom('purchase_moves').where('moved_at', '<=', now - kept.PURCHASE_MOVE_MS),
+    ]) {
+      await expired.execute();
     }
     await this.garbage.empty();
+    await this.files.checkDue();
   }
 
-  private collect(userId: string, now: number): Promise<void> {
-    return withUser(this.db, userId, async (trx) => {
-      const files = await trx
-        .deleteFrom('files')
-        .where('user_id', '=', userId)
-        .where(IN_NO_BACKUP)
-        .where('keep_until', '<=', now)
-        .returning(['blob', 'size'])
-        .execute();
-      const blobs = files.map(({ blob }) => blob);
-      await this.garbage.add(trx, blobs);
-      const freed = files.reduce((sum, { size }) => sum + size, 0);
-      await trx
-        .updateTable('users')
-        .set((eb) => ({ bytes_used: eb('bytes_used', '-', freed) }))
-        .where('id', '=', userId)
-        .execute();
-    });
+  /** Deletes what has expired and counts towards a user's quota. */
+  private async free(trx: Trx, userId: string, now: number): Promise<void> {
+    await this.garbage.deleteFiles(trx, userId, (eb) => eb('keep_until', '<=', now));
+    const gigs = await trx
+      .deleteFrom('send_gigs')
+      .where('send_id', 'in', trx.selectFrom('sends').select('id').where('sender_id', '=', userId))
+      .where('expires_at', '<=', now)
+      .returning('charge')
+      .execute();
+    const freed = gigs.reduce((sum, { charge }) => sum + charge, 0);
+    await refund(trx, userId, freed);
   }
 }

@@ -1,85 +1,70 @@
-import { randomUUID } from 'node:crypto';
+import type { Expression, ExpressionBuilder, SqlBool } from 'kysely';
+import pLimit from 'p-limit';
 import { batches } from '../../models/batches';
-import { DAY, HOUR } from '../../models/time';
-import { type Db, prepare, type Trx } from '../database/database';
+import { fileCharge } from '../../models/quota';
+import type { Db, Trx } from '../database/database';
+import type { Tables } from '../database/tables';
 import { logFailure } from '../log';
 import type { Storage } from '../storage/storage';
+import { UNHELD } from './file-holds';
+import { refund } from './quota';
 
-/** Far longer than a request may take. */
-const UPLOAD_MS = DAY;
-/** Names are listed ahead, so that most uploads take one commit, not two. */
-const NAMES_AT_ONCE = 64;
 const REMOVALS_AT_ONCE = 16;
+const DUE = { due_at: 0, user_id: null };
+
+type FileFilter = (eb: ExpressionBuilder<Tables, 'files'>) => Expression<SqlBool>;
 
 /**
- * Blobs that are not files. A blob is listed here before its first byte is written, and again in
- * the transaction that deletes its file, so a crash leaves nothing in storage for good.
+ * Removes blobs that belong to no file. A blob is listed in `garbage` before its first byte is
+ * written, and again by the transaction that deletes its file, so a crash leaves none behind.
  */
 export class Garbage {
-  private readonly unlist;
-  private reserved = { blobs: [] as string[], until: 0 };
-  private listing?: Promise<void>;
-  private emptying = Promise.resolve();
+  private readonly inTurn = pLimit(1);
 
   constructor(
     private readonly db: Db,
     private readonly storage: Storage,
-  ) {
-    this.unlist = prepare(
-      db.deleteFrom('garbage').where('blob', '=', '').where('due_at', '>', 0).returning('blob'),
-    );
+  ) {}
+
+  /** Deletes those of a user's unheld files that match. Gives how much of the quota that frees. */
+  async deleteFiles(trx: Trx, userId: string, filter: FileFilter): Promise<number> {
+    const unheld = trx.deleteFrom('files').where('user_id', '=', userId).where(UNHELD);
+    const files = await unheld.where(filter).returning(['blob', 'size']).execute();
+    const blobs = files.map(({ blob }) => blob);
+    await this.add(trx, blobs);
+    const freed = files.reduce((sum, { size }) => sum + fileCharge(size), 0);
+    await refund(trx, userId, freed);
+    return freed;
   }
 
-  /** The name for a new blob, which is garbage until it is kept. */
-  async reserve(): Promise<string> {
-    for (;;) {
-      const blob = Date.now() < this.reserved.until && this.reserved.blobs.pop();
-      if (blob) return blob;
-      await (this.listing ??= this.listNames().finally(() => (this.listing = undefined)));
-    }
-  }
-
-  private async listNames(): Promise<void> {
-    const now = Date.now();
-    const blobs = Array.from({ length: NAMES_AT_ONCE }, () => randomUUID());
-    const rows = blobs.map((blob) => ({ blob, due_at: now + UPLOAD_MS }));
-    await this.db.insertInto('garbage').values(rows).execute();
-    this.reserved = { blobs, until: now + HOUR };
-  }
-
-  async keep(trx: Trx, blob: string): Promise<void> {
-    const [kept] = await this.unlist(trx, blob, 0);
-    if (!kept) throw new Error('The upload was cleaned up before it ended');
-  }
-
-  /** For blobs whose files go, or get another blob, in this transaction. */
+  /** For blobs whose files are deleted, or get another blob, in this transaction. */
   async add(trx: Trx, blobs: string[]): Promise<void> {
     for (const some of batches(blobs)) {
-      const rows = some.map((blob) => ({ blob, due_at: 0 }));
+      const rows = some.map((blob) => ({ blob, ...DUE }));
       await trx.insertInto('garbage').values(rows).execute();
     }
   }
 
-  /** Does nothing to a blob that was kept, so it is safe after a commit whose outcome is unknown. */
+  /** A blob that became a file is not listed, so this is safe after a commit that may have failed. */
   async discard(blob: string): Promise<void> {
-    await this.db.updateTable('garbage').set({ due_at: 0 }).where('blob', '=', blob).execute();
+    await this.db.updateTable('garbage').set(DUE).where('blob', '=', blob).execute();
     this.emptySoon();
   }
 
   emptySoon(): void {
-    this.emptying = this.emptying.then(() => this.empty()).catch(logFailure('removing blobs'));
+    // A run that has not begun yet will see these blobs too.
+    if (this.inTurn.pendingCount > 0) return;
+    this.inTurn(() => this.empty()).catch(logFailure('removing blobs'));
   }
 
   async empty(): Promise<void> {
     const { db } = this;
     const overdue = db.updateTable('garbage').where((eb) => eb.between('due_at', 1, Date.now()));
-    await overdue.set({ due_at: 0 }).execute();
+    await overdue.set(DUE).execute();
     const due = db.selectFrom('garbage').select('blob').where('due_at', '=', 0).limit(500);
     for (let rows; (rows = await due.execute()).length > 0;) {
       const blobs = rows.map(({ blob }) => blob);
-      for (const some of batches(blobs, REMOVALS_AT_ONCE)) {
-        await Promise.all(some.map((blob) => this.storage.remove(blob)));
-      }
+      await pLimit(REMOVALS_AT_ONCE).map(blobs, (blob) => this.storage.remove(blob));
       await db.deleteFrom('garbage').where('blob', 'in', blobs).execute();
     }
   }

@@ -1,51 +1,52 @@
-import { sql } from 'kysely';
 import type { ShareReply, ShareSummary } from '../../../src/app/models/api/shares';
 import { Refusal } from '../../models/refusal';
 import { summaryOf } from '../../models/share';
-import { type Db, prepare } from '../database/database';
+import type { Db } from '../database/database';
 
 const LIST_LENGTH = 1000;
 
-/** Shares, each with the other side's handle. */
-export function sharesSeenBy(db: Db, side: 'sender' | 'recipient') {
+type Side = 'sender' | 'recipient';
+
+/** Shares, each with the handle that the other side had when it was sent. */
+export function sharesSeenBy(db: Db, side: Side) {
+  const other = side === 'sender' ? 'recipient' : 'sender';
   return db
     .selectFrom('shares')
-    .innerJoin('users', 'users.id', side === 'sender' ? 'shares.recipient_id' : 'shares.sender_id')
-    .select(['shares.id', 'handle', 'heading', 'status', 'shares.created_at', 'shares.expires_at']);
+    .select(['shares.id', `${other}_handle as handle`, 'heading', 'status'])
+    .select(['shares.created_at', 'shares.expires_at']);
 }
 
 /** Shares once they are sent: listing, reading and answering them. */
 export class Shares {
-  private readonly waitingFor;
-  private readonly sentBy;
-
-  constructor(private readonly db: Db) {
-    const newest = (side: 'sender' | 'recipient') =>
-      sharesSeenBy(db, side)
-        .where(`${side}_id`, '=', '')
-        .orderBy('expires_at', 'desc')
-        .limit(sql.lit(LIST_LENGTH));
-    this.sentBy = prepare(newest('sender'));
-    this.waitingFor = prepare(
-      newest('recipient')
-        .where('expires_at', '>', 0)
-        .where(sql<boolean>`dropped = 0 and status = 'pending'`),
-    );
-  }
+  constructor(private readonly db: Db) {}
 
   async inbox(userId: string): Promise<ShareSummary[]> {
     const now = Date.now();
-    return (await this.waitingFor(this.db, userId, now)).map((share) => summaryOf(share, now));
+    const waiting = this.newest('recipient', userId)
+      .where('expires_at', '>', now)
+      .where((eb) => eb.and({ dropped: 0, status: 'pending' }));
+    return (await waiting.execute()).map((share) => summaryOf(share, now));
   }
 
   async sent(userId: string): Promise<ShareSummary[]> {
     const now = Date.now();
-    return (await this.sentBy(this.db, userId)).map((share) => summaryOf(share, now));
+    return (await this.newest('sender', userId).execute()).map((share) => summaryOf(share, now));
   }
 
-  /** For its sender, and for its recipient unless they declined it. */
-  async read(userId: string, id: string): Promise<ShareReply> {
-    const whole = (side: 'sender' | 'recipient') =>
+  private newest(side: Side, userId: string) {
+    return sharesSeenBy(this.db, side)
+      .where(`${side}_id`, '=', userId)
+      .where('replaced', '=', 0)
+      .orderBy('expires_at', 'desc')
+      .limit(LIST_LENGTH);
+  }
+
+  /**
+   * A `ShareReply` as JSON, for the sender, and for the recipient unless they declined it. The
+   * stored gig is copied into it as text, because parsing a large one would stall other requests.
+   */
+  async read(userId: string, id: string): Promise<string> {
+    const whole = (side: Side) =>
       sharesSeenBy(this.db, side)
         .innerJoin('sends', 'sends.id', 'shares.send_id')
         .leftJoin('send_gigs', 'send_gigs.send_id', 'shares.send_id')
@@ -60,13 +61,13 @@ export class Shares {
     const keys = await files.select('key').orderBy('key').execute();
     const now = Date.now();
     if (!share.gig_json || share.expires_at <= now) throw new Refusal('share_expired');
-    return {
+    const rest: Omit<ShareReply, 'gigJson'> = {
       ...summaryOf(share, now),
       senderId: share.sender_id,
-      gigJson: JSON.parse(share.gig_json) as ShareReply['gigJson'],
       fileKeys: keys.map(({ key }) => key),
       includeAnnotations: !!share.include_annotations,
     };
+    return `{"gigJson":${share.gig_json},${JSON.stringify(rest).slice(1)}`;
   }
 
   async answer(userId: string, id: string, status: 'accepted' | 'declined'): Promise<void> {

@@ -21,30 +21,13 @@ const BUSY = 5;
 const CACHED_SQL_LENGTH = 1000;
 const CACHED_STATEMENTS = 500;
 
-/** Rows are named here, which takes a fraction of the time that `node:sqlite` needs for it. */
 function adapt(native: StatementSync): SqliteStatement {
-  const names = native.columns().map(({ name }) => name);
-  native.setReturnArrays(true);
-  function named(values: Record<number, unknown>) {
-    const row: Record<string, unknown> = {};
-    names.forEach((name, column) => (row[name] = values[column]));
-    return row;
-  }
-  const all = (values: readonly unknown[]) => native.all(...(values as SQLInputValue[])).map(named);
   return {
-    reader: names.length > 0,
-    all,
+    reader: native.columns().length > 0,
+    all: (values) => native.all(...(values as SQLInputValue[])),
     run: (values) => native.run(...(values as SQLInputValue[])),
-    iterate: (values) => all(values).values(),
+    iterate: (values) => native.iterate(...(values as SQLInputValue[])),
   };
-}
-
-/**
- * SQLite plans a statement anew at every run if it may look at the bound values, which takes ten
- * times as long as running it. It does not look behind a plus sign, which changes no value.
- */
-function plannedOnce(sql: string): string {
-  return sql.replaceAll('?', '+?');
 }
 
 /** `node:sqlite` in the shape that Kysely expects. */
@@ -60,7 +43,7 @@ class Connection implements SqliteDatabase {
   prepare(sql: string): SqliteStatement {
     const known = this.statements.get(sql);
     if (known) return known;
-    const statement = adapt(this.file.prepare(plannedOnce(sql)));
+    const statement = adapt(this.file.prepare(sql));
     if (this.statements.size >= CACHED_STATEMENTS) this.statements.clear();
     if (sql.length <= CACHED_SQL_LENGTH) this.statements.set(sql, statement);
     return statement;
@@ -71,7 +54,7 @@ class Connection implements SqliteDatabase {
   }
 }
 
-/** A transaction takes the write lock at once, so that it waits for the admin command, not fails. */
+/** Takes the write lock at the start. Asked for later, it would fail if another process has it. */
 class Driver extends SqliteDriver {
   override async beginTransaction(connection: DatabaseConnection) {
     await connection.executeQuery(CompiledQuery.raw('begin immediate'));
@@ -85,7 +68,7 @@ class Adapter extends SqliteAdapter {
   }
 }
 
-/** This switch alone does not wait when another process is making the same new file. */
+/** SQLite does not wait for a lock here, so this retries while another process makes the file. */
 async function useWriteAheadLog(file: DatabaseSync, tries = 100): Promise<void> {
   try {
     file.exec('pragma journal_mode = wal');

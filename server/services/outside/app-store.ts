@@ -7,9 +7,8 @@ import {
   Status,
 } from '@apple/app-store-server-library';
 import { decodeJwt } from 'jose';
-import { type Answer, isOurProduct, NOT_PAID } from '../../models/entitlement';
+import { activeUntil, type Answer, isOurProduct, NOT_PAID } from '../../models/entitlement';
 import { Refusal } from '../../models/refusal';
-import { HOUR } from '../../models/time';
 import type { SettingsOf } from '../settings';
 import type { Store } from './store';
 
@@ -17,7 +16,7 @@ type Settings = SettingsOf<'appStore'>;
 /** The library's other environments accept unsigned tokens. */
 type SignedEnvironment = Environment.PRODUCTION | Environment.SANDBOX;
 
-/** Apple's own words for a purchase that it does not know, which a proxy's 404 is not. */
+/** Apple's error codes for a purchase that it does not know. A bare 404 may be a proxy's. */
 const UNKNOWN: unknown[] = [
   APIError.INVALID_TRANSACTION_ID,
   APIError.TRANSACTION_ID_NOT_FOUND,
@@ -96,8 +95,6 @@ export class AppStore implements Store {
     const until = inGrace
       ? (await verifier.verifyAndDecodeRenewalInfo(signedRenewalInfo)).gracePeriodExpiresDate
       : transaction.expiresDate;
-    // The status decides, also where the date lags behind it.
-    const paidUntil = until && until > Date.now() ? until : Date.now() + HOUR;
-    return { productId, paidUntil, sandbox };
+    return { productId, paidUntil: activeUntil(until ?? 0, Date.now()), sandbox };
   }
 }

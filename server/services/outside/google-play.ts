@@ -1,6 +1,6 @@
 import { SignJWT } from 'jose';
 import * as v from 'valibot';
-import { type Answer, isOurProduct } from '../../models/entitlement';
+import { activeUntil, type Answer, isOurProduct } from '../../models/entitlement';
 import { Refusal } from '../../models/refusal';
 import { MINUTE } from '../../models/time';
 import type { SettingsOf } from '../settings';
@@ -8,8 +8,6 @@ import { postForm } from './post-form';
 import type { Store } from './store';
 
 const SCOPE = 'https://www.googleapis.com/auth/androidpublisher';
-/** A cancelled subscription runs to the end of what was paid for. */
-const PAID_STATES = ['ACTIVE', 'IN_GRACE_PERIOD', 'CANCELED'].map((s) => `SUBSCRIPTION_STATE_${s}`);
 /** Not a token, not known, and expired too long ago. */
 const UNKNOWN_STATUSES = [400, 404, 410];
 const TOKEN = /^\w[\w.:=+-]{0,1999}$/;
@@ -35,7 +33,20 @@ const ErrorSchema = v.pipe(
   }),
 );
 
-/** Only Google's own word on the token ends a purchase: not a proxy's 404, nor one for the app. */
+function paidUntil(state: string, expiry: number, now: number): number {
+  switch (state) {
+    case 'SUBSCRIPTION_STATE_ACTIVE':
+    case 'SUBSCRIPTION_STATE_IN_GRACE_PERIOD':
+      return activeUntil(expiry, now);
+    // A cancelled subscription runs to the end of what was paid for.
+    case 'SUBSCRIPTION_STATE_CANCELED':
+      return expiry > now ? expiry : 0;
+    default:
+      return 0;
+  }
+}
+
+/** A purchase ends only if Google refuses its token. A 404 from a proxy, or about the app, does not. */
 async function failureOf(reply: Response): Promise<Error> {
   const { success, output } = v.safeParse(ErrorSchema, await reply.text());
   const reasons = success ? output.error.errors.map(({ reason }) => reason) : [];
@@ -62,12 +73,12 @@ export class GooglePlay implements Store {
       .map(({ productId, expiryTime }) => ({ productId, until: Date.parse(expiryTime) || 0 }))
       .sort((a, b) => b.until - a.until);
     if (!item) throw new Refusal('bad_proof');
-    const paid = PAID_STATES.includes(subscription.subscriptionState) && item.until > Date.now();
+    const until = paidUntil(subscription.subscriptionState, item.until, Date.now());
     return {
       productId: item.productId,
-      paidUntil: paid ? item.until : 0,
+      paidUntil: until,
       sandbox: !!subscription.testPurchase,
-      replaces: paid ? subscription.linkedPurchaseToken : undefined,
+      replaces: until > 0 ? subscription.linkedPurchaseToken : undefined,
     };
   }
 

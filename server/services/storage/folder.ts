@@ -1,8 +1,7 @@
 import { constants, createWriteStream } from 'node:fs';
-import { access, type FileHandle, mkdir, open, rm, writeFile } from 'node:fs/promises';
+import { access, type FileHandle, mkdir, open, rm } from 'node:fs/promises';
 import { join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
-import { shareRuns } from '../../models/share-runs';
 import type { Storage } from './storage';
 
 const CHUNK_BYTES = 512 * 1024;
@@ -10,45 +9,29 @@ const CHUNK_BYTES = 512 * 1024;
 /** Syncing a folder makes its entries durable. Windows cannot, and journals them itself. */
 const openForSync = (folder: string) => (process.platform === 'win32' ? undefined : open(folder));
 
-/** Reads on while it writes. */
-function writeLarge(fd: FileHandle, bytes: AsyncIterable<Buffer>): Promise<void> {
-  return pipeline(bytes, createWriteStream('', { fd, flush: true, highWaterMark: CHUNK_BYTES }));
-}
-
-/** A stream would cost more to set up than the write does. */
-async function writeSmall(file: FileHandle, bytes: AsyncIterable<Buffer>): Promise<void> {
-  try {
-    await writeFile(file, bytes);
-    await file.sync();
-  } finally {
-    await file.close();
-  }
-}
-
 export class FolderStorage implements Storage {
-  private readonly syncEntries = shareRuns(async () => this.entries?.sync());
-
   private constructor(
     private readonly folder: string,
     private readonly entries?: FileHandle,
   ) {}
 
-  static async open(data: string): Promise<FolderStorage> {
+  /** It makes the folder only if `isNew`. Otherwise a missing disk would look like lost files. */
+  static async open(data: string, isNew: boolean): Promise<FolderStorage> {
     const folder = join(data, 'files');
-    await mkdir(folder, { recursive: true, mode: 0o700 });
+    await (isNew ? mkdir(folder, { recursive: true, mode: 0o700 }) : access(folder));
     const parent = await openForSync(data);
     await parent?.sync();
     await parent?.close();
     return new FolderStorage(folder, await openForSync(folder));
   }
 
-  async put(blob: string, bytes: AsyncIterable<Buffer>, length = Infinity): Promise<void> {
-    const file = await open(join(this.folder, blob), 'wx');
+  async put(blob: string, bytes: AsyncIterable<Buffer>): Promise<void> {
+    const fd = await open(join(this.folder, blob), 'wx');
     try {
-      await (length <= CHUNK_BYTES ? writeSmall : writeLarge)(file, bytes);
-      await this.syncEntries();
+      await pipeline(bytes, createWriteStream('', { fd, flush: true, highWaterMark: CHUNK_BYTES }));
+      await this.entries?.sync();
     } catch (error) {
-      // At once, since on a full disk the database cannot note it for later.
+      // Remove it now: on a full disk the database cannot note it for later.
       await this.remove(blob);
       throw error;
     }
@@ -66,7 +49,7 @@ export class FolderStorage implements Storage {
   }
 
   async remove(blob: string): Promise<void> {
-    // A folder that is away, not empty, must not pass for one whose files are gone.
+    // If the folder itself is missing, fail: the file may come back with it.
     await this.check();
     await rm(join(this.folder, blob), { force: true });
   }

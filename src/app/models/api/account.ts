@@ -57,6 +57,8 @@ export const MeReplySchema = v.object({
   entitlement: EntitlementReplySchema,
   bytesUsed: v.number(),
   bytesAllowed: v.number(),
+  /** How many backups are kept, with or without a subscription. */
+  backups: v.optional(v.number(), 0),
 });
 export type MeReply = v.InferOutput<typeof MeReplySchema>;
 

@@ -4,11 +4,13 @@ import { MAX_DEVICE_NAME, MAX_DEVICES } from './limits';
 
 const count = v.pipe(v.number(), v.safeInteger(), v.minValue(0));
 
-/** Made up by the device. A UUID will do. */
-export const DeviceIdSchema = v.pipe(
+const IdSchema = v.pipe(
   v.string(),
-  v.regex(/^[\w-]{1,64}$/, 'A device id is up to 64 letters, digits, hyphens or underscores'),
+  v.regex(/^[\w-]{1,64}$/, 'An id is up to 64 letters, digits, hyphens or underscores'),
 );
+
+/** Made up by the device. A UUID will do. */
+export const DeviceIdSchema = IdSchema;
 
 const deviceName = v.pipe(v.string(), v.maxLength(MAX_DEVICE_NAME));
 
@@ -18,6 +20,8 @@ export const BackupSummarySchema = v.object({
   device: deviceName,
   songs: count,
   gigs: count,
+  /** How many songs were damaged on the device, and so are not whole in this backup. */
+  incomplete: v.optional(count),
 });
 
 /** `POST /backups`. The manifest is a file like the others, and is uploaded first. */
@@ -52,7 +56,7 @@ export const DeviceNameSchema = v.object({ name: v.pipe(deviceName, v.nonEmpty()
 
 /** `POST /backups/freeable` and `POST /backups/delete`. An id that is gone already is skipped. */
 export const BackupIdsSchema = v.object({
-  ids: v.pipe(v.array(v.pipe(v.string(), v.maxLength(64))), v.maxLength(MAX_DEVICES * 25)),
+  ids: v.pipe(v.array(IdSchema), v.maxLength(MAX_DEVICES * 25)),
 });
 
 /** How much of the quota deleting those backups would free, or has freed. */

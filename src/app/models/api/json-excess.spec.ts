@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { jsonExcess } from './json-excess';
+import { jsonExcess, jsonScanner } from './json-excess';
 
 const nested = (depth) => '['.repeat(depth) + ']'.repeat(depth);
 
@@ -16,11 +16,11 @@ test.each([
   expect(jsonExcess(json, most)).toBe(excess);
 });
 
-test('nothing inside a string counts', async () => {
+test('nothing inside a string counts, wherever the pieces are cut', async () => {
   const text = fc.string({ unit: fc.constantFrom(...'"\\,[]{}é'), maxLength: 200 });
   const property = fc.property(text, text, (a, b) => {
-    expect(jsonExcess(JSON.stringify([a, b]), 2)).toBeUndefined();
-    expect(jsonExcess(JSON.stringify([a, b, 0]), 2)).toBeDefined();
+    expect([...JSON.stringify([a, b])].find(jsonScanner(2))).toBeUndefined();
+    expect([...JSON.stringify([a, b, 0])].find(jsonScanner(2))).toBe(',');
   });
   await fc.assert(property, { seed: 1 });
 });

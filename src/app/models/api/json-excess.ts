@@ -7,23 +7,27 @@ const [QUOTE, BACKSLASH, COMMA, OPEN_ARRAY, CLOSE_ARRAY, OPEN_OBJECT, CLOSE_OBJE
 );
 
 /**
- * Says why JSON is too costly to parse, as the end of a sentence, or gives nothing if it is not.
- * Size alone does not tell: 20 MB of `[{},{},…]` takes seconds and a gigabyte. Each comma, array
- * and object counts as a value. Whether the JSON is valid is left to the parser.
+ * Scans JSON, piece by piece, for what would make it too costly to parse. Size alone does not tell:
+ * 20 MB of `[{},{},…]` takes seconds and a gigabyte. Each comma, array and object counts as a value.
+ * The scanner gives the fault as the end of a sentence, or nothing. It does not check the syntax.
  */
-export function jsonExcess(json: string, maxValues: number): string | undefined {
-  let depth = 0;
-  let values = 0;
-  let inString = false;
-  for (let at = 0; at < json.length; at++) {
-    const code = json.charCodeAt(at);
-    if (code === QUOTE) inString = !inString;
-    else if (inString) at += code === BACKSLASH ? 1 : 0;
-    else if (code === CLOSE_ARRAY || code === CLOSE_OBJECT) depth--;
-    else if (code === COMMA || code === OPEN_ARRAY || code === OPEN_OBJECT) {
-      if (code !== COMMA && ++depth > MAX_JSON_DEPTH) return 'is nested too deeply';
-      if (++values > maxValues) return `holds more than ${maxValues} values`;
+export function jsonScanner(maxValues: number): (piece: string) => string | undefined {
+  let [depth, values, inString, escaped] = [0, 0, false, false];
+  return (piece) => {
+    for (let at = 0; at < piece.length; at++) {
+      const code = piece.charCodeAt(at);
+      if (escaped) escaped = false;
+      else if (code === QUOTE) inString = !inString;
+      else if (inString) escaped = code === BACKSLASH;
+      else if (code === CLOSE_ARRAY || code === CLOSE_OBJECT) depth--;
+      else if (code === COMMA || code === OPEN_ARRAY || code === OPEN_OBJECT) {
+        if (code !== COMMA && ++depth > MAX_JSON_DEPTH) return 'is nested too deeply';
+        if (++values > maxValues) return `holds more than ${maxValues} values`;
+      }
     }
-  }
-  return undefined;
+    return undefined;
+  };
 }
+
+/** The same for JSON that is in one piece. */
+export const jsonExcess = (json: string, maxValues: number) => jsonScanner(maxValues)(json);
