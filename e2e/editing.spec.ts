@@ -104,6 +104,7 @@ test('deleting a song takes it out of its gigs and frees its files', async ({ ap
   await app.button('Delete song').click();
   await expect(app.text(/removed from 1 gig/)).toBeVisible();
   await app.answer('Delete');
+  await app.button('Dismiss').click();
   await expect.poll(() => listFiles(page, '/DATA/files')).toHaveLength(1);
   await expect.poll(() => listFiles(page, '/CACHE')).toHaveLength(1);
   await app.play('Gigs', 'Spring');

@@ -92,6 +92,15 @@ button:disabled {
     color: var(--danger);
   }
 
+  /* An outline in place of the fill: faded orange turns brown on the cobalt header. */
+  &:disabled {
+    outline: 2px solid;
+    outline-offset: -2px;
+    background-color: transparent;
+    color: inherit;
+    opacity: 0.55;
+  }
+
   ion-icon {
     flex: none;
     font-size: 1.25em;
@@ -100,6 +109,39 @@ button:disabled {
 
 .icon-button {
   font-size: 22px;
+}
+
+/* A quiet button: words alone. */
+.text-button {
+  flex: none;
+  padding-inline: 8px;
+  color: var(--accent);
+  font-size: 0.875rem;
+  font-weight: 700;
+
+  &[aria-expanded='true'] {
+    background-color: var(--raised);
+  }
+}
+
+.chips {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 4px;
+}
+
+/* One of a set of small choices. */
+.chip {
+  max-width: 100%;
+  padding: 4px 12px;
+  background-color: var(--raised);
+  font-weight: 600;
+  overflow-wrap: anywhere;
+
+  &[aria-pressed='true'] {
+    background-color: var(--accent);
+    color: var(--ground);
+  }
 }
 
 .button-row {
@@ -301,6 +343,49 @@ app-screen-frame > .notice {
   > * {
     flex: 1 1 var(--field-width, 9rem);
   }
+}
+
+/* A field under its label. */
+.labelled {
+  display: flex;
+  flex-direction: column;
+  gap: 4px;
+  min-width: 0;
+
+  > :first-child {
+    color: var(--muted);
+    font-size: 0.875rem;
+    font-weight: 600;
+  }
+}
+
+.field {
+  width: 100%;
+  min-height: 48px;
+  padding: 12px;
+  border-bottom: 2px solid var(--muted);
+  background: var(--raised);
+  appearance: none;
+  resize: none;
+  field-sizing: content;
+
+  &::placeholder {
+    color: var(--muted);
+  }
+}
+
+/* The part of a list's row that is tapped to choose it. */
+.row-button {
+  display: flex;
+  flex: 1;
+  gap: 12px;
+  align-items: center;
+}
+
+.row-icon {
+  margin-inline-end: -12px;
+  color: var(--muted);
+  font-size: 20px;
 }
 
 .row-action {

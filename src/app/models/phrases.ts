@@ -1,7 +1,15 @@
-/** Not by `toLocaleString`, whose first call would hold up Home for half a frame. */
+/** Such as "5,000". It avoids `toLocaleString`, whose first call delays Home by half a frame. */
+export function grouped(count: number): string {
+  return String(count).replace(/\B(?=(?:\d{3})+$)/g, ',');
+}
+
 export function countOf(count: number, noun: string): string {
-  const digits = String(count).replace(/\B(?=(?:\d{3})+$)/g, ',');
-  return `${digits} ${noun}${count === 1 ? '' : 's'}`;
+  return `${grouped(count)} ${noun}${count === 1 ? '' : 's'}`;
+}
+
+/** One song by its title, and several by their number. */
+export function nameSongs(songs: readonly { title: string }[]): string {
+  return songs.length === 1 ? `“${songs[0]?.title}”` : countOf(songs.length, 'song');
 }
 
 const NAMES_SHOWN = 5;

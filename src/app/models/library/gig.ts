@@ -46,6 +46,9 @@ function emptyOr(isValid: (text: string) => boolean, message?: string) {
   );
 }
 
+/** What an entry can set for one gig only. */
+export type EntryChange = Partial<Omit<SongEntry, 'id' | 'songId'>>;
+
 export const GigSchema = v.object({
   id: Id,
   name: v.pipe(v.string(), v.nonEmpty(), v.maxLength(GIG_LIMITS.name)),

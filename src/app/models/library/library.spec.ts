@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { newGig } from './gig';
-import { deleteSong, saveGig, saveSong } from './library';
+import { deleteSongs, saveGig, saveSong } from './library';
 import { pagesToPrepare } from '../pages/preparation';
 import { newPage } from './page';
 import { newSong } from './song';
@@ -22,7 +22,7 @@ const edit = (from, fields, overwrite = false) =>
   saveSong(from, { base: song, edited: { ...song, ...fields }, overwrite }, 1);
 
 test('deleting a song takes it out of every gig', () => {
-  expect(deleteSong(library, 's').gigs[0].setlist).toEqual([{ id: '2', breakLabel: 'Tea' }]);
+  expect(deleteSongs(library, ['s']).gigs[0].setlist).toEqual([{ id: '2', breakLabel: 'Tea' }]);
 });
 
 test('two forms that change different fields both count', () => {
@@ -45,7 +45,7 @@ test('a stale form brings back neither a deleted page nor a deleted song', () =>
     pages[2],
     pages[1],
   ]);
-  const without = deleteSong(library, 's');
+  const without = deleteSongs(library, ['s']);
   expect(() => edit(without, { key: 'G' })).toThrow('deleted');
   expect(
     saveGig(without, { base: null, edited: { ...gig, id: 'h' } }, false).gigs[1].setlist,
@@ -57,7 +57,7 @@ test('deleting a page frees its ink, and deleting the song frees its file', () =
     'ink/f_1.a.jsonl',
     'ink/f_1.b.jsonl',
   ]);
-  expect(pathsOnlyIn(library, deleteSong(library, 's'))).toContain('files/f.pdf');
+  expect(pathsOnlyIn(library, deleteSongs(library, ['s']))).toContain('files/f.pdf');
   expect(pathsOnlyIn(library, edit(library, { pages: pages.toReversed() }))).toEqual([]);
 });
 

@@ -1,7 +1,8 @@
 import * as v from 'valibot';
 import { applyEdit, type Edit } from '../edit';
 import { FREE_GIGS, hasRoomForGig } from '../subscription/entitlement';
-import { type Gig, GigSchema, type SongEntry } from './gig';
+import { type EntryChange, type Gig, GigSchema, MAX_SETLIST_ITEMS, type SetlistItem } from './gig';
+import { countOf } from '../phrases';
 import { Problem } from '../problem';
 import type { Format } from '../format';
 import { LIBRARY_1_TO_2 } from '../formats/library-1-to-2';
@@ -59,27 +60,42 @@ export function adjustSong(library: Library, id: string, view: Partial<SongView>
   return song ? withSong(library, { ...song, ...view }) : library;
 }
 
-/** Changes one entry of a gig. An entry that has been removed meanwhile stays removed. */
+export function changeSetlist(
+  library: Library,
+  gigId: string,
+  change: (setlist: SetlistItem[]) => SetlistItem[],
+): Library {
+  const gig = library.gigs.find(({ id }) => id === gigId);
+  if (!gig) throw new Problem('gone', 'That gig has been deleted.');
+  const setlist = change(gig.setlist);
+  if (setlist.length > MAX_SETLIST_ITEMS) {
+    throw new Problem('refused', `A setlist holds at most ${countOf(MAX_SETLIST_ITEMS, 'row')}.`);
+  }
+  return { ...library, gigs: put(library.gigs, v.parse(GigSchema, { ...gig, setlist })) };
+}
+
+/** Changes one entry of a gig. An entry or a gig that has been removed meanwhile stays removed. */
 export function adjustEntry(
   library: Library,
   gigId: string,
   entryId: string,
-  change: Pick<SongEntry, 'transposeSteps' | 'note'>,
+  change: EntryChange,
 ): Library {
-  const gig = library.gigs.find(({ id }) => id === gigId);
-  if (!gig) return library;
-  const setlist = gig.setlist.map((item) => (item.id === entryId ? { ...item, ...change } : item));
-  return { ...library, gigs: put(library.gigs, v.parse(GigSchema, { ...gig, setlist })) };
+  if (!library.gigs.some(({ id }) => id === gigId)) return library;
+  return changeSetlist(library, gigId, (setlist) =>
+    setlist.map((item) => (item.id === entryId ? { ...item, ...change } : item)),
+  );
 }
 
 export function withoutMissingSongs(gig: Gig, exists: (songId: string) => boolean): Gig {
   return { ...gig, setlist: gig.setlist.filter((i) => !('songId' in i) || exists(i.songId)) };
 }
 
-export function deleteSong(library: Library, id: string): Library {
+export function deleteSongs(library: Library, ids: readonly string[]): Library {
+  const deleted = new Set(ids);
   return {
-    songs: library.songs.filter((song) => song.id !== id),
-    gigs: library.gigs.map((gig) => withoutMissingSongs(gig, (songId) => songId !== id)),
+    songs: library.songs.filter(({ id }) => !deleted.has(id)),
+    gigs: library.gigs.map((gig) => withoutMissingSongs(gig, (id) => !deleted.has(id))),
   };
 }
 

@@ -1,30 +1,34 @@
 import { countOf } from '../phrases';
 import { formatDuration } from './duration';
-import type { Slot, SongSlot } from './running-order';
+import type { BreakSlot, Slot, SongSlot } from './running-order';
 
-/** The songs between two breaks. */
+/** The songs between two breaks. It may have none. */
 export interface SongSet {
   readonly name: string;
+  /** The break before it. The first set has none. */
+  readonly opener: BreakSlot | null;
   readonly slots: readonly SongSlot[];
-  /** The labels of the breaks that come before it. */
-  readonly after: readonly string[];
+  /** The id of the break after it. The last set has none. */
+  readonly end: string | null;
 }
 
+/**
+ * An empty set with songs after it takes no number, so the songs after an opening "Doors" break are
+ * Set 1. Empty sets at the end are numbered, because they are about to be filled.
+ */
 export function setsOf(slots: readonly Slot[]): SongSet[] {
-  const sets: (SongSet & { slots: SongSlot[] })[] = [];
-  let after: string[] = [];
+  const parts: { opener: BreakSlot | null; slots: SongSlot[] }[] = [{ opener: null, slots: [] }];
   for (const slot of slots) {
-    if (!slot.song) {
-      after.push(slot.label);
-      continue;
-    }
-    if (sets.length === 0 || after.length > 0) {
-      sets.push({ name: `Set ${sets.length + 1}`, slots: [], after });
-      after = [];
-    }
-    sets.at(-1)?.slots.push(slot);
+    if (slot.song) parts.at(-1)?.slots.push(slot);
+    else parts.push({ opener: slot, slots: [] });
   }
-  return sets;
+  const lastWithSongs = parts.findLastIndex((part) => part.slots.length > 0);
+  let number = 0;
+  return parts.map((part, index) => ({
+    ...part,
+    name: part.slots.length > 0 || index > lastWithSongs ? `Set ${++number}` : 'Empty set',
+    end: parts[index + 1]?.opener?.id ?? null,
+  }));
 }
 
 /** Such as "12 songs · 45:10". A total that leaves songs out says so. */

@@ -5,6 +5,8 @@ import { SongFormSchema, titleFromFileName } from './song';
 
 const blank = {
   title: 'Tune',
+  artist: '',
+  tags: '',
   key: '',
   tempoBpm: '',
   timeSig: '',
@@ -15,6 +17,7 @@ const blank = {
 test.each([
   [{ title: '  Tune ' }, { title: 'Tune', tempoBpm: null }],
   [{ tempoBpm: ' 96 ' }, { tempoBpm: 96 }],
+  [{ tags: ' Jazz,, first  dance, jazz ' }, { tags: ['Jazz', 'first dance'] }],
   [{ timeSig: '12/8' }, { timeSig: '12/8' }],
   [{ timeSig: '3+2/8' }, { timeSig: '3+2/8' }],
   [{ timeSig: 'C' }, { timeSig: 'C' }],
@@ -30,6 +33,8 @@ test.each([
 test.each([
   [{ title: ' ' }, 'title'],
   [{ title: 'x'.repeat(121) }, '120'],
+  [{ tags: 'x'.repeat(61) }, '60 characters'],
+  [{ tags: [...Array(101).keys()].join() }, '100 tags'],
   [{ tempoBpm: '29' }, '30 to 300'],
   [{ tempoBpm: '301' }, '30 to 300'],
   [{ tempoBpm: '1e2' }, 'whole number'],

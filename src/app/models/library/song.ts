@@ -13,15 +13,21 @@ import { formatDuration, MAX_DURATION_SECONDS, parseDuration } from './duration'
 import { SongOriginSchema } from './origin';
 import { ScoreSchema } from './page';
 import { type Sheet, SheetSchema } from './sheet';
+import { MAX_TAGS, splitTags, TAG_LIMIT, tagsFault } from './tags';
 
 export const TEMPO = { min: 30, max: 300 } as const;
 export const ZOOM = { min: 0.5, max: 4 } as const;
 export const SCROLL_SPEED = { min: 0.25, max: 4 } as const;
 export const MAX_STEPS = 11;
 export const MAX_CAPO = 11;
-export const MAX_TAGS = 100;
 export const UNTITLED = 'Untitled';
-export const TEXT_LIMITS = { title: 120, artist: 120, tag: 60, key: 20, remarks: 2000 } as const;
+export const TEXT_LIMITS = {
+  title: 120,
+  artist: 120,
+  tag: TAG_LIMIT,
+  key: 20,
+  remarks: 2000,
+} as const;
 
 const TIME_SIGNATURE = /^(?:[1-9]\d?(?:\+[1-9]\d?){0,5} ?\/ ?(?:1|2|4|8|16|32|64)|C\|?|¢)$/i;
 
@@ -80,6 +86,15 @@ export function isTimeSignature(text: string): boolean {
 /** The rules of Song edit: from what is typed to what is stored. */
 export const SongFormSchema = v.object({
   title: requiredText(TEXT_LIMITS.title, 'Give the song a title.'),
+  artist: optionalText(TEXT_LIMITS.artist),
+  tags: v.pipe(
+    v.string(),
+    v.transform(splitTags),
+    v.check(
+      (tags) => !tagsFault(tags),
+      ({ input }) => tagsFault(input),
+    ),
+  ),
   key: optionalText(TEXT_LIMITS.key),
   tempoBpm: v.pipe(
     v.string(),
@@ -104,12 +119,13 @@ export const SongFormSchema = v.object({
   remarks: optionalText(TEXT_LIMITS.remarks),
 });
 export type SongForm = v.InferInput<typeof SongFormSchema>;
-export type SongDetails = v.InferOutput<typeof SongFormSchema>;
+export type SongDetails = Omit<v.InferOutput<typeof SongFormSchema>, 'artist' | 'tags'>;
 
-export function songForm(song: SongDetails): SongForm {
-  const { title, key, tempoBpm, timeSig, durationSeconds: seconds, remarks } = song;
+export function songForm(song: SongDetails & Partial<Pick<Song, 'artist' | 'tags'>>): SongForm {
+  const { title, artist = '', key, timeSig, durationSeconds: seconds, remarks } = song;
+  const [tags, tempoBpm] = [song.tags?.join(', ') ?? '', song.tempoBpm?.toString() ?? ''];
   const durationSeconds = seconds ? formatDuration(seconds) : '';
-  return { title, key, tempoBpm: tempoBpm?.toString() ?? '', timeSig, durationSeconds, remarks };
+  return { title, artist, tags, key, tempoBpm, timeSig, durationSeconds, remarks };
 }
 
 export function newSong(id: string, now: number, fields: Pick<Song, 'kind'> & Partial<Song>): Song {

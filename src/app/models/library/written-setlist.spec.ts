@@ -14,7 +14,7 @@ const songs = new Map(
   ]),
 );
 
-test('each set has a total, which owns up to the songs that it leaves out', () => {
+test('every break is written, and each set’s total says how many songs it leaves out', () => {
   const setlist = [
     { breakLabel: 'Doors' },
     { songId: 'Waltz', note: ' slow ' },
@@ -24,6 +24,7 @@ test('each set has a total, which owns up to the songs that it leaves out', () =
     { songId: 'Waltz' },
     { breakLabel: 'Encore' },
     { songId: 'Blues' },
+    { breakLabel: 'Curfew' },
   ];
   const gig = { ...newGig('g', 0), name: 'Spring', time: '20:00', venue: 'Hall', setlist };
   expect(setlistText(writtenSetlist(gig, songs, ({ song }) => song.key))).toBe(`Spring
@@ -44,5 +45,7 @@ Set 2 · 2 songs · 3:48 + 1 untimed
 Encore
 
 Set 3 · 1 song
-5. Blues (Bb)`);
+5. Blues (Bb)
+
+Curfew`);
 });

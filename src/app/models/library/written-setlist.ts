@@ -1,8 +1,12 @@
-import type { Gig } from './gig';
+import type { Gig, GigForm } from './gig';
 import { shownDay } from './gig-day';
 import { runningOrder, type SongSlot } from './running-order';
 import { setsOf, setTotal } from './sets';
 import type { Song } from './song';
+
+export function whenAndWhere({ date, time, venue }: GigForm): string {
+  return [shownDay(date)?.full, time, venue.trim()].filter(Boolean).join(' · ');
+}
 
 /** A setlist as it goes on paper or into a message. */
 export function writtenSetlist(
@@ -12,11 +16,11 @@ export function writtenSetlist(
 ) {
   return {
     name: gig.name.trim(),
-    details: [shownDay(gig.date)?.full, gig.time, gig.venue.trim()].filter(Boolean).join(' · '),
+    details: whenAndWhere(gig),
     notes: gig.notes.trim(),
     sets: setsOf(runningOrder(gig.setlist, songs)).map((set) => ({
-      after: set.after,
-      heading: `${set.name} · ${setTotal(set)}`,
+      breakBefore: set.opener?.label ?? '',
+      heading: set.slots.length > 0 ? `${set.name} · ${setTotal(set)}` : '',
       rows: set.slots.map((slot) => ({
         number: slot.number,
         title: slot.song.title,
@@ -29,8 +33,8 @@ export function writtenSetlist(
 export type WrittenSetlist = ReturnType<typeof writtenSetlist>;
 
 export function setlistText({ name, details, notes, sets }: WrittenSetlist): string {
-  const blocks = sets.flatMap(({ after, heading, rows }) => [
-    after,
+  const blocks = sets.flatMap(({ breakBefore, heading, rows }) => [
+    [breakBefore],
     [
       heading,
       ...rows.map(

@@ -5,7 +5,7 @@ import { findable, searchSongs, sortByTitle } from './search';
 
 const songs = sortByTitle(
   [
-    { title: 'Étude 10', key: 'E♭' },
+    { title: 'Étude 10', key: 'E♭', artist: 'Chopin', tags: ['First dance'] },
     { title: 'étude 2', remarks: 'Don’t rush', key: 'F#m' },
     { title: 'Søvn', key: 'Am', text: '[Am]Morning comes to the ri[G]ver, Glo-ri-a' },
     { title: 'A Dream', key: 'G', text: '{c: softly}\nThe river in the winter’s light\n你好世界' },
@@ -22,6 +22,15 @@ test.each([
   ['ETUDE', ['étude 2', 'Étude 10']],
   ['sovn', ['Søvn']],
   ['eb', ['Étude 10']],
+  ['chop', ['Étude 10']],
+  ['dance', ['Étude 10']],
+  ['F# minor', ['étude 2']],
+  ['f sharp min', ['étude 2']],
+  ['Gbm', ['étude 2']],
+  ['F minor', []],
+  ['F# major', []],
+  ['etude E-flat', ['Étude 10']],
+  ['a minor river', ['Søvn']],
   ['F♯', ['étude 2']],
   ["rush don't", ['étude 2']],
   ['eau', ["Winter's Song"]],
@@ -40,4 +49,10 @@ test.each([
   ['.*', []],
 ])('searching for %j', (query, titles) => {
   expect(searchSongs(songs, query).map(({ title }) => title)).toEqual(titles);
+});
+
+test('leading punctuation does not count in sorting', () => {
+  const titles = ['?', '9 to 5', 'Angel', '(I Love You) For', '’Round Midnight', '¡Viva!'];
+  const unsorted = titles.toReversed().map((title) => newSong('s', 0, { kind: 'pdf', title }));
+  expect(sortByTitle(unsorted).map(({ title }) => title)).toEqual(titles);
 });

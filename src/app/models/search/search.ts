@@ -1,5 +1,6 @@
 import type { Song } from '../library/song';
 import { UNSPACED } from '../phrases';
+import { keyId, keyInQuery } from './key-id';
 import { searchable, wordsOf } from './words';
 
 export interface Lyrics {
@@ -14,25 +15,35 @@ const NO_LYRICS: Lyrics = { text: '', words: '' };
 export interface Findable {
   readonly song: Song;
   readonly key: string;
+  readonly keyId: string;
   readonly details: string;
   readonly lyrics: Lyrics;
 }
 
-/** Nearly every chart has a word that starts with any one or two letters. */
+/** A shorter search skips the lyrics, where one or two letters would match nearly every chart. */
 const LETTERS_FOR_LYRICS = 3;
-/** So long a word is also found inside another in a title, as "nacht" is in "Weihnacht". */
+/** A word of this length is also found inside a title's word, as "nacht" is in "Weihnacht". */
 const LETTERS_FOR_INSIDE = 4;
 
 export function findable(song: Song, playedKey: string, lyrics = NO_LYRICS): Findable {
-  const details = searchable(`${song.title}\n${song.remarks}`);
-  return { song, key: searchable(playedKey), details, lyrics };
+  const details = searchable([song.title, song.artist, ...song.tags, song.remarks].join('\n'));
+  return { song, key: searchable(playedKey), keyId: keyId(playedKey), details, lyrics };
+}
+
+/** If the query names a key, the songs in that key come first, however their key is written. */
+export function searchSongs(songs: readonly Findable[], query: string): Song[] {
+  const byWords = withWords(songs, query);
+  const named = keyInQuery(query);
+  if (!named) return byWords;
+  const inKey = songs.filter((song) => song.keyId === named.id);
+  return [...new Set([...withWords(inKey, named.rest), ...byWords])];
 }
 
 /**
  * The songs that hold the start of every word of the query. First come those in exactly that key,
  * then those found without their lyrics, then those that sing the words in a row, then the rest.
  */
-export function searchSongs(songs: readonly Findable[], query: string): Song[] {
+function withWords(songs: readonly Findable[], query: string): Song[] {
   const words = wordsOf(query);
   if (words.length === 0)
     return songs.map(({ song }) => song).filter(({ title }) => title.includes(query.trim()));
@@ -54,12 +65,23 @@ export function searchSongs(songs: readonly Findable[], query: string): Song[] {
   return ranks.reduce((found, rank) => found.concat(rank));
 }
 
-/** Starting from an earlier order, a change to a few songs takes one pass and not a whole sort. */
+/** A title or a name as it is sorted: "’Round Midnight" goes under R. */
+export function sortName(name: string): string {
+  return name.replace(/^[^\p{L}\p{N}]+/u, '') || name;
+}
+
+export function nameCollator(): Intl.Collator {
+  return new Intl.Collator(undefined, { numeric: true, sensitivity: 'base' });
+}
+
+/** Give it the earlier order too: the sort then takes one pass where few songs have changed. */
 export function sortByTitle(songs: readonly Song[], earlier: readonly Song[] = []): Song[] {
-  const collator = new Intl.Collator(undefined, { numeric: true, sensitivity: 'base' });
-  const places = new Map(songs.map((song, place) => [song, place]));
-  const kept = earlier.filter((song) => places.has(song));
-  return [...new Set([...kept, ...songs])].sort(
-    (a, b) => collator.compare(a.title, b.title) || (places.get(a) ?? 0) - (places.get(b) ?? 0),
+  const { compare } = nameCollator();
+  const rows = new Map(
+    songs.map((song, place) => [song, { song, place, name: sortName(song.title) }]),
   );
+  const kept = earlier.flatMap((song) => rows.get(song) ?? []);
+  return [...new Set([...kept, ...rows.values()])]
+    .sort((a, b) => compare(a.name, b.name) || a.place - b.place)
+    .map(({ song }) => song);
 }

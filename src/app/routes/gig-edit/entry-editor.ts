@@ -1,17 +1,16 @@
 import { Component, computed, inject, input, output } from '@angular/core';
 import { stepped, stepsLabel } from '../../models/chordpro/chords/note';
-import { ENTRY_NOTE_LIMIT, type SongEntry } from '../../models/library/gig';
+import { ENTRY_NOTE_LIMIT, type EntryChange } from '../../models/library/gig';
 import type { SongSlot } from '../../models/library/running-order';
 import { ChartIndex } from '../../services/charts/chart-index';
 import { Stepper } from '../performance/tools/stepper';
 
-export type EntryChange = Pick<SongEntry, 'transposeSteps' | 'note'>;
-
-/** The key and the note that a song has in this gig only. */
+/** A row's panel: the buttons that it is given, and the song's key and note for this gig only. */
 @Component({
   selector: 'app-entry-editor',
   imports: [Stepper],
   template: `
+    <div class="button-row"><ng-content /></div>
     @if (key() || slot().song.chart) {
       <div class="stack">
         <app-stepper less="Key down" more="Key up" [caption]="caption()" (stepped)="step($event)">
@@ -26,10 +25,11 @@ export type EntryChange = Pick<SongEntry, 'transposeSteps' | 'note'>;
     } @else {
       <p class="muted">To change its key for this gig, first give the song a key in Edit song.</p>
     }
-    <label>
-      <span class="muted">Note for this gig</span>
+    <label class="labelled">
+      <span>Note for this gig</span>
       <input
         #note
+        class="field"
         autocomplete="off"
         placeholder="Segue, who starts, what to skip"
         [maxLength]="noteLimit"
@@ -48,20 +48,8 @@ export type EntryChange = Pick<SongEntry, 'transposeSteps' | 'note'>;
     :host > * {
       flex: 1 1 16rem;
     }
-    span {
-      display: block;
-      margin-bottom: 4px;
-      font-weight: 600;
-    }
-    input {
-      width: 100%;
-      min-height: 48px;
-      padding: 12px;
-      border-bottom: 2px solid var(--muted);
-      background: var(--raised);
-    }
-    ::placeholder {
-      color: var(--muted);
+    :host > .button-row {
+      flex-basis: 100%;
     }
   `,
 })

@@ -5,53 +5,61 @@
 >
   <button action class="button main" [disabled]="session.busy()" (click)="save()">Save</button>
 
-  <main class="content stack" cdkScrollable>
-    @if (atCap() && !base()) {
-      <app-gig-room />
-    }
-    @if (base(); as gig) {
-      <div class="button-row">
-        <button class="button" (click)="share(gig)">
-          <ion-icon aria-hidden="true" [icon]="icons.share" /> Share
-        </button>
-        <button class="button" (click)="duplicate(gig)">
-          <ion-icon name="copy" aria-hidden="true" /> Duplicate
-        </button>
-      </div>
-      @defer (when account.signedIn()) {
-        <app-gig-recipients [gigId]="gig.id" />
+  @if (refused()) {
+    <p class="notice" role="status">
+      <strong>This gig is not saved.</strong>
+      {{
+        atCap() ? 'Subscribe or delete another gig, then tap Save.' : 'There is room now: tap Save.'
+      }}
+    </p>
+  }
+  <div class="panes">
+    <main class="content stack" cdkScrollable>
+      @if (atCap() && !base()) {
+        <app-gig-room />
       }
-    } @else if (isCopy()) {
-      <p class="notice" role="status">
-        This is a copy, not saved yet. The original stays as it was.
-      </p>
-    }
-
-    <app-text-field label="Name" [field]="form.name" />
-    <div class="choice" role="radiogroup" aria-label="Type">
-      <label><input type="radio" value="gig" [formField]="form.type" /> Gig</label>
-      <label><input type="radio" value="rehearsal" [formField]="form.type" /> Rehearsal</label>
-    </div>
-    <div class="field-row">
-      <app-text-field label="Date" type="date" [field]="form.date" />
-      <app-text-field label="Time" type="time" [field]="form.time" />
-      <app-text-field label="Venue" style="--field-width: 16rem" [field]="form.venue" />
-    </div>
-    <app-text-field label="Notes" type="multiline" [field]="form.notes" />
-
-    <app-setlist-editor class="stack" [(setlist)]="setlist" />
-
-    @if (setlist().length > 0 || base()) {
-      <div class="section-head button-row">
-        @if (setlist().length > 0) {
-          <app-print-buttons [gig]="typed()" />
-        }
-        @if (base(); as gig) {
-          <button appTapGuard class="button danger" (click)="delete(gig)">
-            <ion-icon name="trash" aria-hidden="true" /> Delete gig
+      @if (base(); as gig) {
+        <div class="button-row">
+          <button class="button" (click)="share(gig)">
+            <ion-icon aria-hidden="true" [icon]="icons.share" /> Share
           </button>
+          <button class="button" (click)="duplicate(gig)">
+            <ion-icon name="copy" aria-hidden="true" /> Duplicate
+          </button>
+        </div>
+        @defer (when account.signedIn()) {
+          <app-gig-recipients [gigId]="gig.id" />
         }
-      </div>
+      } @else if (isCopy()) {
+        <p class="notice" role="status">
+          This is a copy, not saved yet. The original stays as it was.
+        </p>
+      }
+
+      <app-gig-details [form]="form" [foldable]="wide()" [(folded)]="folded" />
+      <app-setlist-editor class="stack" [draft]="setlist" [(picking)]="picking" />
+
+      @if (setlist.items().length > 0 || base()) {
+        <div class="section-head button-row">
+          @if (setlist.items().length > 0) {
+            <app-print-buttons [gig]="typed()" />
+          }
+          @if (base(); as gig) {
+            <button appTapGuard class="button danger" (click)="delete(gig)">
+              <ion-icon name="trash" aria-hidden="true" /> Delete gig
+            </button>
+          }
+        </div>
+      }
+    </main>
+    @if (wide() && store.songs().length > 0) {
+      <aside>
+        <!-- The picker shows the same list, and two search fields would be one too many. -->
+        @if (!picking()) {
+          <app-side-library [draft]="setlist" />
+        }
+      </aside>
     }
-  </main>
+  </div>
+  <app-undo-notice />
 </app-screen-frame>

@@ -2,14 +2,15 @@ import { Component, computed, inject, signal } from '@angular/core';
 import { countOf } from '../../models/phrases';
 import { type Gig, orderGigs } from '../../models/library/gig';
 import { shownDay } from '../../models/library/gig-day';
-import { type Problem, problemOf } from '../../models/problem';
 import { FREE_GIGS } from '../../models/subscription/entitlement';
 import { Today } from '../../services/device/today';
 import { LibraryStore } from '../../services/library/library-store';
+import { UndoableChanges } from '../../services/repertoire/undoable-changes';
+import { Attempt } from '../parts/attempt';
 import { deleteQuestion, Dialogs } from '../parts/dialogs';
 import { TapGuard } from '../parts/tap-guard';
 
-/** At the cap: how many gigs must go before a new one fits, and a way to delete them from here. */
+/** Shown when the free gigs are used up: says how many must be deleted, and offers to delete them. */
 @Component({
   selector: 'app-gig-room',
   imports: [TapGuard],
@@ -41,8 +42,8 @@ import { TapGuard } from '../parts/tap-guard';
         }
       </ul>
     }
-    @if (problem(); as problem) {
-      <p role="alert"><strong>Couldn't delete.</strong> {{ problem.message }}</p>
+    @if (attempt.failure(); as failure) {
+      <p role="alert"><strong>Couldn't delete.</strong> {{ failure }}</p>
     }
   `,
   styles: `
@@ -60,13 +61,14 @@ import { TapGuard } from '../parts/tap-guard';
 })
 export class GigRoom {
   private readonly store = inject(LibraryStore);
+  private readonly changes = inject(UndoableChanges);
   private readonly dialogs = inject(Dialogs);
   private readonly today = inject(Today).day;
 
   protected readonly free = FREE_GIGS;
   protected readonly shownDay = shownDay;
   protected readonly open = signal(false);
-  protected readonly problem = signal<Problem | null>(null);
+  protected readonly attempt = new Attempt();
   /** The oldest first, as the likeliest to go. */
   protected readonly gigs = computed(() => {
     const { past, upcoming } = orderGigs(this.store.gigs(), this.today());
@@ -76,7 +78,7 @@ export class GigRoom {
 
   protected async delete(gig: Gig): Promise<void> {
     if (await this.dialogs.confirm(deleteGigQuestion(gig))) {
-      this.problem.set(await problemOf(this.store.deleteGig(gig.id)));
+      await this.attempt.run(() => this.changes.deleteGig(gig));
     }
   }
 }

@@ -1,18 +1,22 @@
-dl {
-  display: grid;
-  grid-template-columns: auto 1fr;
-  gap: 2px 12px;
-  margin: 0;
+.set-head {
+  /* It stays at the very top of the scrolling form, whose padding is 16px. */
+  position: sticky;
+  z-index: 1;
+  top: -16px;
+  display: flex;
+  gap: 12px;
+  align-items: center;
+  justify-content: space-between;
+  padding-block: 6px;
+  border-top: 3px solid var(--text);
+  border-bottom: 1px solid var(--rule);
+  background: var(--ground);
   font-variant-numeric: tabular-nums;
 }
 
-dt {
-  font-weight: 700;
-}
-
-dd {
-  margin: 0;
-  color: var(--muted);
+/* An empty set can be dropped into. */
+ol {
+  min-height: 1.5rem;
 }
 
 .two-lines {
@@ -34,7 +38,7 @@ app-entry-editor {
   width: 100%;
 }
 
-li {
+.row {
   display: flex;
   flex-wrap: wrap;
   align-items: center;
@@ -44,7 +48,9 @@ li {
   color: var(--text);
 }
 
-li.break {
+.break {
+  margin-block: 16px;
+  border: 0;
   background: var(--raised);
 }
 
@@ -70,16 +76,6 @@ input {
   text-underline-offset: 6px;
 }
 
-.icon-button {
-  color: var(--muted);
-}
-
-.handle {
-  align-self: stretch;
-  cursor: grab;
-  touch-action: none;
-}
-
 .cdk-drag-preview {
   outline: 2px solid var(--hot);
 }
@@ -88,6 +84,6 @@ input {
   opacity: 0;
 }
 
-.cdk-drop-list-dragging li:not(.cdk-drag-placeholder) {
+.cdk-drop-list-dragging .row:not(.cdk-drag-placeholder) {
   transition: transform 150ms;
 }

@@ -1,37 +1,10 @@
-<div class="section-head">
-  <h2>Setlist</h2>
-</div>
-@if (sets().length > 0) {
-  <dl>
-    @for (set of sets(); track $index) {
-      <dt>{{ set.name }}</dt>
-      <dd>{{ setTotal(set) }}</dd>
-    }
-  </dl>
-}
-
-@if (slots().length === 0) {
-  <p class="muted">Add songs in the order you play them, then drag to rearrange.</p>
-} @else {
-  <ol cdkDropList (cdkDropListDropped)="move($event.previousIndex, $event.currentIndex)">
-    @for (slot of slots(); track slot.id) {
-      @let name = slot.song ? slot.song.title : slot.label;
-      <li cdkDrag cdkDragLockAxis="y" [class.break]="!slot.song">
-        @if (slot.song) {
-          <b>{{ slot.number }}</b>
-          <button
-            class="two-lines"
-            aria-description="Set its key and a note for this gig"
-            [attr.aria-expanded]="open() === slot.id"
-            (click)="open.set(open() === slot.id ? null : slot.id)"
-          >
-            <span>{{ name }}</span>
-            <span class="muted">{{ summary(slot) }}</span>
-            @if (slot.entry.note) {
-              <span class="note">{{ slot.entry.note }}</span>
-            }
-          </button>
-        } @else {
+@let sets = draft().sets();
+<div cdkDropListGroup>
+  @for (set of sets; track set.opener?.id) {
+    @if (set.opener; as opener) {
+      <!-- A break can be dragged into any set, but nothing can be dropped on it. -->
+      <div cdkDropList [cdkDropListEnterPredicate]="never">
+        <div cdkDrag cdkDragLockAxis="y" class="row break" [id]="opener.id" [cdkDragData]="opener">
           <b><ion-icon name="pause" aria-hidden="true" /></b>
           <input
             #label
@@ -39,42 +12,66 @@
             autocomplete="off"
             [maxLength]="labelLimit"
             [placeholder]="defaultLabel"
-            [value]="labelOf(slot.id)"
-            (input)="change(slot.id, { breakLabel: label.value })"
+            [value]="labelOf(opener.id)"
+            (input)="draft().change(opener.id, { breakLabel: label.value })"
           />
-        }
-        <button
-          appTapGuard
-          class="icon-button"
-          [attr.aria-label]="'Remove ' + name"
-          (click)="remove(slot.id)"
-        >
-          <ion-icon name="close" aria-hidden="true" />
-        </button>
-        <button
-          cdkDragHandle
-          class="icon-button handle"
-          aria-description="Drag, or press the up and down arrows"
-          [attr.aria-label]="'Reorder ' + name"
-          (keydown.arrowup)="moveByKey($event, $index, $index - 1)"
-          (keydown.arrowdown)="moveByKey($event, $index, $index + 1)"
-        >
-          <ion-icon name="handle" aria-hidden="true" />
-        </button>
-        @if (slot.song && open() === slot.id) {
-          <app-entry-editor [slot]="slot" (changed)="change(slot.id, $event)" />
-        }
-      </li>
+          <app-row-buttons [slot]="opener" [draft]="draft()" />
+        </div>
+      </div>
     }
-  </ol>
-  <p class="muted">Tap a song to give it a key or a note for this gig.</p>
-}
+    <section>
+      <div class="set-head">
+        <div>
+          <h2>{{ set.name }}</h2>
+          <p class="muted" data-testid="set-total">{{ setTotal(set) }}</p>
+        </div>
+        <button
+          class="button"
+          [attr.aria-label]="$last ? null : 'Add songs to ' + set.name"
+          (click)="addSongs(set)"
+        >
+          <ion-icon name="add" aria-hidden="true" /> Add songs
+        </button>
+      </div>
+      <ol cdkDropList [attr.aria-label]="set.name" (cdkDropListDropped)="drop($event, set)">
+        @for (slot of set.slots; track slot.id) {
+          <li cdkDrag cdkDragLockAxis="y" class="row" [id]="slot.id" [cdkDragData]="slot">
+            <b>{{ slot.number }}</b>
+            <button
+              class="two-lines"
+              aria-description="Replace it, move it, or set its key and a note for this gig"
+              [attr.aria-expanded]="open() === slot.id"
+              (click)="open.set(open() === slot.id ? null : slot.id)"
+            >
+              <span>{{ slot.song.title }}</span>
+              <span class="muted">{{ summary(slot) }}</span>
+              @if (slot.entry.note) {
+                <span class="note">{{ slot.entry.note }}</span>
+              }
+            </button>
+            <app-row-buttons [slot]="slot" [draft]="draft()" />
+            @if (open() === slot.id) {
+              <app-entry-editor [slot]="slot" (changed)="draft().change(slot.id, $event)">
+                <button class="button" (click)="replace(slot)">Replace</button>
+                <button class="button" (click)="moveToSet(slot, set)">Move to set</button>
+              </app-entry-editor>
+            }
+          </li>
+        }
+      </ol>
+    </section>
+  }
+</div>
 
+<p class="muted">
+  @if (draft().slots().length === 0) {
+    Add songs in the order you play them, then drag to rearrange.
+  } @else {
+    Tap a song to replace or move it, or to give it a key or a note for this gig.
+  }
+</p>
 <div class="button-row">
-  <button class="button" (click)="addSongs()">
-    <ion-icon name="add" aria-hidden="true" /> Add songs
-  </button>
-  <button class="button" (click)="addBreak()">
+  <button class="button" (click)="draft().addBreak()">
     <ion-icon name="pause" aria-hidden="true" /> Add set break
   </button>
 </div>

@@ -1,102 +1,95 @@
-import { DragDropModule } from '@angular/cdk/drag-drop';
-import {
-  afterNextRender,
-  Component,
-  computed,
-  inject,
-  Injector,
-  model,
-  signal,
-} from '@angular/core';
+import { type CdkDragDrop, DragDropModule } from '@angular/cdk/drag-drop';
+import { afterRenderEffect, Component, inject, input, model, signal } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
-import { moved } from '../../models/fields';
-import {
-  BREAK_LABEL_LIMIT,
-  DEFAULT_BREAK_LABEL,
-  type SetlistItem,
-  songIdsOf,
-} from '../../models/library/gig';
-import { runningOrder, type SongSlot } from '../../models/library/running-order';
-import { setsOf, setTotal } from '../../models/library/sets';
-import { songSummary } from '../../models/library/song';
+import { BREAK_LABEL_LIMIT, DEFAULT_BREAK_LABEL } from '../../models/library/gig';
+import type { Slot, SongSlot } from '../../models/library/running-order';
+import { setTotal, type SongSet } from '../../models/library/sets';
+import { type Song, songSummary } from '../../models/library/song';
 import { ChartIndex } from '../../services/charts/chart-index';
-import { LibraryStore } from '../../services/library/library-store';
+import type { SetlistDraft } from '../../services/repertoire/setlist-draft';
 import { Dialogs } from '../parts/dialogs';
-import { TapGuard } from '../parts/tap-guard';
-import { type EntryChange, EntryEditor } from './entry-editor';
+import { pick } from '../parts/pick';
+import { EntryEditor } from './entry-editor';
+import { RowButtons } from './row-buttons';
 import { SongPicker } from './song-picker';
 
+/** A gig's sets, each with its heading and its rows. */
 @Component({
   selector: 'app-setlist-editor',
-  imports: [DragDropModule, EntryEditor, IonIcon, TapGuard],
+  imports: [DragDropModule, EntryEditor, IonIcon, RowButtons],
   templateUrl: './setlist-editor.html',
   styleUrl: './setlist-editor.css',
 })
 export class SetlistEditor {
-  private readonly store = inject(LibraryStore);
   private readonly charts = inject(ChartIndex);
   private readonly dialogs = inject(Dialogs);
-  private readonly injector = inject(Injector);
 
-  readonly setlist = model.required<SetlistItem[]>();
+  readonly draft = input.required<SetlistDraft>();
+  /** Whether the picker is open. */
+  readonly picking = model(false);
 
-  protected readonly slots = computed(() => runningOrder(this.setlist(), this.store.songsById()));
-  protected readonly sets = computed(() => setsOf(this.slots()));
-  /** The entry whose key and note are being edited. */
+  /** The entry whose panel is open. */
   protected readonly open = signal<string | null>(null);
   protected readonly setTotal = setTotal;
   protected readonly labelLimit = BREAK_LABEL_LIMIT;
   protected readonly defaultLabel = DEFAULT_BREAK_LABEL;
+  protected readonly never = () => false;
+
+  constructor() {
+    for (const rowId of [this.open, () => this.draft().latest()]) {
+      afterRenderEffect(() =>
+        document.getElementById(rowId() ?? '')?.scrollIntoView({ block: 'nearest' }),
+      );
+    }
+  }
 
   protected summary({ song, entry }: SongSlot): string {
     return songSummary(song, this.charts.keyOf(song, entry));
   }
 
-  protected async addSongs(): Promise<void> {
-    const inSetlist = new Set(songIdsOf(this.setlist()));
-    const songIds = await this.dialogs.modal<string[]>(SongPicker, 'Choose songs', { inSetlist });
-    this.append((songIds ?? []).map((songId) => ({ id: crypto.randomUUID(), songId })));
-  }
-
-  protected addBreak(): void {
-    this.append([{ id: crypto.randomUUID(), breakLabel: DEFAULT_BREAK_LABEL }]);
-  }
-
   /** What has been typed, which may be empty where the stage would show the default. */
   protected labelOf(id: string): string {
-    const item = this.setlist().find((candidate) => candidate.id === id);
+    const item = this.draft()
+      .items()
+      .find((candidate) => candidate.id === id);
     return item && 'breakLabel' in item ? item.breakLabel : '';
   }
 
-  protected change(id: string, change: EntryChange | { breakLabel: string }): void {
-    this.setlist.update((items) =>
-      items.map((item) => (item.id === id ? { ...item, ...change } : item)),
-    );
+  protected async addSongs(set: SongSet): Promise<void> {
+    this.draft().addSongs(await this.choose(null), set.end);
   }
 
-  protected remove(id: string): void {
-    this.setlist.update((items) => items.filter((item) => item.id !== id));
+  protected async replace(slot: SongSlot): Promise<void> {
+    const [songId] = await this.choose(slot.song);
+    if (songId && songId !== slot.song.id) this.draft().replace(slot, songId);
   }
 
-  /** Takes places on screen, where a song that another tab has deleted has no row. */
-  protected move(from: number, to: number): void {
-    const shown = new Set(this.slots().map(({ id }) => id));
-    this.setlist.update((items) =>
-      moved(
-        items.filter(({ id }) => shown.has(id)),
-        from,
-        to,
-      ),
-    );
+  /** The song goes to the end of the chosen set. */
+  protected async moveToSet(slot: SongSlot, from: SongSet): Promise<void> {
+    const others = this.draft()
+      .sets()
+      .filter((set) => set !== from);
+    const set = await pick<SongSet | null>(this.dialogs, 'Move to set', [
+      ...others.map((value) => ({ text: value.name, value })),
+      { text: 'A new set', value: null },
+    ]);
+    if (set === undefined) return;
+    if (!set) this.draft().addBreak();
+    this.draft().move(slot.id, set?.end ?? null);
+    this.open.set(null);
   }
 
-  protected moveByKey(event: Event, from: number, to: number): void {
-    event.preventDefault();
-    this.move(from, to);
-    afterNextRender(() => (event.target as HTMLElement).focus(), { injector: this.injector });
+  protected drop(drop: CdkDragDrop<unknown, unknown, Slot>, set: SongSet): void {
+    const { id } = drop.item.data;
+    const others = set.slots.filter((slot) => slot.id !== id);
+    this.draft().move(id, others[drop.currentIndex]?.id ?? set.end);
   }
 
-  private append(items: readonly SetlistItem[]): void {
-    this.setlist.update((list) => [...list, ...items]);
+  private async choose(replacing: Song | null): Promise<readonly string[]> {
+    this.picking.set(true);
+    const props = { draft: this.draft(), replacing };
+    const songIds = await this.dialogs.modal<string[]>(SongPicker, 'Choose songs', props);
+    this.picking.set(false);
+    return songIds ?? [];
   }
 }

@@ -17,11 +17,11 @@
           </span>
         </button>
         <button
-          class="row-action"
+          class="icon-button row-icon"
           [attr.aria-label]="'Edit ' + row.gig.name"
           (click)="navigation.open('gigs', row.gig.id)"
         >
-          Edit
+          <ion-icon aria-hidden="true" [icon]="editIcon" />
         </button>
       </li>
     }

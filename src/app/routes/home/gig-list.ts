@@ -1,4 +1,6 @@
 import { afterNextRender, Component, computed, ElementRef, inject, signal } from '@angular/core';
+import { IonIcon } from '@ionic/angular/ion-icon';
+import { ellipsisHorizontalSharp } from 'ionicons/icons';
 import { countOf } from '../../models/phrases';
 import { type Gig, orderGigs, songIdsOf } from '../../models/library/gig';
 import { shownDay } from '../../models/library/gig-day';
@@ -30,7 +32,7 @@ function describe(gig: Gig, today: string) {
 
 @Component({
   selector: 'app-gig-list',
-  imports: [GigReadiness],
+  imports: [GigReadiness, IonIcon],
   templateUrl: './gig-list.html',
   styleUrl: './gig-list.css',
   host: { '(scroll)': 'navigation.homeScroll.gigs = host.scrollTop' },
@@ -41,6 +43,7 @@ export class GigList {
 
   protected readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   protected readonly navigation = inject(Navigation);
+  protected readonly editIcon = ellipsisHorizontalSharp;
   private readonly order = computed(() => orderGigs(this.store.gigs(), this.today()));
   private readonly limit = signal(this.rowsNeeded());
   protected readonly sections = computed(() => {

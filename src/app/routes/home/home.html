@@ -50,31 +50,48 @@
   } @else {
     <app-song-list
       [(query)]="navigation.homeQuery"
-      [opens]="true"
+      [(filter)]="navigation.homeFilter"
+      [(sort)]="navigation.homeSort"
+      [opens]="!selected()"
       [reveal]="navigation.justSaved()"
       [startAt]="navigation.homeScroll.songs"
       (scrolled)="navigation.homeScroll.songs = $event"
     >
+      @if (store.songs().length > 1 || selected()) {
+        <button action class="text-button" (click)="toggleSelecting()">
+          {{ selected() ? 'Done' : 'Select' }}
+        </button>
+      }
       <ng-template let-song>
-        <button class="two-lines" (click)="navigation.open('play', 'song', song.id)">
-          <span class="title">{{ song.title }}</span>
-          <span class="muted">{{ summary(song) }}</span>
-        </button>
-        <button
-          class="row-action"
-          [attr.aria-label]="'Edit ' + song.title"
-          (click)="navigation.open('songs', song.id)"
-        >
-          Edit
-        </button>
+        @if (selected(); as ids) {
+          <app-song-tick [mark]="ids.has(song.id) ? '✓' : ''" (toggled)="tick(song.id)">
+            <app-song-lines [song]="song" />
+          </app-song-tick>
+        } @else {
+          <button class="row-button" (click)="navigation.open('play', 'song', song.id)">
+            <app-song-lines [song]="song" />
+          </button>
+          <button
+            class="icon-button row-icon"
+            [attr.aria-label]="'Edit ' + song.title"
+            (click)="navigation.open('songs', song.id)"
+          >
+            <ion-icon aria-hidden="true" [icon]="editIcon" />
+          </button>
+        }
       </ng-template>
     </app-song-list>
   }
 </main>
 
+<app-undo-notice />
 <footer>
   <app-import-progress />
-  @if (!importing()) {
+  @if (selected()) {
+    @defer (on immediate) {
+      <app-selection-actions [found]="list()?.found() ?? []" [(selected)]="selected" />
+    }
+  } @else if (!importing()) {
     <button class="button" [class.main]="tab() === 'gigs'" (click)="navigation.open('gigs', 'new')">
       <ion-icon name="add" aria-hidden="true" /> New gig
     </button>

@@ -1,19 +1,29 @@
-import { signal } from '@angular/core';
-import { messageOf } from '../../models/problem';
+import { linkedSignal, signal } from '@angular/core';
+import { asProblem, messageOf, type Problem } from '../../models/problem';
 
-/** A control's request to the server: one at a time, and why the last one failed. */
+/** Work that a control starts: it runs one at a time, and remembers why the last one failed. */
 export class Attempt {
   readonly busy = signal(false);
-  readonly failure = signal('');
+  readonly problem = signal<Problem | null>(null);
+  /** The problem's message, or empty. */
+  readonly failure = linkedSignal(() => this.problem()?.message ?? '');
 
-  async run(request: () => Promise<unknown>): Promise<void> {
-    if (this.busy()) return;
+  async run(work: () => unknown): Promise<void> {
+    await this.succeeds(work);
+  }
+
+  /** As `run`, and says whether the work ran and succeeded. */
+  async succeeds(work: () => unknown): Promise<boolean> {
+    if (this.busy()) return false;
     this.busy.set(true);
+    this.problem.set(null);
     this.failure.set('');
     try {
-      await request();
+      await work();
+      return true;
     } catch (error) {
-      this.failure.set(messageOf(error));
+      this.problem.set(asProblem(error, 'refused', messageOf(error)));
+      return false;
     } finally {
       this.busy.set(false);
     }

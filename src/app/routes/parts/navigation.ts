@@ -2,6 +2,8 @@ import { Location } from '@angular/common';
 import { ApplicationRef, inject, Injectable, signal } from '@angular/core';
 import { NavigationEnd, Router } from '@angular/router';
 import { filter, firstValueFrom } from 'rxjs';
+import { NO_FILTER } from '../../models/repertoire/filter';
+import type { Sort } from '../../models/repertoire/sorting';
 
 /** Every screen is one step from Home, which is found as it was left. */
 @Injectable({ providedIn: 'root' })
@@ -12,6 +14,8 @@ export class Navigation {
 
   readonly homeTab = signal<'gigs' | 'songs'>('gigs');
   readonly homeQuery = signal('');
+  readonly homeFilter = signal(NO_FILTER);
+  readonly homeSort = signal<Sort>('title');
   readonly homeScroll = { gigs: 0, songs: 0 };
   /** The song or gig that has just been saved, which Home brings into view. */
   readonly justSaved = signal<string | null>(null);
@@ -44,6 +48,13 @@ export class Navigation {
     this.homeTab.set(tab);
     this.justSaved.set(id);
     this.home();
+  }
+
+  /** Sets Home to its songs, with no search or filter that could hide a new one. */
+  showAllSongs(): void {
+    this.homeTab.set('songs');
+    this.homeQuery.set('');
+    this.homeFilter.set(NO_FILTER);
   }
 
   open(...path: string[]): void {

@@ -45,7 +45,7 @@ app-printed-setlist {
     break-after: avoid;
   }
 
-  app-printed-setlist section + section {
+  app-printed-setlist section.songs ~ .songs {
     break-before: page;
   }
 

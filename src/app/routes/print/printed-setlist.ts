@@ -9,7 +9,7 @@ import {
 } from '@angular/core';
 import type { WrittenSetlist } from '../../models/library/written-setlist';
 
-/** What a printer gets in place of the screen: type to be read on the floor, and a page per set. */
+/** What a printer gets in place of the screen: a page for each set, in type large enough to read on the floor. */
 @Component({
   selector: 'app-printed-setlist',
   template: `
@@ -18,11 +18,11 @@ import type { WrittenSetlist } from '../../models/library/written-setlist';
     <p>{{ list.details }}</p>
     <p>{{ list.notes }}</p>
     @for (set of list.sets; track $index) {
-      <section>
-        @for (label of set.after; track $index) {
-          <p>{{ label }}</p>
+      <section [class.songs]="set.rows.length > 0">
+        <p>{{ set.breakBefore }}</p>
+        @if (set.heading) {
+          <h2>{{ set.heading }}</h2>
         }
-        <h2>{{ set.heading }}</h2>
         @for (row of set.rows; track $index) {
           <div>
             <small>{{ row.number }}</small>

@@ -3,32 +3,34 @@
   [problem]="session.problem()"
   (exit)="navigation.home()"
 >
+  @if (base) {
+    <button action class="icon-button" aria-label="Delete song" (click)="delete()">
+      <ion-icon name="trash" aria-hidden="true" />
+    </button>
+  }
   <button action class="button main" [disabled]="session.busy() || !!importing()" (click)="save()">
     Save
   </button>
 
   <main class="content stack" cdkScrollable>
-    <app-text-field label="Title" [field]="form.title" />
+    <div class="field-row" style="--field-width: 16rem">
+      <app-text-field label="Title" [field]="form.title" />
+      <app-text-field label="Artist" [field]="form.artist" />
+    </div>
     <div class="field-row">
       <app-text-field label="Key" [field]="form.key" />
       <app-text-field label="Tempo" keypad="numeric" placeholder="BPM" [field]="form.tempoBpm" />
       <app-text-field label="Time signature" [field]="form.timeSig" />
       <app-text-field label="Duration" placeholder="min:sec" [field]="form.durationSeconds" />
     </div>
+    <app-text-field label="Tags" placeholder="Wedding, jazz" [field]="form.tags" />
     <app-text-field label="Remarks" type="multiline" [field]="form.remarks" />
 
-    @if (base || song.kind === 'pdf') {
+    @if (song.kind === 'pdf') {
       <div class="button-row">
-        @if (song.kind === 'pdf') {
-          <button class="button" (click)="split()">
-            <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
-          </button>
-        }
-        @if (base) {
-          <button class="button danger" (click)="delete()">
-            <ion-icon name="trash" aria-hidden="true" /> Delete song
-          </button>
-        }
+        <button class="button" (click)="split()">
+          <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
+        </button>
       </div>
     }
 

@@ -7,7 +7,7 @@ import { cutSharp } from 'ionicons/icons';
 import * as v from 'valibot';
 import { sameValue } from '../../models/fields';
 import { countOf } from '../../models/phrases';
-import { songIdsOf } from '../../models/library/gig';
+import type { Page } from '../../models/library/page';
 import { newSong, type Song, songForm, SongFormSchema } from '../../models/library/song';
 import { checkSources } from '../../services/import/chosen-file';
 import { DraftFiles } from '../../services/import/draft-files';
@@ -16,13 +16,15 @@ import { Importer } from '../../services/import/importer';
 import { ParkedDraft } from '../../services/import/parked-draft';
 import { LibraryStore } from '../../services/library/library-store';
 import { chartFile } from '../../services/library/song-files';
-import { deleteQuestion, Dialogs } from '../parts/dialogs';
+import { UndoableChanges } from '../../services/repertoire/undoable-changes';
+import { Dialogs } from '../parts/dialogs';
 import { Drafts } from '../parts/forms/drafts';
 import { checkForm, EditSession } from '../parts/forms/edit-session';
 import { ImportFlow } from '../parts/forms/import-flow';
 import { ImportProgress } from '../parts/forms/import-progress';
 import { Navigation } from '../parts/navigation';
 import { ScreenFrame } from '../parts/screen-frame';
+import { deleteSongsQuestion } from '../parts/songs/delete-question';
 import { TextField } from '../parts/forms/text-field';
 import { ChartEditor } from './chart-editor';
 import { PageGrid } from './page-grid';
@@ -33,10 +35,12 @@ import { arrangedAs, playedPages } from '../../models/library/page-order';
   imports: [CdkScrollable, ChartEditor, ImportProgress, IonIcon, PageGrid, ScreenFrame, TextField],
   providers: [DraftFiles],
   templateUrl: './song-edit.html',
+  styles: '.icon-button[action] { margin-inline-end: 12px }',
   host: { class: 'ion-page' },
 })
 export class SongEdit {
   private readonly store = inject(LibraryStore);
+  private readonly changes = inject(UndoableChanges);
   private readonly files = inject(DraftFiles);
   private readonly parked = inject(ParkedDraft);
   private readonly sources = inject(FileSources);
@@ -55,7 +59,7 @@ export class SongEdit {
   /** The stored song, or null for one that has just been imported. */
   protected base = this.store.songsById().get(this.id) ?? null;
   protected readonly song = this.base ?? this.draft?.song ?? newSong('', 0, { kind: 'pdf' });
-  protected readonly pages = signal(playedPages(this.draft?.song ?? this.song));
+  protected readonly pages = signal<Page[]>(playedPages(this.draft?.song ?? this.song));
   /** Null while the chart's text is as it was. */
   protected readonly editedText = signal<string | null>(null);
   protected readonly fields = signal({ ...songForm(this.song), ...this.draft?.fields });
@@ -109,27 +113,16 @@ export class SongEdit {
     const props = { pages: this.pages(), storeBook: () => this.storeForm(false) };
     const added = await this.dialogs.modal<number>(SplitBook, 'Split into songs', props);
     if (!added) return;
-    this.navigation.homeQuery.set('');
+    this.navigation.showAllSongs();
     this.session.finish('songs', this.id);
     await this.navigation.arrived();
     await this.dialogs.toast(`Added ${countOf(added, 'song')}`);
   }
 
   protected delete(): Promise<void> {
-    const gigs = this.store.gigs().filter((gig) => songIdsOf(gig.setlist).includes(this.id));
-    const fromGigs =
-      gigs.length > 0 ? ` It will be removed from ${countOf(gigs.length, 'gig')}.` : '';
-    const files = new Set(this.pages().map(({ file }) => file));
-    const sharers = this.store
-      .songs()
-      .filter(({ id, pages }) => id !== this.id && pages.some(({ file }) => files.has(file)));
-    const others =
-      sharers.length > 0
-        ? ` This does not affect the ${countOf(sharers.length, 'other song')} from the same file.`
-        : '';
-    const message = `Its music and your markings will be gone for good.${fromGigs}${others}`;
-    return this.session.delete(deleteQuestion(this.song.title, message), () =>
-      this.store.deleteSong(this.id),
+    const songs = [this.base ?? this.song];
+    return this.session.delete(deleteSongsQuestion(songs, this.store.library()), () =>
+      this.changes.deleteSongs(songs),
     );
   }
 

@@ -2,11 +2,11 @@ import { computed, inject, Injectable, linkedSignal, signal } from '@angular/cor
 import type { InkSources } from '../../models/bundle/install-rule';
 import type { Edit } from '../../models/edit';
 import { checkChartSize } from '../../models/import/import-rules';
-import type { Gig, SongEntry } from '../../models/library/gig';
+import type { EntryChange, Gig } from '../../models/library/gig';
 import * as rules from '../../models/library/library';
 import type { Library } from '../../models/library/library';
 import type { Song, SongView } from '../../models/library/song';
-import { asProblem, messageOf, Problem } from '../../models/problem';
+import { asProblem, isProblem, messageOf, Problem } from '../../models/problem';
 import { sortByTitle } from '../../models/search/search';
 import { digestOf, WHOLE_HASH_BYTES } from '../storage/sha256';
 import { noteFailure } from '../tasks/best-effort';
@@ -15,6 +15,7 @@ import { Digests } from './digests';
 import { EntitlementStore } from '../subscription/entitlement-store';
 import { InkStore } from './ink-store';
 import { type Attachments, type Change, type ChangeKind, LibraryFile } from './library-file';
+import { PendingFiles } from './pending-files';
 
 /** The songs and gigs, and what can be done to them. A change is shown only once it is stored. */
 @Injectable({ providedIn: 'root' })
@@ -24,6 +25,9 @@ export class LibraryStore {
   private readonly marks = inject(ChartMarks);
   private readonly digests = inject(Digests);
   private readonly entitlements = inject(EntitlementStore);
+  private readonly pending = inject(PendingFiles);
+  /** Each `keepDeletedFiles` that has not ended, with the freeing of files that follows its end. */
+  private readonly keeping = new Map<AbortController, Promise<void>>();
   private askedToPersist = false;
 
   readonly status = signal<'loading' | 'ready' | Problem>('loading');
@@ -74,30 +78,51 @@ export class LibraryStore {
   }
 
   adjustSong(id: string, view: Partial<SongView>): Promise<void> {
-    return this.apply('edit', (library) => rules.adjustSong(library, id, view));
+    return this.edit((library) => rules.adjustSong(library, id, view));
   }
 
-  adjustEntry(
-    gigId: string,
-    entryId: string,
-    change: Pick<SongEntry, 'transposeSteps' | 'note'>,
-  ): Promise<void> {
-    return this.apply('edit', (library) => rules.adjustEntry(library, gigId, entryId, change));
+  adjustEntry(gigId: string, entryId: string, change: EntryChange): Promise<void> {
+    return this.edit((library) => rules.adjustEntry(library, gigId, entryId, change));
   }
 
   deleteSong(id: string): Promise<void> {
-    return this.apply('deletion', (library) => rules.deleteSong(library, id));
+    return this.deleteSongs([id]);
+  }
+
+  /** For good. `UndoableChanges` deletes with an Undo. */
+  deleteSongs(ids: readonly string[]): Promise<void> {
+    return this.apply('deletion', (library) => rules.deleteSongs(library, ids));
   }
 
   async saveGig(edit: Edit<Gig>): Promise<void> {
     await this.entitlements.loaded;
-    return this.apply('edit', (library) =>
-      rules.saveGig(library, edit, this.entitlements.unlimited()),
-    );
+    return this.edit((library) => rules.saveGig(library, edit, this.entitlements.unlimited()));
   }
 
   deleteGig(id: string): Promise<void> {
     return this.apply('deletion', (library) => rules.deleteGig(library, id));
+  }
+
+  /**
+   * Keeps the files of deleted songs on the device until the controller is aborted. An import that
+   * finds the device full aborts it, because the songs were probably deleted to make room.
+   */
+  async keepDeletedFiles(): Promise<AbortController> {
+    const life = new AbortController();
+    const ended = new Promise((resolve) => life.signal.addEventListener('abort', resolve));
+    await new Promise<void>((held, failed) => {
+      const freed = this.pending
+        .holding(() => (held(), ended))
+        .then(() => this.file.tidy(), failed)
+        .finally(() => this.keeping.delete(life));
+      this.keeping.set(life, freed);
+    });
+    return life;
+  }
+
+  /** Stores the result of a rule that adds no file. */
+  edit(rule: (library: Library) => Library): Promise<void> {
+    return this.apply('edit', rule);
   }
 
   async change(
@@ -117,10 +142,14 @@ export class LibraryStore {
     attachments: Attachments,
     apply: (library: Library) => Promise<Change>,
   ): Promise<void> {
-    await this.change('edit', async (library) => ({
-      ...(await apply(library)),
-      attachments,
-    }));
+    const save = () =>
+      this.change('edit', async (library) => ({ ...(await apply(library)), attachments }));
+    await save().catch(async (error: unknown) => {
+      if (!isProblem(error, 'storage') || this.keeping.size === 0) throw error;
+      for (const life of this.keeping.keys()) life.abort();
+      await Promise.all(this.keeping.values());
+      await save();
+    });
     // A digest that is not learnt now is worked out when it is first needed.
     void this.learnDigests(attachments).catch(noteFailure);
   }

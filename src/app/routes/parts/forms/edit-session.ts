@@ -1,7 +1,7 @@
-import { DestroyRef, inject, signal } from '@angular/core';
+import { DestroyRef, inject } from '@angular/core';
 import type { FieldTree } from '@angular/forms/signals';
-import { type Problem, problemOf } from '../../../models/problem';
 import { ParkedDraft } from '../../../services/import/parked-draft';
+import { Attempt } from '../attempt';
 import { Dialogs, type Question } from '../dialogs';
 import { Navigation } from '../navigation';
 
@@ -16,10 +16,11 @@ export function checkForm<T>(form: FieldTree<T>): boolean {
 export class EditSession {
   private readonly dialogs = inject(Dialogs);
   private readonly navigation = inject(Navigation);
+  private readonly saving = new Attempt();
   private finished = false;
 
-  readonly busy = signal(false);
-  readonly problem = signal<Problem | null>(null);
+  readonly busy = this.saving.busy;
+  readonly problem = this.saving.problem;
 
   constructor(private readonly changed: () => boolean) {
     const warn = (event: BeforeUnloadEvent) => {
@@ -35,14 +36,9 @@ export class EditSession {
 
   /** Runs a change, and says whether it was stored. The form stays as it is either way. */
   async attempt(change: (overwrite: boolean) => Promise<void>): Promise<boolean> {
-    if (this.busy() || this.finished) return false;
+    // Saving again after being told of a conflict keeps the form's version.
     const overwrite = this.problem()?.kind === 'conflict';
-    this.problem.set(null);
-    this.busy.set(true);
-    const problem = await problemOf(change(overwrite));
-    this.busy.set(false);
-    this.problem.set(problem);
-    return !problem;
+    return !this.finished && (await this.saving.succeeds(() => change(overwrite)));
   }
 
   async delete(question: Question, change: () => Promise<void>): Promise<void> {

@@ -3,7 +3,7 @@ import { type FieldTree, FormField } from '@angular/forms/signals';
 
 let count = 0;
 
-/** A label, its field, and its error once the field has been visited. */
+/** A label, its field, and its error once the field has been visited. Content goes below those. */
 @Component({
   selector: 'app-text-field',
   imports: [FormField],
@@ -11,6 +11,7 @@ let count = 0;
     <label [for]="id">{{ label() }}</label>
     @if (type() === 'multiline') {
       <textarea
+        class="field"
         rows="2"
         [id]="id"
         [formField]="field()"
@@ -20,6 +21,7 @@ let count = 0;
     } @else {
       <input
         #box
+        class="field"
         autocomplete="off"
         [id]="id"
         [type]="type()"
@@ -35,42 +37,20 @@ let count = 0;
     @if (error()) {
       <p role="alert" [id]="id + '-error'">{{ error() }}</p>
     }
+    <ng-content />
   `,
   styles: `
-    :host {
-      display: flex;
-      flex-direction: column;
-      gap: 4px;
-      min-width: 0;
-    }
-    label,
-    p {
-      color: var(--muted);
-      font-size: 0.875rem;
-      font-weight: 600;
-    }
-    input,
-    textarea {
-      width: 100%;
-      min-height: 48px;
-      padding: 12px;
-      border-bottom: 2px solid var(--muted);
-      background: var(--raised);
-      appearance: none;
-      resize: none;
-      field-sizing: content;
-    }
-    ::placeholder {
-      color: var(--muted);
-    }
     p {
       color: var(--danger);
+      font-size: 0.875rem;
+      font-weight: 600;
     }
     [aria-invalid='true'] {
       border-color: var(--danger);
       outline-color: var(--danger);
     }
   `,
+  host: { class: 'labelled' },
 })
 export class TextField {
   readonly label = input.required<string>();
