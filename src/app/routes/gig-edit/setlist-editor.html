@@ -71,7 +71,7 @@
   }
 </p>
 <div class="button-row">
-  <button class="button" (click)="draft().addBreak()">
+  <button class="button" (click)="addBreak()">
     <ion-icon name="pause" aria-hidden="true" /> Add set break
   </button>
 </div>

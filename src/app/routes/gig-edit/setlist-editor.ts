@@ -1,5 +1,13 @@
 import { type CdkDragDrop, DragDropModule } from '@angular/cdk/drag-drop';
-import { afterRenderEffect, Component, inject, input, model, signal } from '@angular/core';
+import {
+  afterRenderEffect,
+  ApplicationRef,
+  Component,
+  inject,
+  input,
+  model,
+  signal,
+} from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import { BREAK_LABEL_LIMIT, DEFAULT_BREAK_LABEL } from '../../models/library/gig';
 import type { Slot, SongSlot } from '../../models/library/running-order';
@@ -22,6 +30,7 @@ import { SongPicker } from './song-picker';
 })
 export class SetlistEditor {
   private readonly charts = inject(ChartIndex);
+  private readonly app = inject(ApplicationRef);
   private readonly dialogs = inject(Dialogs);
 
   readonly draft = input.required<SetlistDraft>();
@@ -57,6 +66,12 @@ export class SetlistEditor {
 
   protected async addSongs(set: SongSet): Promise<void> {
     this.draft().addSongs(await this.choose(null), set.end);
+  }
+
+  /** It is rendered at once, so that a quick Add songs goes to the new set. */
+  protected addBreak(): void {
+    this.draft().addBreak();
+    this.app.tick();
   }
 
   protected async replace(slot: SongSlot): Promise<void> {

@@ -20,7 +20,7 @@ import { SongList } from '../parts/songs/song-list';
       }
     </div>
     <app-song-list>
-      <ng-template let-song>
+      <ng-template #row let-song>
         <button
           class="row-button"
           [attr.aria-description]="'Adds it to ' + target()?.name"

@@ -14,11 +14,13 @@
   @if (store.songs().length === 0) {
     <div class="empty">
       <h2>No songs yet</h2>
-      <p>Save this gig, then tap Import on Home to bring in your music.</p>
+      <p>Bring in PDFs, photos or ChordPro charts.</p>
+      <button class="button main" (click)="import()">Import</button>
     </div>
   } @else {
     <app-song-list [rowRem]="rowRem">
-      <ng-template let-song>
+      <button beside class="button" (click)="import()">Import</button>
+      <ng-template #row let-song>
         @if (replacing) {
           <button class="row-button" (click)="closing.finish([song.id])">
             <app-song-lines [song]="song" [note]="draft.noteOn(song)" />
@@ -31,4 +33,5 @@
       </ng-template>
     </app-song-list>
   }
+  <div class="foot"><app-import-progress /></div>
 </app-screen-frame>

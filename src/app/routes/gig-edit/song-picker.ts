@@ -1,8 +1,10 @@
-import { Component, computed, inject, signal } from '@angular/core';
+import { Component, computed, inject, signal, viewChild } from '@angular/core';
 import type { Song } from '../../models/library/song';
 import { toggled } from '../../models/repertoire/selection';
 import { LibraryStore } from '../../services/library/library-store';
 import type { SetlistDraft } from '../../services/repertoire/setlist-draft';
+import { ImportProgress } from '../parts/forms/import-progress';
+import { ImportSheet } from '../parts/forms/import-sheet';
 import { ModalForm } from '../parts/forms/modal-form';
 import { ScreenFrame } from '../parts/screen-frame';
 import { ROW_WITH_NOTE_REM, SongLines } from '../parts/songs/song-lines';
@@ -15,11 +17,12 @@ import { SongTick } from '../parts/songs/song-tick';
  */
 @Component({
   selector: 'app-song-picker',
-  imports: [ScreenFrame, SongLines, SongList, SongTick],
+  providers: [ImportSheet],
+  imports: [ImportProgress, ScreenFrame, SongLines, SongList, SongTick],
   templateUrl: './song-picker.html',
   styles: `
-    app-song-list {
-      padding-bottom: var(--ion-safe-area-bottom, 0px);
+    .foot {
+      padding: 0 var(--gutter) var(--ion-safe-area-bottom, 0px);
     }
     .replacing {
       padding: 12px var(--gutter) 0;
@@ -31,6 +34,8 @@ import { SongTick } from '../parts/songs/song-tick';
   `,
 })
 export class SongPicker {
+  private readonly importSheet = inject(ImportSheet);
+  private readonly list = viewChild(SongList);
   private readonly chosen = signal<ReadonlySet<string>>(new Set());
 
   protected readonly store = inject(LibraryStore);
@@ -44,5 +49,12 @@ export class SongPicker {
 
   protected toggle({ id }: Song): void {
     this.chosen.update((ids) => toggled(ids, id));
+  }
+
+  protected async import(): Promise<void> {
+    const songs = await this.importSheet.intoLibrary();
+    if (songs.length === 0) return;
+    this.list()?.showNewest();
+    if (!this.replacing) this.chosen.set(new Set([...this.ids(), ...songs.map(({ id }) => id)]));
   }
 }

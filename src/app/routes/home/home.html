@@ -62,7 +62,7 @@
           {{ selected() ? 'Done' : 'Select' }}
         </button>
       }
-      <ng-template let-song>
+      <ng-template #row let-song>
         @if (selected(); as ids) {
           <app-song-tick [mark]="ids.has(song.id) ? '✓' : ''" (toggled)="tick(song.id)">
             <app-song-lines [song]="song" />

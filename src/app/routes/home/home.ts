@@ -12,6 +12,7 @@ import { BackupWarning } from '../backup/backup-warning';
 import { RestoreButton } from '../backup/restore-button';
 import { InboxButton } from '../inbox/inbox-button';
 import { ImportProgress } from '../parts/forms/import-progress';
+import { ImportSheet } from '../parts/forms/import-sheet';
 import { Navigation } from '../parts/navigation';
 import { SongLines } from '../parts/songs/song-lines';
 import { SongList } from '../parts/songs/song-list';
@@ -21,7 +22,6 @@ import { UndoNotice } from '../parts/undo-notice';
 import { UnsentNotice } from '../share/unsent-notice';
 import { ImportLibrary } from '../transfer/import-library';
 import { GigList } from './gig-list';
-import { ImportSheet } from './import-sheet';
 import { SelectionActions } from './selection-actions';
 
 @Component({

@@ -34,8 +34,8 @@ const LONG_LIST = 30;
 type Panel = 'letters' | 'sort' | 'filter';
 
 /**
- * The one list of the library's songs, for Home, the picker and the stage. Its user gives a template
- * for a row. Only the rows near the screen exist.
+ * The one list of the library's songs, for Home, the picker and the stage. Give it a row's template as
+ * `<ng-template #row let-song>`. Only the rows near the screen exist.
  */
 @Component({
   selector: 'app-song-list',
@@ -71,7 +71,7 @@ export class SongList {
   );
 
   protected readonly index = inject(ChartIndex);
-  protected readonly row = contentChild.required<TemplateRef<{ $implicit: Song }>>(TemplateRef);
+  protected readonly row = contentChild.required<TemplateRef<{ $implicit: Song }>>('row');
   protected readonly rowHeight = computed(() => this.rowRem() * this.rem);
   protected readonly idle = computed(() => this.searchOnly() && !this.query().trim());
   protected readonly panel = signal<Panel | null>(null);
@@ -112,6 +112,13 @@ export class SongList {
       // The viewport learns its full height a moment after its first render.
       if (offset > 0) requestAnimationFrame(() => this.viewport().scrollToOffset(offset));
     });
+  }
+
+  /** Puts the songs that were added last at the top, with no search or filter to hide them. */
+  showNewest(): void {
+    this.query.set('');
+    this.filter.set(NO_FILTER);
+    this.change(this.sort, 'newest');
   }
 
   /** The first page is decoded while the finger is down. */

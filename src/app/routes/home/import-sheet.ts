@@ -1,1 +1,0 @@
-export { ImportSheet } from '../parts/forms/import-sheet';
