@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { jsonExcess, jsonScanner } from './json-excess';
+import { jsonExcess } from './json-excess';
 
 const nested = (depth) => '['.repeat(depth) + ']'.repeat(depth);
 
@@ -16,11 +16,19 @@ test.each([
   expect(jsonExcess(json, most)).toBe(excess);
 });
 
-test('nothing inside a string counts, wherever the pieces are cut', async () => {
+test.each([
+  ['{"a":[1,2,3,4,5]}', undefined],
+  ['{"a":["b"]}', 'holds more than 3 values'],
+  ['[[],[],[]]', 'holds more than 3 values'],
+])('%s with at most 3 arrays, objects and strings', (json, excess) => {
+  expect(jsonExcess(json, 100, 3)).toBe(excess);
+});
+
+test('nothing inside a string counts', async () => {
   const text = fc.string({ unit: fc.constantFrom(...'"\\,[]{}é'), maxLength: 200 });
   const property = fc.property(text, text, (a, b) => {
-    expect([...JSON.stringify([a, b])].find(jsonScanner(2))).toBeUndefined();
-    expect([...JSON.stringify([a, b, 0])].find(jsonScanner(2))).toBe(',');
+    expect(jsonExcess(JSON.stringify([a, b]), 2)).toBeUndefined();
+    expect(jsonExcess(JSON.stringify([a, b, 0]), 2)).toBeDefined();
   });
   await fc.assert(property, { seed: 1 });
 });

@@ -7,27 +7,31 @@ const [QUOTE, BACKSLASH, COMMA, OPEN_ARRAY, CLOSE_ARRAY, OPEN_OBJECT, CLOSE_OBJE
 );
 
 /**
- * Scans JSON, piece by piece, for what would make it too costly to parse. Size alone does not tell:
- * 20 MB of `[{},{},…]` takes seconds and a gigabyte. Each comma, array and object counts as a value.
- * The scanner gives the fault as the end of a sentence, or nothing. It does not check the syntax.
+ * Says why JSON is too costly to parse, as the end of a sentence, or gives nothing if it is not.
+ * Size alone does not tell: 20 MB of `[{},{},…]` takes seconds and a gigabyte. Each comma, array
+ * and object counts as a value. `maxParts` limits the arrays, objects and strings (keys too), which
+ * cost far more than numbers. Whether the JSON is valid is left to the parser.
  */
-export function jsonScanner(maxValues: number): (piece: string) => string | undefined {
-  let [depth, values, inString, escaped] = [0, 0, false, false];
-  return (piece) => {
-    for (let at = 0; at < piece.length; at++) {
-      const code = piece.charCodeAt(at);
-      if (escaped) escaped = false;
-      else if (code === QUOTE) inString = !inString;
-      else if (inString) escaped = code === BACKSLASH;
-      else if (code === CLOSE_ARRAY || code === CLOSE_OBJECT) depth--;
-      else if (code === COMMA || code === OPEN_ARRAY || code === OPEN_OBJECT) {
-        if (code !== COMMA && ++depth > MAX_JSON_DEPTH) return 'is nested too deeply';
-        if (++values > maxValues) return `holds more than ${maxValues} values`;
-      }
+export function jsonExcess(json: string, maxValues: number, maxParts = Infinity) {
+  let depth = 0;
+  let values = 0;
+  let parts = 0;
+  let inString = false;
+  for (let at = 0; at < json.length; at++) {
+    const code = json.charCodeAt(at);
+    if (inString) {
+      if (code === BACKSLASH) at++;
+      inString = code !== QUOTE;
+      continue;
     }
-    return undefined;
-  };
+    const opens = code === OPEN_ARRAY || code === OPEN_OBJECT;
+    inString = code === QUOTE;
+    if (code === CLOSE_ARRAY || code === CLOSE_OBJECT) depth--;
+    if (opens && ++depth > MAX_JSON_DEPTH) return 'is nested too deeply';
+    if ((opens || code === COMMA) && ++values > maxValues) return tooMany(maxValues);
+    if ((opens || inString) && ++parts > maxParts) return tooMany(maxParts);
+  }
+  return undefined;
 }
 
-/** The same for JSON that is in one piece. */
-export const jsonExcess = (json: string, maxValues: number) => jsonScanner(maxValues)(json);
+const tooMany = (most: number) => `holds more than ${most} values`;
