@@ -215,7 +215,10 @@ test('Go to page takes a number or a thumbnail in a book of 500 pages', async ({
   await expect(app.text('Page 213 of 500')).toBeVisible();
 });
 
-test('after a request, a chart between two others goes on where it was', async ({ app, page }) => {
+test('after a request or a reload, a chart between two others goes on where it was', async ({
+  app,
+  page,
+}) => {
   await app.importSong('PDF file', await pdf('Single', ['red']));
   await app.importSong('ChordPro file', chart('Long', verses(90)));
   await app.createGig({ Name: 'Gig' }, ['Ferry', 'Long', 'Encore']);
@@ -236,6 +239,10 @@ test('after a request, a chart between two others goes on where it was', async (
   await expect(neighbours).toHaveCount(1);
   await expect(title(page)).toHaveText('Long');
   expect(await top()).toBe(place);
+
+  await page.reload();
+  await app.button('Resume').click();
+  await expect.poll(top).toBe(place);
 });
 
 test('transposing in a gig changes the entry, until it is made the song’s own', async ({

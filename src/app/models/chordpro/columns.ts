@@ -11,7 +11,7 @@ export interface ColumnPlace {
   readonly top: number;
 }
 
-/** A heading keeps its first line, and a staff of tablature its strings and its chords. */
+/** Whether two rows must share a column: a heading and its first line, or the lines of a tablature staff. */
 function clings(above?: RowKind, below?: RowKind): boolean {
   if (above === 'tab' || above === 'grid') return below === 'tab';
   return above === 'label' || above === 'comment' || above === 'title';
@@ -58,7 +58,7 @@ export function savesATurn(spreads: number, overflow: number): boolean {
   return spreads - 1 < scrollsThrough(overflow);
 }
 
-/** The overflow for which each press of the pedal is one spread. */
+/** A spread is one screen of two columns. With this overflow, each press of the pedal moves by one. */
 export function overflowOfSpreads(spreads: number): number {
   return (spreads - 1) * SCROLL_STEP;
 }

@@ -2,15 +2,19 @@
 const BOUNCE_AFTER_PRESS_MS = 100;
 const BOUNCE_AFTER_RELEASE_MS = 30;
 /**
- * Android repeats a held key without saying so: first after 400 or 500 ms, then every 50 ms. So a
- * key that has not been released is still held, unless it has been silent for longer than a repeat
- * waits, or comes again at the pace of playing. Then its release was probably lost.
+ * Android repeats a held key without flagging it as a repeat: first after 400 or 500 ms, then every
+ * 50 ms. So a second keydown with no keyup between counts as the key still being held. There are two
+ * exceptions, where the keyup was probably lost: the gap is longer than any repeat's, or it is the
+ * gap of a player pressing in time.
  */
 const LONGEST_REPEAT_MS = 650;
 const PLAYING_PACE_MS = { min: 200, max: 350 } as const;
-/** The first wait follows the user's "Touch and hold delay", so only what comes next is proof. */
+/**
+ * The first repeat's delay follows the user's "Touch and hold delay", so it can look like a press.
+ * A doubtful keydown counts as a press only if no further repeat comes within this time.
+ */
 export const DOUBT_MS = 120;
-/** A key that is down for this long after a repeat would have been repeated again. */
+/** If a key stays down this long after its supposed first repeat with no second one, it was a press. */
 const MISSED_REPEAT_MS = 70;
 
 interface Held {
@@ -32,10 +36,10 @@ function heardAgain({ lastHeard, repeating }: Held, time: number): Held {
 export class PressFilter {
   private readonly quietUntil = new Map<string, number>();
   private readonly held = new Map<string, Held>();
-  /** By key and time, because a busy screen can hear several before any is settled. */
+  /** Doubtful keydowns, by key and time, because on a busy screen several can be waiting at once. */
   private readonly doubted = new Set<string>();
 
-  /** Ask `confirm` about a doubtful one after `DOUBT_MS`. A key that was released is never that. */
+  /** For a 'doubtful' keydown, call `confirm` after `DOUBT_MS`. One that follows a keyup is never doubtful. */
   press(key: string, time: number, flaggedAsRepeat: boolean): 'press' | 'doubtful' | 'none' {
     if (flaggedAsRepeat) return 'none';
     const before = this.held.get(key);

@@ -15,7 +15,10 @@ export type Zone = Direction | 'middle';
 /** The share of the width, on each side, where a tap turns the page. */
 const EDGE = 0.28;
 const TAP_MS = 600;
-/** How far a finger goes before it drags. A hurried turn slides, most of all with nothing to drag. */
+/**
+ * How far a finger must move before it counts as a drag. A hurried tap slides, so a tap on an edge
+ * may move further (`turn`), and further still if the music cannot be dragged (`fixed`).
+ */
 const SLOP_PX = { precise: 12, turn: 28, fixed: 60 } as const;
 
 export function zoneAt(x: number, width: number): Zone {
@@ -62,7 +65,7 @@ export class GestureReader {
       else contact.mayTap = false;
     }
     const others = [...this.contacts.values()];
-    // A finger that joins one on an edge may be a tap beside a thumb that has only just landed.
+    // A second finger may still tap if the first is on an edge, where it may be a holding thumb.
     const mayTap = !this.moving && others.every((contact) => contact.zone !== 'middle');
     this.contacts.set(id, { start: point, followed: point, now: point, time, zone, mayTap });
     this.start = middle([...others.map(({ now }) => now), point]);
@@ -81,7 +84,7 @@ export class GestureReader {
     return { start: this.start, from: middle(before), to: middle(after), scale };
   }
 
-  /** Where it tapped, if it did. */
+  /** Gives the zone that was tapped, or null if this was no tap. */
   up(id: number, time: number): Zone | null {
     const contact = this.contacts.get(id);
     this.forget(id);

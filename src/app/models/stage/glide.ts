@@ -16,7 +16,7 @@ const DECAY_MS = 325;
 
 export const GLIDE_MS = 4 * DECAY_MS;
 
-/** The speed that a lifting finger leaves behind, or 0. */
+/** The speed of the finger as it lifted, or 0 if that was too slow for a flick. */
 export function flickSpeed(samples: readonly DragSample[], liftedAt: number): number {
   const recent = samples.filter(({ time }) => liftedAt - time <= FLICK_MS);
   const [first, last] = [recent[0], recent.at(-1)];

@@ -3,7 +3,7 @@ import { onSpread } from '../../../models/chordpro/columns';
 import { clamp } from '../../../models/geometry';
 import type { Arrangement } from './arrangement';
 
-interface Place {
+interface Scrolled {
   readonly scroll: number;
   readonly scrollTop: number;
   readonly layout: Arrangement;
@@ -12,9 +12,9 @@ interface Place {
 /** Keeps a chart's scroller and the player's place, from 0 to 1, in step. */
 export class ChartScroller {
   /** The place that this last scrolled to, unless something else has scrolled since. */
-  private last: Place | null = null;
-  /** The place as this last showed it. Null before the player arrives. */
-  private shown: Place | null = null;
+  private last: Scrolled | null = null;
+  /** The place that the player was last shown. Null while the chart waits off stage. */
+  private shown: Scrolled | null = null;
 
   constructor(
     private readonly host: HTMLElement,
@@ -76,8 +76,8 @@ export class ChartScroller {
     return this.host.offsetHeight !== screen || this.host.offsetWidth !== width;
   }
 
-  /** A scroller moves in whole pixels, so the rest of a slow scroll is a translation. */
-  private put(scroll: number, layout: Arrangement): Place {
+  /** A scroller moves in whole pixels, so the fraction left over in a slow scroll is a CSS translation. */
+  private put(scroll: number, layout: Arrangement): Scrolled {
     // Scrolling makes the browser lay out the stage, which a change of song should not wait for.
     if (this.last?.scroll === scroll && this.last.layout === layout) return this.last;
     const top = scroll * layout.range;

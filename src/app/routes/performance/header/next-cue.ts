@@ -52,7 +52,7 @@ import { StageKeys } from '../../../services/stage/stage-keys';
         display: none;
       }
     }
-    /* Its line is kept free all through a gig, so that the music does not move when it comes. */
+    /* Its line is reserved all through a gig, so that the music does not move when the cue appears. */
     @media (width <= 600px) {
       :host {
         height: 22px;

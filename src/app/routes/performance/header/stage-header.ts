@@ -1,6 +1,7 @@
 import { NgTemplateOutlet } from '@angular/common';
 import { Component, computed, inject, output } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
+import { playedPages } from '../../../models/library/page-order';
 import { positionLabel } from '../../../models/library/running-order';
 import { songSummary } from '../../../models/library/song';
 import { PenTool } from '../../../services/stage/pen-tool';
@@ -11,7 +12,6 @@ import { BeatFlash } from '../tools/beat-flash';
 import { DrawingTools } from '../tools/drawing-tools';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { Fading } from '../tools/fading';
-import { playedPages } from '../../../models/library/page-order';
 
 /** Says where the player is. The position, the page number and the title each open a panel. */
 @Component({
@@ -22,7 +22,6 @@ import { playedPages } from '../../../models/library/page-order';
   host: { role: 'banner', '[class.drawing]': 'pen.tool()' },
 })
 export class StageHeader {
-  protected readonly playedPages = playedPages;
   private readonly keys = inject(StageKeys);
 
   readonly exit = output();
@@ -31,11 +30,12 @@ export class StageHeader {
   protected readonly charts = inject(StageCharts);
   protected readonly panel = inject(OpenPanel);
   protected readonly pen = inject(PenTool);
+  protected readonly playedPages = playedPages;
 
   protected readonly position = computed(() =>
     positionLabel(this.playhead.slots(), this.playhead.slotIndex()),
   );
-  /** " · capo 3" over " (G shapes)", to follow the key. */
+  /** The two small lines beside the key, such as " · capo 3" and " (G shapes)". */
   protected readonly capoLines = computed(() => {
     const { key, capoLabel } = this.charts.playing();
     return ((key && ' · ') + capoLabel).split(/(?= \()/);

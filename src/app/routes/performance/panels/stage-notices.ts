@@ -1,10 +1,12 @@
-import { Component, DestroyRef, inject, input, signal } from '@angular/core';
+import { Component, DestroyRef, effect, inject, input, signal } from '@angular/core';
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
 import type { InkSheet } from '../../../services/library/ink-sheet';
+import { OpenPanel } from '../../../services/stage/open-panel';
 import { Playhead } from '../../../services/stage/playhead';
 import { SongViews } from '../../../services/stage/song-views';
+import { StageCharts } from '../../../services/stage/stage-charts';
+import { afterPaint } from '../../parts/after-paint';
 import { UnsavedInk } from '../../parts/unsaved-ink';
-import { OpenPanel } from '../../../services/stage/open-panel';
 
 /** The stage's messages, in a strip under the music. */
 @Component({
@@ -25,7 +27,7 @@ import { OpenPanel } from '../../../services/stage/open-panel';
         <button class="button" (click)="ink?.dismiss()">OK</button>
       </div>
     }
-    @if (offerResume() && !panel.name()) {
+    @if (offerResume() && placed() && !panel.name()) {
       <div class="notice with-action offer" role="group" aria-labelledby="left-off">
         <p id="left-off">This is where you left off.</p>
         <div class="button-row">
@@ -59,8 +61,16 @@ export class StageNotices {
   protected readonly panel = inject(OpenPanel);
   /** The gig has already opened at its kept place, so Resume only dismisses this, as a turn does. */
   protected readonly offerResume = signal(!!this.playhead.gigId() && this.playhead.underWay());
+  /** A chart must first find its place at full size, as it was kept. Then the offer may take room. */
+  protected readonly placed = signal(!this.playhead.song()?.chart);
 
   constructor() {
+    const charts = inject(StageCharts);
+    effect(() => {
+      const song = !this.placed() && this.playhead.song();
+      if (song && (charts.of(song) ?? charts.problemWith(song)))
+        afterPaint(() => this.placed.set(true));
+    });
     this.playhead.leaving.pipe(takeUntilDestroyed()).subscribe(() => this.offerResume.set(false));
     inject(DestroyRef).onDestroy(() => this.views.dismissFailure());
   }

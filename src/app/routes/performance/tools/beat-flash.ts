@@ -43,7 +43,7 @@ export class BeatFlash {
       const [pulse, lamp] = [this.metronome.heard(), this.lamp().nativeElement];
       if (!pulse) return lamp.removeAttribute('class');
       let timer: number;
-      // The state comes from the clock each time, so a late timer never puts the flash out of step.
+      // The lamp's state is worked out from the clock each time, so a late timer never puts the flash out of step.
       const update = () => {
         const now = performance.now() / 1000;
         const beat = beatAfter(pulse, now - FLASH_SECONDS);

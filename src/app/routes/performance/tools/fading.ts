@@ -2,7 +2,7 @@ import { Directive, ElementRef, inject } from '@angular/core';
 import { contains } from '../../../models/geometry';
 import { ToolbarFade } from '../../../services/stage/toolbar-fade';
 
-/** A part of the toolbar that fades. A touch on it once it has gone only brings it back. */
+/** A part of the toolbar that fades. Once it has faded, a touch brings it back and presses nothing. */
 @Directive({
   selector: '[appFading]',
   host: {
@@ -34,8 +34,8 @@ export class Fading {
   }
 
   /**
-   * The browser's own click comes later than a stylus that lands as the finger lifts from Pen, and
-   * does not come at all while a hand rests on the screen.
+   * Clicks the button as the finger lifts. The browser's own click is too late for a stylus that
+   * starts drawing right after a tap on Pen, and never comes while a hand rests on the screen.
    */
   protected lift(event: TouchEvent): void {
     const button = (event.target as Element).closest('button');

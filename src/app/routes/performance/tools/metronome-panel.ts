@@ -83,7 +83,7 @@ export class MetronomePanel {
     field.value = String(this.metronome.bpm());
   }
 
-  /** A finger's tap counts when it lands. A keyboard has only the click. */
+  /** A finger's tap is timed at `pointerdown`. A keyboard sends only a click, so that is used. */
   protected tapByKey(event: MouseEvent): void {
     if (event.detail === 0) this.metronome.tap(event.timeStamp);
   }

@@ -25,7 +25,7 @@
   stroke-width: 3;
 }
 
-/* Once they have faded, the title and the remarks have their room. */
+/* Once the tools have faded, the title and the remarks take over their room. */
 @media (width > 600px) {
   :host {
     display: flex;

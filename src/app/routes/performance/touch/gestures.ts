@@ -99,7 +99,7 @@ export class Gestures {
     step(start);
   }
 
-  /** A stylus that landed just before the pen came on was meant to draw, so it is dropped. */
+  /** Turning the pen on cancels any touch in progress: that stylus was meant to draw, not to turn. */
   private stillTouching(): boolean {
     if (!this.appGestures()) this.reader.clear();
     return this.reader.touching;
