@@ -140,7 +140,14 @@ export class Dialogs {
     const create = () => {
       // It stands above the buttons at the foot of Home, if that is the screen.
       const positionAnchor = document.querySelector('footer') ?? undefined;
-      return this.toasts.create({ message, buttons, duration: seconds * 1000, positionAnchor });
+      const layout = buttons.length > 1 ? 'stacked' : 'baseline';
+      return this.toasts.create({
+        message,
+        buttons,
+        layout,
+        duration: seconds * 1000,
+        positionAnchor,
+      });
     };
     return this.overlays.show(create, { signal, until: 'closing', shown });
   }

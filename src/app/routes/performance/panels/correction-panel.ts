@@ -79,7 +79,7 @@ export class CorrectionPanel {
   protected readonly saving = new Attempt();
   /** The song that was on stage when the panel opened. The pedal may move on from it. */
   protected readonly song = this.store.songsById().get(inject(Playhead).song()?.id ?? '');
-  /** With a text area's line ends. */
+  /** Its line ends are made "\n", as a text area makes them, so that the two can be compared. */
   protected readonly original =
     (this.song && this.charts.of(this.song))?.text.replace(/\r\n?/g, '\n') ?? '';
   protected readonly moved = this.charts.transposition().steps !== 0;
@@ -93,12 +93,13 @@ export class CorrectionPanel {
   }
 
   protected save(): Promise<void> {
+    const overwrite = this.saving.problem()?.kind === 'conflict';
     return this.saving.run(async () => {
       const base = this.song;
       if (!base?.chart) return;
       const [file, data] = chartFile(this.box().nativeElement.value);
       const edited = { ...base, chart: { ...base.chart, file } };
-      await this.store.saveSong({ base, edited, overwrite: false }, new Map([[file, data]]));
+      await this.store.saveSong({ base, edited, overwrite }, new Map([[file, data]]));
       this.close();
     });
   }

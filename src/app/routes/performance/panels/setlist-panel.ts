@@ -2,49 +2,41 @@ import { Component, inject, signal } from '@angular/core';
 import type { Song } from '../../../models/library/song';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { Playhead } from '../../../services/stage/playhead';
-import { ChartIndex } from '../../../services/charts/chart-index';
+import { SongLines } from '../../parts/songs/song-lines';
+import { SongList } from '../../parts/songs/song-list';
 import { ClosePanel } from './close-panel';
 import { TonightsOrder } from './tonights-order';
 
 /** Tonight's running order, and a search of the library for requests. */
 @Component({
   selector: 'app-setlist-panel',
-  imports: [ClosePanel, TonightsOrder],
+  imports: [ClosePanel, SongLines, SongList, TonightsOrder],
   template: `
-    <div class="head">
-      <input
-        #field
-        type="search"
-        aria-label="Search songs"
-        placeholder="Search all songs for a request"
-        autocomplete="off"
-        spellcheck="false"
-        (input)="query.set(field.value)"
-      /><app-close-panel />
-    </div>
-    @if (query().trim()) {
-      <ul class="body">
-        @for (song of index.search(query()).slice(0, 30); track song.id) {
-          <li class="head">
-            <span>{{ song.title }}</span>
-            <button
-              class="button"
-              [attr.aria-label]="'Play next: ' + song.title"
-              (click)="request(song, 'next')"
-            >
-              Play next
-            </button>
-            <button
-              class="button main"
-              [attr.aria-label]="'Play now: ' + song.title"
-              (click)="request(song, 'now')"
-            >
-              Play now
-            </button>
-          </li>
-        }
-      </ul>
-    }
+    <app-song-list
+      searchOnly
+      placeholder="Search all songs for a request"
+      [(query)]="query"
+      [opens]="true"
+    >
+      <app-close-panel beside />
+      <ng-template #row let-song>
+        <app-song-lines [song]="song" />
+        <button
+          class="button"
+          [attr.aria-label]="'Play next: ' + song.title"
+          (click)="request(song, 'next')"
+        >
+          Play next
+        </button>
+        <button
+          class="button main"
+          [attr.aria-label]="'Play now: ' + song.title"
+          (click)="request(song, 'now')"
+        >
+          Play now
+        </button>
+      </ng-template>
+    </app-song-list>
     @if (!query().trim()) {
       <app-tonights-order />
     }
@@ -69,7 +61,6 @@ export class SetlistPanel {
   private readonly panel = inject(OpenPanel);
   private readonly playhead = inject(Playhead);
 
-  protected readonly index = inject(ChartIndex);
   protected readonly query = signal('');
 
   protected request(song: Song, when: 'now' | 'next'): void {
