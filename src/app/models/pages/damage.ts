@@ -15,6 +15,7 @@ const WARNINGS: readonly (readonly [RegExp, Fault | null])[] = [
   [/^Unable to decode image|^Image dimensions are missing|rest of the image data/, 'loss'],
   [/^getOperatorList - ignoring (?:errors|XObject)|^getContentStream - ignoring/, 'loss'],
   [/^Invalid stream|^Filter ".*" is not supported|^decodeScan - unexpected/, 'loss'],
+  [/^OpenJPEG: .*(?:Stream too short|segment too long|Invalid bit number)/, 'loss'],
   [/^loadFont - \w+ failed|^translateFont - fetching/, 'loss'],
   [/^Unknown command|^Skipping command|^Unterminated|^Font ".*" is not available/, 'garble'],
   [/^FormatError|^Failed to (?:parse|compile) font/, 'garble'],
@@ -80,9 +81,13 @@ export function pageList(numbers: readonly number[]): string {
   return `${numbers.length > 1 ? 'pages' : 'page'} ${list}`;
 }
 
-/** Empty if no page is damaged. */
-export function damageNote(numbers: readonly number[]): string {
+/** For example "Pages 2–3 are damaged". Empty if there are none. */
+export function damageWarning(numbers: readonly number[]): string {
   if (numbers.length === 0) return '';
-  const verb = numbers.length > 1 ? 'are' : 'is';
-  return `P${pageList(numbers).slice(1)} ${verb} damaged and can't be shown properly.`;
+  return `P${pageList(numbers).slice(1)} ${numbers.length > 1 ? 'are' : 'is'} damaged`;
+}
+
+/** The same as a whole sentence. */
+export function damageNote(numbers: readonly number[]): string {
+  return numbers.length > 0 ? `${damageWarning(numbers)} and can't be shown properly.` : '';
 }

@@ -25,6 +25,8 @@ export const MAX_GAPS = 60;
 const STRIPS = 48;
 /** As a rise over a run: about five degrees, and a tenth of one. */
 const SLOPE = { max: 0.09, step: 0.0015 } as const;
+/** A slope counts only if the print piles up this many times as well along it as on the level. */
+const CLEARLY_SLOPED = 1.2;
 /** A photo's lines fan out, so each of this many zones of its height has a slope of its own. */
 const ZONES = 5;
 /** A row with this share of the fullest row's marks is a staff line. */
@@ -58,12 +60,16 @@ function rowCounter({ data, width, height }: Marks): (slope: number, rows: Rows)
   };
 }
 
-/** Along the staff lines' own slope, marks pile up in the fewest rows. Level wins a tie. */
+/**
+ * The slope of the staff lines, along which the print piles up in the fewest rows. A page without
+ * such lines, as one that lies on its side, piles up a little at some slope by chance. It is level.
+ */
 function slopeOf(count: (slope: number) => Uint32Array): number {
-  let best = { slope: 0, piled: -1 };
-  for (let size = 0; size <= SLOPE.max; size += SLOPE.step) {
+  const piledAt = (slope: number) => count(slope).reduce((sum, pixels) => sum + pixels ** 2, 0);
+  let best = { slope: 0, piled: piledAt(0) * CLEARLY_SLOPED };
+  for (let size = SLOPE.step; size <= SLOPE.max; size += SLOPE.step) {
     for (const slope of [size, -size]) {
-      const piled = count(slope).reduce((sum, marks) => sum + marks ** 2, 0);
+      const piled = piledAt(slope);
       if (piled > best.piled) best = { slope, piled };
     }
   }

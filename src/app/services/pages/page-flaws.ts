@@ -1,11 +1,8 @@
 import { Injectable, signal } from '@angular/core';
-import { imageId, type Page } from '../../models/library/page';
 import type { Flaw } from '../../models/pages/damage';
+import { type FilePage, filePageId } from '../../models/pages/page-checks';
 
-/**
- * What was wrong with each page when it was last drawn. Nothing of it is stored: a flawed page is
- * never prepared, so each start tries it afresh.
- */
+/** What was wrong with each page when it was last drawn. Every answer is reactive. */
 @Injectable({ providedIn: 'root' })
 export class PageFlaws {
   private readonly known = signal<ReadonlyMap<string, Flaw | undefined>>(new Map());
@@ -13,11 +10,23 @@ export class PageFlaws {
   /** The files of upcoming gigs' charts that are missing. */
   readonly lostCharts = signal<ReadonlySet<string>>(new Set());
 
-  of(page: Page): Flaw | undefined {
-    return this.known().get(imageId(page));
+  of(page: FilePage): Flaw | undefined {
+    return this.known().get(filePageId(page));
   }
 
-  note(page: Page, flaw: Flaw | undefined): void {
-    if (flaw !== this.of(page)) this.known.update((all) => new Map(all).set(imageId(page), flaw));
+  /** Whether the file is at fault. A page that merely could not be read this time is not damaged. */
+  isDamaged(page: FilePage): boolean {
+    return this.of(page) === 'partial' || this.of(page) === 'lost';
+  }
+
+  note(page: FilePage, flaw: Flaw | undefined): void {
+    if (flaw === this.of(page)) return;
+    this.known.update((all) => new Map(all).set(filePageId(page), flaw));
+  }
+
+  /** Takes over the damage that an earlier run found, for the pages not drawn since. */
+  recall(damaged: readonly string[]): void {
+    const earlier = damaged.map((id) => [id, 'partial'] as const);
+    this.known.update((all) => new Map([...earlier, ...all]));
   }
 }

@@ -2,7 +2,7 @@ import { inject, Injectable } from '@angular/core';
 import type { Size } from '../../models/geometry';
 import { imageId, isPdfPage, type Page } from '../../models/library/page';
 import { asProblem } from '../../models/problem';
-import { noteFailure, orElse } from '../tasks/best-effort';
+import { noteFailure } from '../tasks/best-effort';
 import { ImageTools } from './image-tools';
 import { type Drawing, PageDrawer } from './page-drawer';
 import { PageFlaws } from './page-flaws';
@@ -10,10 +10,8 @@ import { PageShapes } from './page-shapes';
 import { PdfReader } from './pdf/pdf-reader';
 import { PreparedPages } from './prepared-pages';
 import { until } from '../tasks/until';
-import { AT_ONCE, AWAITED, BACKGROUND, type Demand, RenderQueue } from './render-queue';
+import { AWAITED, BACKGROUND, type Demand, RenderQueue } from './render-queue';
 
-/** Longer than a tap. */
-const EXPECTED_MS = 1000;
 /** A page that the player waits for is given this long to reach the screen before it is stored. */
 const SHOWING_MS = 30;
 
@@ -26,43 +24,25 @@ export class PageImages {
   private readonly shapes = inject(PageShapes);
   private readonly flaws = inject(PageFlaws);
   private readonly tools = inject(ImageTools);
-  /** Decodes that overlap raise the peak of memory, so they take turns too, apart from rendering. */
+  /** Decoding two images at once would raise the peak of memory, so it has a queue of its own. */
   private readonly decodes = new RenderQueue();
   /** Everyone who waits for a page to be drawn at the screen's size. */
   private readonly waiting = new Set<{ readonly id: string; readonly demand: Demand }>();
-  private expected?: {
-    readonly id: string;
-    readonly file: Promise<unknown>;
-    readonly image: Promise<ImageBitmap | null>;
-  };
 
-  /** Decodes a prepared page that is likely to be asked for in a moment. */
+  /** @deprecated Does nothing. */
   expect(page: Page): void {
-    const file = this.prepared.read(page);
-    const image = this.decodePrepared(page, this.prepared.box, AT_ONCE, file).catch(orElse(null));
-    const expected = { id: imageId(page), file, image };
-    this.dropExpected();
-    this.expected = expected;
-    setTimeout(() => this.expected === expected && this.dropExpected(), EXPECTED_MS);
+    void page;
   }
 
-  /**
-   * Settles once the expected page is with the decoder. Building the stage takes the main thread
-   * for as long as decoding takes the worker, so it waits for this, and then the two overlap.
-   */
-  async decodingBegun(): Promise<void> {
-    if (!this.expected) return;
-    await Promise.allSettled([this.expected.file]);
-    await new Promise((resolve) => setTimeout(resolve));
+  /** @deprecated Does nothing. */
+  decodingBegun(): void {
+    return;
   }
 
   /** The fastest image that fits the box. It is smaller than the box if the screen is. */
   async fastest(page: Page, box: Size, demand: Demand): Promise<ImageBitmap> {
-    const early = this.expected?.id === imageId(page) ? this.expected.image : null;
-    if (early) this.expected = undefined;
     const decode = () => this.decodePrepared(page, box, demand);
     const image =
-      (await early) ??
       (await decode()) ??
       (await this.inTurn(page, demand, async (draw) => {
         // It may have been prepared while this job waited.
@@ -95,12 +75,7 @@ export class PageImages {
     return (await this.prepared.renew(page)) ?? 0;
   }
 
-  private dropExpected(): void {
-    void this.expected?.image.then((image) => image?.close());
-    this.expected = undefined;
-  }
-
-  /** The job is as urgent as anyone who waits for its page, so none of them interrupts it. */
+  /** Runs a job at the best priority of all who wait for its page, so none of them interrupts it. */
   private async inTurn<T>(page: Page, demand: Demand, job: Job<T>): Promise<T> {
     const own = { id: imageId(page), demand };
     const priority = () =>
@@ -120,10 +95,11 @@ export class PageImages {
   private drawing<T>(page: Page, demand: Demand, job: Job<T>): Promise<T> {
     const judged = (draw: (box: Size) => Promise<Drawing>, interrupted = demand.signal) =>
       job(async (box) => {
-        // Two pages are in memory for the encoder only when the player is waiting.
-        const { encoded } = this.prepared;
-        if (demand.priority() >= AWAITED)
+        // Let the encoder finish first, so that only one page is in memory, unless the player waits.
+        if (demand.priority() >= AWAITED) {
+          const encoded = this.prepared.encoderIdle();
           await (interrupted ? until(interrupted, encoded) : encoded);
+        }
         return this.judge(page, await draw(box));
       });
     if (!isPdfPage(page)) return judged((box) => this.decodePhoto(page, box, demand));
@@ -147,15 +123,14 @@ export class PageImages {
     page: Page,
     box: Size,
     demand: Demand,
-    reading = this.prepared.read(page),
   ): Promise<ImageBitmap | null> {
-    const file = await reading;
+    const file = await this.prepared.read(page);
     if (!file) return null;
     try {
       if (!isPdfPage(page)) return this.judge(page, await this.decodePhoto(page, box, demand));
       return await this.decodes.run(demand, () => this.tools.shrink(file, box));
     } catch (cause) {
-      // Giving up on a page says nothing against its image. Otherwise its own file gets a try.
+      // A cancelled request keeps the cached image. After any other failure the page is drawn anew.
       demand.signal?.throwIfAborted();
       noteFailure(cause);
       await this.prepared.remove(page);

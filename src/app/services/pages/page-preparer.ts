@@ -3,11 +3,13 @@ import { localDay } from '../../models/library/gig';
 import type { Library } from '../../models/library/library';
 import type { Page } from '../../models/library/page';
 import { filePath } from '../../models/library/stored-paths';
-import { chartsToCheck, pagesAround, pagesToPrepare } from '../../models/pages/preparation';
+import { chartsToCheck, pagesToPrepare } from '../../models/pages/preparation';
+import { StageScreen } from '../device/stage-screen';
 import { LibraryStore } from '../library/library-store';
 import { DataFiles } from '../storage/file-store';
 import { CACHE_BYTES, PageCache, STAND_BACK_MS } from '../storage/page-cache';
 import { orElse } from '../tasks/best-effort';
+import { DamageSearch } from './damage-search';
 import { PageFlaws } from './page-flaws';
 import { PageImages } from './page-images';
 import { PreparedPages } from './prepared-pages';
@@ -17,7 +19,10 @@ const DELAY_MS = 500;
 /** The rest of the cache is left to pages that are rendered on demand. */
 const BUDGET_BYTES = CACHE_BYTES * 0.8;
 
-/** Fills the page cache in the background, and starts over whenever the plan changes. */
+/**
+ * Fills the page cache in the background, and starts over whenever the plan changes. Off stage it
+ * goes on to check the rest of the library for damage.
+ */
 @Injectable({ providedIn: 'root' })
 export class PagePreparer {
   private readonly store = inject(LibraryStore);
@@ -26,40 +31,37 @@ export class PagePreparer {
   private readonly flaws = inject(PageFlaws);
   private readonly cache = inject(PageCache);
   private readonly files = inject(DataFiles);
+  private readonly stage = inject(StageScreen);
+  private readonly search = inject(DamageSearch);
   private readonly crowded = signal(false);
   private run = new AbortController();
-  private performing = false;
 
   /** The last pass ran out of room before it reached the end of its plan. */
   readonly outOfRoom = this.crowded.asReadonly();
 
+  /** Gives the pages to prepare during a performance, most urgent first. No others are. */
+  readonly stagePlan = signal<() => readonly Page[]>(() => []);
+
   constructor() {
     effect(() => {
-      if (this.store.status() !== 'ready') return;
-      const library = this.store.library();
-      if (!this.performing) this.prepareLibrary(library);
+      if (this.stage.performing()) {
+        const plan = this.stagePlan();
+        this.start((stop) => this.prepareAll(plan(), stop));
+      } else if (this.store.status() === 'ready') {
+        const library = this.store.library();
+        this.start((stop) => this.prepareLibrary(library, stop));
+      }
     });
   }
 
-  /** While a performance runs, its pages are the only ones prepared, from the one at `here`. */
-  prepareStage(pages: readonly { page: Page }[], here: number): void {
-    this.performing = true;
-    this.start(() => Promise.resolve(pagesAround(pages, here).map(({ page }) => page)));
-  }
-
-  leaveStage(): void {
-    this.performing = false;
-    this.prepareLibrary(this.store.library());
-  }
-
-  private prepareLibrary(library: Library): void {
-    this.start(async () => {
-      const files = library.songs.flatMap(({ pages }) => pages.map(({ file }) => file));
-      await this.prepared.keepOnly(new Set(files));
-      const today = localDay(new Date());
-      await this.checkCharts(chartsToCheck(library, today));
-      return pagesToPrepare(library, today);
-    });
+  private async prepareLibrary(library: Library, stop: AbortSignal): Promise<boolean> {
+    const files = library.songs.flatMap(({ pages }) => pages.map(({ file }) => file));
+    await this.prepared.keepOnly(new Set(files));
+    const today = localDay(new Date());
+    await this.checkCharts(chartsToCheck(library, today));
+    const finished = await this.prepareAll(pagesToPrepare(library, today), stop);
+    await this.search.run(library.songs, stop);
+    return finished;
   }
 
   private async checkCharts(files: readonly string[]): Promise<void> {
@@ -69,26 +71,24 @@ export class PagePreparer {
     this.flaws.lostCharts.set(new Set(files.filter((_, index) => !found[index])));
   }
 
-  private start(plan: () => Promise<readonly Page[]>, delay = DELAY_MS): void {
+  /** A pass gives false if a later one could do better, and is then repeated. */
+  private start(pass: (stop: AbortSignal) => Promise<boolean>, delay = DELAY_MS): void {
     this.run.abort();
     const { signal: stop } = (this.run = new AbortController());
-    const pass = async () => {
-      const finished = await this.prepareAll(await plan(), stop);
-      if (!finished && !stop.aborted) this.start(plan, STAND_BACK_MS);
+    const run = async () => {
+      if (!(await pass(stop)) && !stop.aborted) this.start(pass, STAND_BACK_MS);
     };
-    const timer = setTimeout(() => void pass(), delay);
+    const timer = setTimeout(() => void run(), delay);
     stop.onabort = () => clearTimeout(timer);
   }
 
-  /** False if a later pass could do better. */
   private async prepareAll(pages: readonly Page[], stop: AbortSignal): Promise<boolean> {
     let bytes = 0;
     this.crowded.set(false);
     for (const page of pages) {
       if (stop.aborted || bytes > BUDGET_BYTES || !this.cache.accepting) break;
-      const flaw = this.flaws.of(page);
-      if (flaw && flaw !== 'unavailable') continue;
-      // Its failure is noted as its flaw.
+      if (this.flaws.isDamaged(page)) continue;
+      // PageImages records a failure as the page's flaw.
       bytes += await this.images.prepare(page).catch(orElse(0));
     }
     if (stop.aborted) return false;

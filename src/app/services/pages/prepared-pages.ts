@@ -1,4 +1,5 @@
 import { inject, Injectable } from '@angular/core';
+import pLimit from 'p-limit';
 import * as v from 'valibot';
 import { imageId, isPdfPage, type Page } from '../../models/library/page';
 import { type Gap, GapsSchema } from '../../models/pages/gaps';
@@ -10,7 +11,7 @@ import { ImageTools } from './image-tools';
 import { PageShapes } from './page-shapes';
 
 /** Raise it when images that are cached already can no longer be trusted. 0.1.0's had none. */
-const EDITION = 2;
+const EDITION = 3;
 /** More than the longest list of gaps. */
 const TAIL_BYTES = 8192;
 const StoredGaps = v.pipe(v.string(), v.parseJson(), GapsSchema);
@@ -29,8 +30,13 @@ export class PreparedPages {
   readonly box = preparedBox(screen, devicePixelRatio);
   private readonly suffix = `.${this.box.width}x${this.box.height}.${EDITION}.png`;
 
-  /** Settles once the last page has been encoded, and its memory is free. */
-  encoded: Promise<unknown> = Promise.resolve();
+  /** A page takes three times the memory while it is encoded, so only one is at a time. */
+  private readonly encoder = pLimit(1);
+
+  /** Resolves once the pages that are being stored have been encoded, and their memory is free. */
+  encoderIdle(): Promise<void> {
+    return this.encoder(() => undefined);
+  }
 
   /** Reactive. */
   has(page: Page): boolean {
@@ -61,14 +67,12 @@ export class PreparedPages {
   /** The bitmap is used up. */
   store(page: Page, bitmap: ImageBitmap, delayMs = 0): Promise<void> {
     const due = new Promise((resolve) => setTimeout(resolve, delayMs));
-    // A page takes three times the memory while it is encoded, so they take turns.
-    const file = Promise.all([due, this.encoded])
-      .then(() => this.encode(page, bitmap))
-      .then(({ png, gaps }) => {
-        this.shapes.learnGaps(page, gaps);
-        return new Blob([png, '\n', JSON.stringify(gaps)], { type: png.type });
-      });
-    this.encoded = Promise.allSettled([file]);
+    const file = this.encoder(async () => {
+      await due;
+      const { png, gaps } = await this.encode(page, bitmap);
+      this.shapes.learnGaps(page, gaps);
+      return new Blob([png, '\n', JSON.stringify(gaps)], { type: png.type });
+    });
     return this.cache.put(this.nameOf(page), file);
   }
 

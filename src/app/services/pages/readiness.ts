@@ -1,6 +1,8 @@
 import { inject, Injectable } from '@angular/core';
 import { type Gig, songIdsOf } from '../../models/library/gig';
 import type { Page } from '../../models/library/page';
+import type { Song } from '../../models/library/song';
+import { damageWarning } from '../../models/pages/damage';
 import {
   type GigReadiness,
   pagesIn,
@@ -35,6 +37,11 @@ export class Readiness {
       (id) => this.store.songsById().get(id) ?? [],
     );
     return readinessOf(songs, this.stateOf, this.flaws.lostCharts());
+  }
+
+  /** For a song's row, such as "Page 8 is damaged". Empty if no damage has been found. */
+  damageOf({ pages }: Song): string {
+    return damageWarning(pages.flatMap((page, i) => (this.flaws.isDamaged(page) ? [i + 1] : [])));
   }
 
   /** Where among these the pages are that cannot be shown properly, counted from 1. */

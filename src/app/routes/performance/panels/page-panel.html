@@ -34,7 +34,6 @@
       <button
         [attr.aria-label]="'Page ' + (tile.index + 1)"
         [attr.aria-current]="tile.index === playhead.position().page ? 'page' : null"
-        (pointerdown)="images.expect(tile.page)"
         (click)="jump(tile.index)"
       >
         <app-thumbnail aria-hidden="true" [page]="tile.page" [number]="tile.index + 1" />

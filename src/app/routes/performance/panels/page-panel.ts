@@ -10,7 +10,6 @@ import {
 } from '@angular/core';
 import type { Page } from '../../../models/library/page';
 import { START } from '../../../models/pages/page-turn';
-import { PageImages } from '../../../services/pages/page-images';
 import { Playhead } from '../../../services/stage/playhead';
 import { Thumbnail } from '../../parts/thumbnail';
 import { OpenPanel } from '../../../services/stage/open-panel';
@@ -33,7 +32,6 @@ export class PagePanel {
 
   readonly pages = input.required<readonly Page[]>();
 
-  protected readonly images = inject(PageImages);
   protected readonly playhead = inject(Playhead);
   protected readonly refused = signal(false);
   protected readonly rowHeight = ROW_PX;

@@ -1,4 +1,5 @@
-<div #paper class="paper" [style]="paperStyle()">
+<div class="paper" [style]="paperStyle()">
+  <canvas #canvas role="img" [attr.aria-label]="'Page ' + view().number" [hidden]="!image()"></canvas>
   @if (inkLayered() && image(); as image) {
     <canvas [appPageInk]="strokes()" [size]="image.size" aria-hidden="true"></canvas>
   }

@@ -31,7 +31,6 @@ import { PageShapes } from '../../../services/pages/page-shapes';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { noteFailure } from '../../../services/tasks/best-effort';
 import { showBitmap } from '../../parts/show-bitmap';
-import { PageCanvases } from './page-canvases';
 import { PageInk } from './page-ink';
 import { boxStyle, edgeStyle } from './page-style';
 import { inkOf } from '../../../models/library/sheet';
@@ -79,9 +78,7 @@ export class PageView {
   private readonly pen = inject(PenTool);
   private readonly inks = inject(InkStore);
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
-  private readonly paper = viewChild.required<ElementRef<HTMLElement>>('paper');
-  private readonly canvases = inject(PageCanvases);
-  private readonly canvas = this.canvases.take();
+  private readonly canvas = viewChild.required<ElementRef<HTMLCanvasElement>>('canvas');
   private readonly painted = signal<Painted | null>(null);
   private readonly failedContent = signal('');
   private loading = new AbortController();
@@ -130,9 +127,6 @@ export class PageView {
   );
 
   constructor() {
-    effect(() => this.paper().nativeElement.prepend(this.canvas));
-    const label = computed(() => `Page ${this.view().number}`);
-    effect(() => Object.assign(this.canvas, { ariaLabel: label(), hidden: !this.image() }));
     effect(() => {
       const sheet = this.ink();
       void untracked(() => sheet.load());
@@ -150,14 +144,14 @@ export class PageView {
     });
     inject(DestroyRef).onDestroy(() => {
       this.loading.abort();
-      this.canvases.giveBack(this.canvas);
+      showBitmap(this.canvas().nativeElement, null);
     });
   }
 
   /** Where the paper is, if this page can be seen at that point. In CSS pixels of the window. */
   paperAt(point: Point): Rect | null {
     if (!this.view().shown || !this.image()) return null;
-    const paper = this.canvas.getBoundingClientRect();
+    const paper = this.canvas().nativeElement.getBoundingClientRect();
     return contains(this.host.getBoundingClientRect(), point) && contains(paper, point)
       ? paper
       : null;
@@ -197,7 +191,7 @@ export class PageView {
     if (signal.aborted) bitmap.close();
     signal.throwIfAborted();
     this.shapes.learnSize(page, size);
-    showBitmap(this.canvas, bitmap);
+    showBitmap(this.canvas().nativeElement, bitmap);
     this.painted.set({ content, size, strokes });
   }
 }

@@ -1,7 +1,6 @@
 import {
   Component,
   computed,
-  DestroyRef,
   effect,
   inject,
   linkedSignal,
@@ -12,6 +11,7 @@ import { INK_COLOURS } from '../../../models/ink/stroke';
 import { inLanes, type Lane } from '../../../models/pages/lanes';
 import { clampZoom, type Pan, panToFollow } from '../../../models/pages/page-layout';
 import { unturnedLine } from '../../../models/pages/page-rotation';
+import { pagesAround } from '../../../models/pages/preparation';
 import { isAbreast, type ShownPage, shownPages } from '../../../models/pages/page-turn';
 import {
   listPages,
@@ -103,9 +103,8 @@ export class ScoreView implements InkSurface {
     effect(() => {
       const all = this.allPages();
       const here = placeInList(all, this.playhead.slotIndex(), this.reading());
-      preparer.prepareStage(all, here);
+      preparer.stagePlan.set(() => pagesAround(all, here).map(({ page }) => page));
     });
-    inject(DestroyRef).onDestroy(() => preparer.leaveStage());
   }
 
   /** A line that crosses onto another page becomes a stroke on each. */

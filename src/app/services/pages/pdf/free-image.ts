@@ -1,4 +1,4 @@
-// scripts/build-pdf-workers.js also puts this in PDF.js's renderer.
+// patches/pdfjs/free-buffers.patch also calls this inside PDF.js's renderer.
 import { freeNow } from '../../device/free-now';
 
 /** Frees the pixels of one of a page's objects, if it is an unpacked image. */

@@ -6,8 +6,9 @@ const SMALL_BYTES = 16 * 1024;
 const MOST_READS = 2 * MAX_PDF_PAGES;
 
 /**
- * The same file, which keeps its small reads. Opening a book makes one for each page, and fresh
- * workers open it again every few pages. Each read gives a copy, because PDF.js takes the bytes.
+ * Wraps a file so that its small reads are remembered. Opening a book makes one for each page, and
+ * fresh workers open it again every few pages.
+ * Each read gives a copy, because PDF.js takes the bytes away to its worker.
  */
 export function keepingReads(file: RangedFile): RangedFile {
   const kept = new Map<string, Uint8Array<ArrayBuffer>>();

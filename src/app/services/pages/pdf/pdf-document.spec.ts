@@ -23,7 +23,7 @@ function drawer(fault) {
     faults.add(fault);
     throw new Error('Bad XRef entry');
   };
-  const pdf = new PdfDocument({ getPage, cleanup() {} }, faults, null, () => {});
+  const pdf = new PdfDocument({ getPage, cleanup() {} }, faults, () => {});
   return (number) =>
     pdf.render({ number, rotation: 0 }, BOX, new AbortController().signal).then(
       ({ damaged }) => (damaged ? 'damaged' : 'sound'),

@@ -5,10 +5,8 @@ import { type Fault, isDamage } from '../../../models/pages/damage';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 import { readingRotation } from '../../../models/pages/page-orientation';
 import { asProblem } from '../../../models/problem';
-import { finishRender } from './finish-render';
 import { sendNowhere } from '../../device/free-now';
 import { freeImage } from './free-image';
-import type { PdfFrames } from './pdf-frames';
 
 export interface Rendering {
   readonly bitmap: ImageBitmap;
@@ -27,8 +25,8 @@ export interface OutlineEntry {
 type Outline = Awaited<ReturnType<PDFDocumentProxy['getOutline']>>;
 
 /**
- * A page's own rotation is obeyed, unless it would lay typeset music on its side or head. Text on
- * a scan proves nothing: it may have been recognised before someone turned the page upright.
+ * Obeys the rotation that the PDF gives a page, unless that would show typeset music sideways or
+ * upside down. A scan's hidden text is ignored: it may date from before the page was turned upright.
  */
 async function uprightRotation(page: PDFPageProxy): Promise<number> {
   if (page.rotate === 0) return 0;
@@ -43,13 +41,12 @@ async function uprightRotation(page: PDFPageProxy): Promise<number> {
 }
 
 export class PdfDocument {
-  /** A render that failed or was given up leaves faults behind, which may not be the next page's. */
+  /** A render failed or was cancelled, so faults that arrive later may still belong to that page. */
   private unfinished = false;
 
   constructor(
     private readonly pdf: PDFDocumentProxy,
     private readonly faults: Set<Fault>,
-    private readonly frames: PdfFrames,
     private readonly drewScan: () => void,
   ) {}
 
@@ -91,7 +88,7 @@ export class PdfDocument {
     throw asProblem(bytes, 'unreadable', 'Its pages could not be copied out of the PDF.');
   }
 
-  /** The bookmarks in their order, less those that lead to no page. */
+  /** The PDF's own bookmarks, in their order. Those that lead to no page are skipped. */
   async outline(): Promise<OutlineEntry[]> {
     const entries: OutlineEntry[] = [];
     const visit = async (items: Outline | null, depth: number) => {
@@ -129,11 +126,13 @@ export class PdfDocument {
     const canvas = Object.assign(document.createElement('canvas'), size);
     const viewport = page.getViewport({ scale: scaleToFit(natural, size), rotation });
     const task = page.render({ canvas, viewport });
+    const cancel = () => task.cancel();
+    signal.addEventListener('abort', cancel);
     try {
-      await finishRender(task, signal);
-      // PDF.js draws on the canvas itself where its painter cannot run.
-      return task.isWorkerRendering ? this.frames.take() : await createImageBitmap(canvas);
+      await task.promise;
+      return await createImageBitmap(canvas);
     } finally {
+      signal.removeEventListener('abort', cancel);
       canvas.width = 0;
       const objects = [...page.objs] as [id: string, object: unknown][];
       if (objects.length > 0) this.drewScan();

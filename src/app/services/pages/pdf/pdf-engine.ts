@@ -12,10 +12,11 @@ import { asProblem } from '../../../models/problem';
 import type { RangedFile } from '../../storage/ranged-file';
 import { PdfDocument } from './pdf-document';
 import type { FaultMessage } from './pdf-faults';
-import { PdfFrames } from './pdf-frames';
 
 /** Each scan leaves about ten megabytes in the workers until they are collected or stopped. */
 const SCANS_PER_ENGINE = 3;
+/** A worker's download can stall without ever failing. It announces itself once it has loaded. */
+const LOADING_MS = 15_000;
 
 const asset = (path: string) => new URL(`pdfjs/${path}`, document.baseURI).href;
 const verbosity = VerbosityLevel.ERRORS;
@@ -44,7 +45,6 @@ export class PdfEngine {
   private readonly worker = PDFWorker.create({ port: this.parser, verbosity });
   private readonly stopping = new AbortController();
   private readonly faults = new Set<Fault>();
-  private readonly frames = new PdfFrames(this.painter);
   private scans = 0;
 
   readonly stopped = this.stopping.signal;
@@ -53,11 +53,16 @@ export class PdfEngine {
     this.parser.addEventListener('message', ({ data }: MessageEvent<FaultMessage>) => {
       if (data.fault) this.faults.add(data.fault);
     });
-    this.parser.onerror = this.painter.onerror = (cause) =>
-      this.stop(new Error('A worker of PDF.js failed.', { cause }));
+    for (const worker of [this.parser, this.painter]) {
+      const fail = (cause?: unknown) =>
+        this.stop(new Error('A worker of PDF.js failed.', { cause }));
+      const loading = setTimeout(fail, LOADING_MS);
+      worker.addEventListener('message', () => clearTimeout(loading), { once: true });
+      worker.onerror = fail;
+    }
   }
 
-  /** It should be stopped, and another started. */
+  /** The workers hold so much memory by now that they should be replaced. */
   get worn(): boolean {
     return this.scans >= SCANS_PER_ENGINE;
   }
@@ -73,7 +78,7 @@ export class PdfEngine {
       range: new RangeTransport(file, (error) => this.stop(error)),
       verbosity,
       worker: this.worker,
-      // Opening reads each page's entry, and those lie far apart in a scanned book.
+      // Small, because opening reads every page's entry, and in a scanned book those lie far apart.
       rangeChunkSize: 8192,
       disableAutoFetch: true,
       disableStream: true,
@@ -85,7 +90,7 @@ export class PdfEngine {
     try {
       const pdf = await task.promise;
       this.faults.clear();
-      return new PdfDocument(pdf, this.faults, this.frames, () => this.scans++);
+      return new PdfDocument(pdf, this.faults, () => this.scans++);
     } catch (error) {
       await task.destroy();
       if (error instanceof Error && error.name === 'PasswordException') {
@@ -100,6 +105,5 @@ export class PdfEngine {
     this.worker.destroy();
     this.parser.terminate();
     this.painter.terminate();
-    this.frames.drop();
   }
 }

@@ -1,6 +1,7 @@
-// Runs inside PDF.js's parser, where scripts/build-pdf-workers.js puts it. PDF.js draws what it can
-// of a damaged page and reports success, so this tells the app what it met on the way.
+// The patches in patches/pdfjs call these functions inside PDF.js's parser. PDF.js draws what it can
+// of a damaged page and reports success, so they tell the app what went wrong on the way.
 import { type Fault, faultOf, hasChecksum, hasHole } from '../../../models/pages/damage';
+import { type FaxParameters, isSoundFax } from '../../../models/pages/fax-check';
 
 export interface FaultMessage {
   readonly fault?: Fault;
@@ -9,7 +10,7 @@ export interface FaultMessage {
 /** A garbled page can meet the same fault a million times without a pause. */
 const justReported = new Set<Fault>();
 
-/** It goes by the parser's own port, so it arrives before the page that it belongs to. */
+/** The message uses the parser's own port, so it arrives before the page has finished. */
 export function reportFault(fault: Fault | null): void {
   if (!fault || justReported.has(fault)) return;
   justReported.add(fault);
@@ -29,4 +30,12 @@ export function reportUnlessIntact(compressed: Uint8Array, inflated: Uint8Array)
 /** Fax, JBIG2 and JPEG 2000 data has no checksum, and decodes to something whatever it holds. */
 export function reportHole(coded: Uint8Array): void {
   if (hasHole(coded)) reportFault('loss');
+}
+
+export function reportBrokenFax(
+  coded: Uint8Array,
+  height: number,
+  fax: FaxParameters & { readonly Rows: number },
+): void {
+  if (!isSoundFax(coded, Math.min(height, fax.Rows || height), fax)) reportFault('loss');
 }

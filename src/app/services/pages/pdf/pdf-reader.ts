@@ -10,13 +10,13 @@ import { type Demand, RenderQueue } from '../render-queue';
 
 /** PDF.js holds on to decoded scans, so its workers are stopped soon after the work runs out. */
 const IDLE_MS = 3000;
-/** An interrupted job of this age may not be listening, and costs more than new workers do. */
+/** A job that is interrupted and has run this long may be stuck, so its workers are stopped. */
 const STUCK_MS = 1000;
 
 /** The name of a song's file, or a file that is not in the library. */
 export type PdfSource = string | Blob;
 
-/** Does something with a PDF. It is for use inside the turn that handed it out. */
+/** Opens a PDF and does something with it. Call it only inside the job that it was given to. */
 export type WithPdf = <T>(
   source: PdfSource,
   use: (pdf: PdfDocument, interrupted: AbortSignal) => Promise<T>,

@@ -1,4 +1,4 @@
-// Runs inside PDF.js's renderer, where scripts/build-pdf-workers.js puts it.
+// patches/pdfjs/one-bit-scans.patch calls this inside PDF.js's renderer.
 import type { Size } from '../../../models/geometry';
 import { type OneBitScan, reduceRow } from '../../../models/pages/one-bit-scan';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
@@ -13,7 +13,7 @@ type PdfImage = Size & {
 const ONE_BIT = 1;
 const MAX_FACTOR = 15;
 
-/** A one-bit image with more detail than the place that it is drawn in, as a smaller grey one. */
+/** Turns a one-bit image into a smaller grey one, if it has more detail than will be drawn. */
 export function reducedScan(image: PdfImage, { a, b, c, d }: DOMMatrix): PdfImage {
   const wanted = Math.max(
     Math.floor(Math.min(image.width / Math.hypot(a, b), image.height / Math.hypot(c, d))),
@@ -25,7 +25,7 @@ export function reducedScan(image: PdfImage, { a, b, c, d }: DOMMatrix): PdfImag
   const scan = { ...image, data: image.data };
   const [width, height] = [Math.ceil(image.width / factor), Math.ceil(image.height / factor)];
   const canvas = new OffscreenCanvas(width, height);
-  // PDF.js draws it before it yields, and its memory should not wait for the collector.
+  // PDF.js has drawn the canvas by the next microtask, so its memory can be freed then.
   queueMicrotask(() => (canvas.width = 0));
   const context = canvas.getContext('2d', { willReadFrequently: true });
   if (!context) return image;
