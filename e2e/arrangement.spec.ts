@@ -1,6 +1,6 @@
 import { PNG } from 'pngjs';
 import { expect, test } from './support/cloud.ts';
-import { listFiles, settled } from './support/disk.ts';
+import { listFiles } from './support/disk.ts';
 import { chart, pdf } from './support/scores.ts';
 
 /** Off the page's centre, where the other checks look. */
@@ -34,7 +34,7 @@ async function arrange(app) {
   await app.button('Highlighter').click();
   await app.draw(await app.at(0.3, MARKED), await app.at(0.7, MARKED));
   await app.exit();
-  await settled(app.page);
+  await expect.poll(() => listFiles(app.page, '/DATA/ink')).toHaveLength(2);
 }
 
 /** Beside the stroke's middle, where only a wide one reaches. */

@@ -1,6 +1,6 @@
 import { PNG } from 'pngjs';
 import { sideways, TABLET } from './support/browser.ts';
-import { readDocument, settled } from './support/disk.ts';
+import { readDocument } from './support/disk.ts';
 import { inked } from './support/ink.ts';
 import { pdf, photo } from './support/scores.ts';
 import { fill, pdfOf, staves } from './support/staves.ts';
@@ -129,10 +129,12 @@ for (const [source, make] of [
     await app.press('ArrowRight', 2);
     await hasInk(2, [first, second, third], [true, false, true]);
 
-    await settled(page);
     const [song] = (await readDocument(page, '/DATA/library')).songs;
-    const { marks } = await readDocument(page, `/DATA/ink/${song.pages[0].id}`);
-    expect(marks.map(({ points }) => points.slice(0, 2))).toEqual(
+    const starts = async () => {
+      const { marks } = await readDocument(page, `/DATA/ink/${song.pages[0].id}`);
+      return marks.map(({ points }) => points.slice(0, 2));
+    };
+    await expect.poll(starts).toEqual(
       [
         [0.1, 0.2],
         [0.9, 0.5],

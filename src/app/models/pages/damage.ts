@@ -1,3 +1,5 @@
+import { runsOf } from './score/play-order-text';
+
 /**
  * What PDF.js met while it drew a page.
  * - `loss`: something on the page was left out.
@@ -25,7 +27,7 @@ export function faultOf(warning: string): Fault | null {
   return WARNINGS.find(([pattern]) => pattern.test(warning))?.[1] ?? null;
 }
 
-/** Untidy files that show properly have bad checksums, or stray commands, but not both. */
+/** A file that shows properly may have bad checksums or stray commands. Both together mean damage. */
 export function isDamage(faults: ReadonlySet<Fault>): boolean {
   return faults.has('loss') || (faults.has('unverified') && faults.has('garble'));
 }
@@ -35,7 +37,7 @@ const HOLE_BYTES = 512;
 
 /** Whether a run of zeros has data after it. Compressed data has almost no such runs. */
 export function hasHole(bytes: Uint8Array): boolean {
-  // Any such run covers one of these places.
+  // A run that long must include one of every 512th byte, so only those are looked at.
   for (let place = 0; place < bytes.length; place += HOLE_BYTES) {
     if (bytes[place] !== 0) continue;
     let [start, end] = [place, place];
@@ -47,7 +49,7 @@ export function hasHole(bytes: Uint8Array): boolean {
   return false;
 }
 
-/** Whether zlib data ends in the Adler-32 of what it inflates to, give or take bytes after it. */
+/** Whether zlib data has the right Adler-32 checksum at its end. Stray bytes may follow that. */
 export function hasChecksum(compressed: Uint8Array, inflated: Uint8Array): boolean {
   let [low, high] = [1, 0];
   for (const byte of inflated) {
@@ -59,23 +61,20 @@ export function hasChecksum(compressed: Uint8Array, inflated: Uint8Array): boole
   return tail.some((_, at) => sum.every((byte, i) => tail[at + i] === byte));
 }
 
-/** A page shows in part, is lost to damage, or could not be read or drawn this time. */
+/** `partial`: damaged, but some of it shows. `lost`: nothing shows. `unavailable`: it failed this time. */
 export type Flaw = 'partial' | 'lost' | 'unavailable';
 
 const LISTED_RANGES = 5;
 
 /** For example "page 3" or "pages 2–5 and 9". The numbers ascend. */
 export function pageList(numbers: readonly number[]): string {
-  const ranges: number[][] = [];
-  for (const number of numbers) {
-    const range = ranges.at(-1);
-    if (range?.at(-1) === number - 1) range.push(number);
-    else ranges.push([number]);
-  }
-  const parts = ranges
+  const runs = runsOf(numbers);
+  const parts = runs
     .slice(0, LISTED_RANGES)
-    .map((range) => (range.length > 1 ? `${range[0]}–${range.at(-1)}` : `${range[0]}`));
-  const more = ranges.slice(LISTED_RANGES).flat().length;
+    .map(({ first, last }) => (last > first ? `${first}–${last}` : `${first}`));
+  const more = runs
+    .slice(LISTED_RANGES)
+    .reduce((sum, { first, last }) => sum + last - first + 1, 0);
   if (more > 0) parts.push(`${more} more`);
   const list = new Intl.ListFormat('en-GB').format(parts);
   return `${numbers.length > 1 ? 'pages' : 'page'} ${list}`;

@@ -1,8 +1,8 @@
 import { clamp, type Rect } from '../geometry';
-import type { Gap } from './gaps';
+import type { Gap } from './survey/gaps';
 
-/** A straight line across the stage, in its pixels. */
-export interface Cut {
+/** The straight line at which a half turn ends a page, in the stage's pixels. */
+export interface Edge {
   /** Its height in the middle of the paper. */
   readonly y: number;
   readonly slope: number;
@@ -16,20 +16,20 @@ export interface LaidPage {
 
 /** The new page is shown down to `top`, and the old page from `bottom`. */
 export interface HalfTurn {
-  readonly top: Cut;
-  readonly bottom: Cut;
+  readonly top: Edge;
+  readonly bottom: Edge;
 }
 
 /** Each page keeps at least this share of the stage's height. */
 const LEAST_SHOWN = 0.12;
-/** A page that shows a smaller share of its marks than this shows a title or a footer at most. */
+/** A page that shows a smaller share of its print than this shows only a title or a footer. */
 const LEAST_MUSIC = 0.06;
-/** A cut keeps this share of its gap's height clear on each side, up to this share of the page's. */
+/** On each side an edge leaves this share of its gap's height clear, or at most this share of the page's. */
 const CLEARANCE = { gap: 0.2, page: 0.006 } as const;
-/** What a choice costs, where a band that is a stage's height off the middle costs 1. */
+/** What counts against a pair of edges. Being off the middle costs 1 for each height of the stage. */
 const COST = { hidden: 1.5, noMusic: 1, crossed: 1, perCrossedWidth: 10, anywhere: 5 } as const;
 
-/** Where a page may be cut: between two heights of the stage, at a price. */
+/** A stretch of the stage's height in which a page may end, and what that choice costs. */
 interface Opening {
   readonly from: number;
   readonly to: number;
@@ -37,8 +37,8 @@ interface Opening {
   readonly cost: number;
 }
 
-/** How far a cut rises above its middle, and falls below it, within the paper. */
-export function reachOf({ slope }: Pick<Cut, 'slope'>, paper: Rect): number {
+/** How far an edge rises above its middle, and falls below it, within the paper. */
+export function reachOf({ slope }: Pick<Edge, 'slope'>, paper: Rect): number {
   return (Math.abs(slope) * paper.width) / 2;
 }
 
@@ -61,15 +61,15 @@ function openings({ paper, gaps = [] }: LaidPage, part: keyof HalfTurn, height: 
 }
 
 /**
- * Cuts each page at a gap of its own, so that no two staves are spliced into a false one. Of those
- * pairs it takes the one nearest the middle that hides least. `band` is the least that parts them.
+ * Ends each page in one of its own gaps, so that two staves are never spliced into a false one. It
+ * prefers a pair near the middle that hides little music. The edges are at least `band` apart.
  */
 export function halfTurn(next: LaidPage, old: LaidPage, height: number, band: number): HalfTurn {
   const middle = height / 2;
   const lowers = openings(old, 'bottom', height);
   const choices = openings(next, 'top', height).flatMap((upper) =>
     lowers.flatMap((lower) => {
-      // The pages' windows are level, so slanted cuts must not pass each other's ends.
+      // The pages' windows are level, so slanted edges must not pass each other's ends.
       const apart = band + reachOf(upper, next.paper) + reachOf(lower, old.paper);
       const lowest = Math.min(upper.to, lower.to - apart);
       if (lowest < upper.from) return [];

@@ -4,7 +4,7 @@ export interface Lane<T> {
   readonly item: T;
 }
 
-/** An item keeps its lane, and a new one takes over the lane of one that has left. */
+/** Gives each item a view: the one it had, or else that of an item that has left, or else a new one. */
 export function inLanes<T extends { key: string }>(
   before: readonly Lane<T>[],
   items: readonly T[],

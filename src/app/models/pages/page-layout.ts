@@ -1,6 +1,6 @@
-import { clamp, fitted, type Point, type Rect, scaled, type Size } from '../geometry';
-import { type Cut, type HalfTurn, reachOf } from './half-turn';
-import type { Area } from './page-turn';
+import { clamp, fitted, type Point, type Rect, scaled, scaleToFit, type Size } from '../geometry';
+import { type Edge, type HalfTurn, reachOf } from './half-turn';
+import type { Area, Turning } from './page-turn';
 import { type Song, ZOOM } from '../library/song';
 
 /** The toolbar's height in CSS pixels. */
@@ -20,31 +20,42 @@ export function clampZoom(zoom: number, kind: Song['kind']): number {
 }
 
 /** How one song's pages are fitted to the stage. Sizes are in device pixels. */
-export interface Spread {
+export interface PageLayout extends Turning {
   readonly stage: Size;
   /** What a page fits into at 100%. */
   readonly box: Size;
   readonly zoom: number;
-  readonly twoUp: boolean;
+  /** At 100% a page takes the box's whole width, however tall that makes it. */
+  readonly fullWidth: boolean;
 }
 
-/** Landscape shows two pages, until zoom would cut into the music: then one takes the width. */
-export function spreadOf(
-  stage: Size,
-  landscape: boolean,
+/** The choices of the View panel that bear on pages. */
+export interface PageChoices {
+  readonly upright: 'half' | 'whole';
+  readonly sideways: 'two' | 'one';
+}
+
+/** Sideways, two pages are shown unless one is chosen, or the zoom would cut into the music. */
+export function layoutOf(
+  { stage, landscape }: { readonly stage: Size; readonly landscape: boolean },
+  choices: PageChoices,
   pages: number,
   zoom: number,
   widestPage = A4,
-): Spread {
-  if (!landscape || pages < 2) return { stage, box: stage, zoom, twoUp: false };
+): PageLayout {
+  const fullWidth = landscape && choices.sideways === 'one';
+  const halfTurns = choices.upright === 'half';
+  const alone = { stage, box: stage, zoom, fullWidth, halfTurns, twoUp: false };
+  if (!landscape || fullWidth || pages < 2) return alone;
   const box = { width: Math.floor(stage.width / 2), height: stage.height };
-  return {
-    stage,
-    box,
-    zoom,
-    twoUp: fitted(widestPage, box).width * zoom <= box.width * MARGIN_CROP,
-  };
+  return { ...alone, box, twoUp: fitted(widestPage, box).width * zoom <= box.width * MARGIN_CROP };
 }
+
+/** @deprecated */
+export type Spread = PageLayout;
+/** @deprecated */
+export const spreadOf = (stage: Size, landscape: boolean, n: number, zoom: number, page = A4) =>
+  layoutOf({ stage, landscape }, { upright: 'half', sideways: 'two' }, n, zoom, page);
 
 export function widest(shapes: readonly Size[]): Size {
   const ratio = ({ width, height }: Size) => width / height;
@@ -54,13 +65,18 @@ export function widest(shapes: readonly Size[]): Size {
   );
 }
 
-function paperSize(page: Size, { box, zoom }: Spread): Size {
-  return fitted(page, scaled(box, zoom));
+/** How many times as large as fits its box a page is shown. */
+export function magnification(page: Size, { box, zoom, fullWidth }: PageLayout): number {
+  return fullWidth ? (zoom * box.width) / (page.width * scaleToFit(page, box)) : zoom;
 }
 
-/** In screen heights. */
-export function pageOverflow(page: Size, spread: Spread): number {
-  return Math.max(0, paperSize(page, spread).height / spread.stage.height - 1);
+function paperSize(page: Size, layout: PageLayout): Size {
+  return scaled(page, scaleToFit(page, layout.box) * magnification(page, layout));
+}
+
+/** How much of a page does not fit on the stage, in screen heights. */
+export function pageOverflow(page: Size, layout: PageLayout): number {
+  return Math.max(0, paperSize(page, layout).height / layout.stage.height - 1);
 }
 
 export interface Placement {
@@ -68,21 +84,21 @@ export interface Placement {
   readonly window: Rect;
   readonly paper: Rect;
   /** In a half turn: the line where the page ends, and the side of it on which the page is seen. */
-  readonly edge?: Cut & { readonly part: keyof HalfTurn };
+  readonly edge?: Edge & { readonly part: keyof HalfTurn };
 }
 
 /** Which part of a page that does not fit is in view, from 0 to 1 on each axis. */
 export type Pan = Point;
 
-function frameOf(area: Area, { stage, box }: Spread): Rect {
+function frameOf(area: Area, { stage, box }: PageLayout): Rect {
   if (area === 'left') return { x: 0, y: 0, ...box };
   if (area === 'right') return { x: stage.width - box.width, y: 0, ...box };
   return { x: 0, y: 0, ...stage };
 }
 
-export function placePage(page: Size, spread: Spread, area: Area, pan: Pan): Placement {
-  const frame = frameOf(area, spread);
-  const size = paperSize(page, spread);
+export function placePage(page: Size, layout: PageLayout, area: Area, pan: Pan): Placement {
+  const frame = frameOf(area, layout);
+  const size = paperSize(page, layout);
   const offset = (spare: number, part: number) => Math.round(spare * (spare < 0 ? part : 0.5)) || 0;
   const paper = {
     x: frame.x + offset(frame.width - size.width, pan.x),
@@ -93,21 +109,27 @@ export function placePage(page: Size, spread: Spread, area: Area, pan: Pan): Pla
 }
 
 /** A half turn changes only the window, so the paper never moves. `rule` is the edge's thickness. */
-export function cutAt(
+export function endedAt(
   { window, paper }: Placement,
   part: keyof HalfTurn,
-  cut: Cut,
+  edge: Edge,
   rule: number,
 ): Placement {
-  const beyond = Math.ceil(reachOf(cut, paper) + rule);
-  const [from, to] = part === 'top' ? [0, cut.y + beyond] : [cut.y - beyond, window.height];
-  return { window: { ...window, y: from, height: to - from }, paper, edge: { ...cut, part } };
+  const beyond = Math.ceil(reachOf(edge, paper) + rule);
+  const [from, to] = part === 'top' ? [0, edge.y + beyond] : [edge.y - beyond, window.height];
+  return { window: { ...window, y: from, height: to - from }, paper, edge: { ...edge, part } };
 }
 
-/** The pan that brings what `paper` showed at `from` to `to`, under a new spread. */
-export function panToFollow(paper: Rect, from: Point, to: Point, spread: Spread, area: Area): Pan {
-  const frame = frameOf(area, spread);
-  const size = paperSize(paper, spread);
+/** The pan that moves the music under a finger from `from` to `to`, perhaps at a new zoom. */
+export function panToFollow(
+  paper: Rect,
+  from: Point,
+  to: Point,
+  layout: PageLayout,
+  area: Area,
+): Pan {
+  const frame = frameOf(area, layout);
+  const size = paperSize(paper, layout);
   const part = (wanted: number, spare: number, rest: number) =>
     spare < 0 ? clamp(wanted / spare, 0, 1) : rest;
   const x = to.x - ((from.x - paper.x) / paper.width) * size.width - frame.x;

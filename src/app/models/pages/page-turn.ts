@@ -3,11 +3,20 @@ export type Direction = 'next' | 'back';
 /** Where the player is reading. It does not depend on which way up the screen is. */
 export interface Position {
   readonly slot: number;
+  /** A place in the song's play order, from 0. */
   readonly page: number;
   /** The top of the following page covers the top of this one. */
   readonly half: boolean;
   /** From 0 at the head of the page to 1 at its foot. */
   readonly scroll: number;
+}
+
+/** How a song's pages follow one another. */
+export interface Turning {
+  /** Two pages are side by side. */
+  readonly twoUp: boolean;
+  /** Where one page has the stage, the next one's top half comes first. */
+  readonly halfTurns: boolean;
 }
 
 /** What the rules need to know of the running order and the screen. */
@@ -16,6 +25,7 @@ export interface Course {
   /** A chart and a break are one page each. */
   pages(slot: number): number;
   twoUp(slot: number): boolean;
+  readonly halfTurns?: boolean;
   /** How much of a page does not fit, in screen heights. */
   overflow(slot: number, page: number): number;
 }
@@ -61,11 +71,12 @@ function next(at: Position, course: Course): Position {
   const { slot, page } = at;
   const twoUp = course.twoUp(slot);
   const last = course.pages(slot) - 1;
-  if (at.half && !twoUp) return head(slot, page + 1);
+  const halves = !twoUp && course.halfTurns !== false;
+  if (at.half && halves) return head(slot, page + 1);
 
   const scroll = scrolled(at.scroll, course.overflow(slot, page), 'next');
   if (scroll !== null) return { slot, page, half: false, scroll };
-  if (page < last && !twoUp) return { ...at, half: true };
+  if (page < last && !twoUp) return halves ? { ...at, half: true } : head(slot, page + 1);
   if (page < last - 1) return head(slot, page + 1);
   if (page < last) {
     // The last page is in view already, so only its foot can be left to show.
@@ -78,7 +89,8 @@ function next(at: Position, course: Course): Position {
 function back(at: Position, course: Course): Position {
   const { slot, page } = at;
   const twoUp = course.twoUp(slot);
-  if (at.half && !twoUp) return { ...at, half: false };
+  const halves = !twoUp && course.halfTurns !== false;
+  if (at.half && halves) return { ...at, half: false };
 
   const scroll = scrolled(at.scroll, course.overflow(slot, page), 'back');
   if (scroll !== null) return { slot, page, half: false, scroll };
@@ -86,7 +98,7 @@ function back(at: Position, course: Course): Position {
   if (twoUp && page > 0 && page === course.pages(slot) - 1) {
     return back(foot(slot, page - 1), course);
   }
-  if (page > 0) return { ...foot(slot, page - 1), half: !twoUp };
+  if (page > 0) return { ...foot(slot, page - 1), half: halves };
   return slot > 0 ? foot(slot - 1, course.pages(slot - 1) - 1) : at;
 }
 
@@ -100,7 +112,7 @@ export function isAbreast(area: Area): boolean {
   return area === 'left' || area === 'right';
 }
 
-export interface ShownPage {
+export interface PageInView {
   readonly page: number;
   readonly area: Area;
   readonly scroll: number;
@@ -109,8 +121,8 @@ export interface ShownPage {
 }
 
 /** A page keeps its side of the screen, so a turn replaces only the page already played. */
-export function shownPages(at: Position, pages: number, twoUp: boolean): ShownPage[] {
-  if (twoUp) {
+export function pagesInView(at: Position, pages: number, turning: Turning): PageInView[] {
+  if (turning.twoUp) {
     const older = Math.min(at.page, pages - 2);
     return [older, older + 1].map((page) => ({
       page,
@@ -120,9 +132,13 @@ export function shownPages(at: Position, pages: number, twoUp: boolean): ShownPa
     }));
   }
   const reading = { page: at.page, scroll: at.scroll, newer: false };
-  if (!at.half) return [{ ...reading, area: 'whole' }];
+  if (!at.half || !turning.halfTurns) return [{ ...reading, area: 'whole' }];
   return [
     { ...reading, area: 'bottom' },
     { page: at.page + 1, area: 'top', scroll: 0, newer: false },
   ];
 }
+
+/** @deprecated */
+export const shownPages = (at: Position, pages: number, twoUp: boolean) =>
+  pagesInView(at, pages, { twoUp, halfTurns: true });

@@ -1,39 +1,57 @@
 import { orderGigs, songIdsOf } from '../library/gig';
 import type { Library } from '../library/library';
-import type { Page } from '../library/page';
+import { playedPages, type ShownPage } from '../library/page-order';
+import type { Song } from '../library/song';
+import { listedBookmarks } from './score/finding-pages';
 
 const RECENT_SONGS = 50;
 /** Outside a gig, a long book is prepared only this far until it is opened. */
 const OPENING_PAGES = 40;
 const RECENT_PAST_GIGS = 3;
 
+/** On stage, this many pages from the player's place come before the bookmarked ones. */
+const COMING_PAGES = 8;
+/** A book may have a bookmark on every page, and then they are no likelier than the pages ahead. */
+const MOST_BOOKMARKS = 50;
+
+function bookmarkedPages(song: Song): ShownPage[] {
+  if (song.bookmarks.length === 0) return [];
+  return listedBookmarks(song).flatMap(({ place }) => playedPages(song)[place ?? -1] ?? []);
+}
+
 /**
  * The pages worth having ready, most urgent first: upcoming gigs, the newest songs, then the last
  * few gigs.
  */
-export function pagesToPrepare({ songs, gigs }: Library, today: string): Page[] {
+export function pagesToPrepare({ songs, gigs }: Library, today: string): ShownPage[] {
   const byId = new Map(songs.map((song) => [song.id, song]));
   const { upcoming, past } = orderGigs(gigs, today);
   const pagesOf = (list: typeof gigs) =>
-    [...new Set(list.flatMap(({ setlist }) => songIdsOf(setlist)))].flatMap(
-      (id) => byId.get(id)?.pages ?? [],
-    );
+    [...new Set(list.flatMap(({ setlist }) => songIdsOf(setlist)))]
+      .flatMap((id) => byId.get(id) ?? [])
+      .flatMap(playedPages);
   const recent = songs
     .filter(({ kind }) => kind === 'pdf')
     .slice(-RECENT_SONGS)
     .reverse();
   const pages = [
     ...pagesOf(upcoming),
-    ...recent.flatMap((song) => song.pages.slice(0, 2)),
-    ...recent.flatMap((song) => song.pages.slice(2, OPENING_PAGES)),
+    ...recent.flatMap((song) => playedPages(song).slice(0, 2)),
+    ...recent.flatMap(bookmarkedPages),
+    ...recent.flatMap((song) => playedPages(song).slice(2, OPENING_PAGES)),
     ...pagesOf(past.slice(0, RECENT_PAST_GIGS)),
   ];
   return [...new Set(pages)];
 }
 
-/** On stage: from the page being read to the end, and then back from it to the start. */
-export function pagesAround<T>(pages: readonly T[], here: number): T[] {
-  return [...pages.slice(here), ...pages.slice(0, here).reverse()];
+/** On stage: the next few pages, the bookmarked ones, the rest to the end, then back to the start. */
+export function pagesAround<T>(pages: readonly T[], here: number, bookmarked: readonly T[]): T[] {
+  return [
+    ...pages.slice(here, here + COMING_PAGES),
+    ...bookmarked.slice(0, MOST_BOOKMARKS),
+    ...pages.slice(here + COMING_PAGES),
+    ...pages.slice(0, here).reverse(),
+  ];
 }
 
 /** A chart needs no preparing, but its file must be there. */

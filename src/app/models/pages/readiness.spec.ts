@@ -11,6 +11,17 @@ test.each([
   [['x', '.', '.x'], 'Not ready: A, page 1; also C'],
   [['..', '.-'], 'Not ready: no room to prepare B'],
 ])('a gig whose pages are %j', (songs, text) => {
-  const gig = songs.map((pages, index) => ({ title: 'ABC'[index], pages: [...pages] }));
-  expect(readinessOf(gig, (page) => STATES[page], new Set())?.text).toBe(text);
+  const gig = songs.map((states, index) => ({
+    title: 'ABC'[index],
+    pages: [...states].map((state, id) => ({ id: `${id}`, state })),
+    playOrder: null,
+  }));
+  expect(readinessOf(gig, ({ state }) => STATES[state], new Set())?.text).toBe(text);
+});
+
+test('a damaged page keeps its number, and counts only if it is played', () => {
+  const pages = ['a', 'b', 'c'].map((id) => ({ id }));
+  const stateOf = ({ id }) => (id === 'c' ? 'flawed' : 'prepared');
+  const textOf = (playOrder) => readinessOf([{ title: 'A', pages, playOrder }], stateOf).text;
+  expect([['c', 'a', 'c'], ['a']].map(textOf)).toEqual(['Not ready: A, page 3', 'Ready']);
 });

@@ -1,4 +1,4 @@
-import type { Page } from '../library/page';
+import { playedPages, type ShownPage } from '../library/page-order';
 import type { Song } from '../library/song';
 import { pageList } from './damage';
 
@@ -9,32 +9,31 @@ export interface GigReadiness {
   readonly text: string;
 }
 
-/** Where in its song each page in this state is, counted from 1. */
-export function pagesIn(
-  state: PageState,
-  pages: readonly Page[],
-  stateOf: (page: Page) => PageState,
+/** The numbers of the pages that match, ascending and each once. */
+export function numbersWhere(
+  pages: readonly ShownPage[],
+  matches: (page: ShownPage) => boolean,
 ): number[] {
-  return pages.flatMap((page, index) => (stateOf(page) === state ? [index + 1] : []));
+  const numbers = new Set(pages.filter(matches).map(({ shownNumber }) => shownNumber));
+  return [...numbers].sort((a, b) => a - b);
 }
 
 /** Null for a gig without songs. */
 export function readinessOf(
   songs: readonly Song[],
-  stateOf: (page: Page) => PageState,
+  stateOf: (page: ShownPage) => PageState,
   lostCharts: ReadonlySet<string>,
 ): GigReadiness | null {
   if (songs.length === 0) return null;
-  const having = (state: PageState) =>
-    songs.filter(({ pages }) => pages.some((page) => stateOf(page) === state));
+  const pagesIn = (state: PageState, song: Song) =>
+    numbersWhere(playedPages(song), (page) => stateOf(page) === state);
+  const having = (state: PageState) => songs.filter((song) => pagesIn(state, song).length > 0);
 
-  const [flawed, ...others] = songs.filter(({ chart, pages }) =>
-    chart ? lostCharts.has(chart.file) : pages.some((page) => stateOf(page) === 'flawed'),
+  const [flawed, ...others] = songs.filter((song) =>
+    song.chart ? lostCharts.has(song.chart.file) : pagesIn('flawed', song).length > 0,
   );
   if (flawed) {
-    const pages = flawed.chart
-      ? 'its text is missing'
-      : pageList(pagesIn('flawed', flawed.pages, stateOf));
+    const pages = flawed.chart ? 'its text is missing' : pageList(pagesIn('flawed', flawed));
     const more = others.length > 0 ? `; also ${others.map(({ title }) => title).join(', ')}` : '';
     return { state: 'not-ready', text: `Not ready: ${flawed.title}, ${pages}${more}` };
   }

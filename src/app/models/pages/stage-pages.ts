@@ -1,11 +1,17 @@
 import type { Size } from '../geometry';
-import type { Page } from '../library/page';
+import { playedPages, type ShownPage } from '../library/page-order';
 import type { Song } from '../library/song';
-import type { Gap } from './gaps';
+import type { Gap } from './survey/gaps';
 import { halfTurn } from './half-turn';
-import { cutAt, type Pan, type Placement, placePage, type Spread } from './page-layout';
-import type { Area, ShownPage } from './page-turn';
-import { playedPages } from '../library/page-order';
+import {
+  endedAt,
+  magnification,
+  type Pan,
+  type Placement,
+  placePage,
+  type PageLayout,
+} from './page-layout';
+import type { Area, PageInView } from './page-turn';
 
 /** One page of a running order. */
 export interface ListedPage {
@@ -13,23 +19,24 @@ export interface ListedPage {
   readonly key: string;
   readonly slot: number;
   readonly song: Song;
-  /** In its song, from 0. */
+  /** Its place in its song's play order, from 0. */
   readonly index: number;
-  readonly page: Page;
+  readonly page: ShownPage;
 }
 
 /** A page in the window that is kept ready around the player's place. */
 export interface StagePage {
   readonly key: string;
-  readonly page: Page;
-  readonly number: number;
+  readonly page: ShownPage;
+  /** Its place in its song's play order, from 0. */
+  readonly index: number;
   readonly area: Area;
   readonly placement: Placement;
   readonly shown: boolean;
   readonly newer: boolean;
   /** What the page fits into at 100%. */
   readonly box: Size;
-  /** The zoom to hold detail for. It is 1 for pages further off, to save memory. */
+  /** The magnification to draw it for. It is 1 for pages further off, to save memory. */
   readonly detail: number;
   /** Under 1 for a page in view, and more for each turn that it takes to get here. */
   readonly distance: number;
@@ -38,15 +45,15 @@ export interface StagePage {
 /** What laying out needs to know of the stage and its pages. */
 export interface Scene {
   readonly landscape: boolean;
-  /** The thickness of the line along each cut of a half turn. */
+  /** The thickness of the line along each edge of a half turn. */
   readonly rule: number;
   readonly slot: number;
   /** Of the song in that slot. */
-  readonly shown: readonly ShownPage[];
-  spread(song: Song): Spread;
-  sizeOf(page: Page): Size;
-  gapsOf(page: Page): readonly Gap[] | undefined;
-  pan(shown: ShownPage): Pan;
+  readonly shown: readonly PageInView[];
+  layout(song: Song): PageLayout;
+  sizeOf(page: ShownPage): Size;
+  gapsOf(page: ShownPage): readonly Gap[] | undefined;
+  pan(shown: PageInView): Pan;
 }
 
 export function listPages(
@@ -74,34 +81,36 @@ export function stagePages(all: readonly ListedPage[], scene: Scene): StagePage[
 
   const pages = all.slice(start, start + count).map(({ key, song, slot, page, index }, offset) => {
     const ahead = start + offset - here;
-    const spread = scene.spread(song);
+    const layout = scene.layout(song);
     const showing = slot === scene.slot ? scene.shown.find((s) => s.page === index) : undefined;
-    const area = showing?.area ?? (spread.twoUp ? 'left' : 'whole');
+    const area = showing?.area ?? (layout.twoUp ? 'left' : 'whole');
     const pan = showing ? scene.pan(showing) : { x: 0.5, y: 0 };
+    const size = scene.sizeOf(page);
+    const imminent = ahead >= 0 && ahead <= (layout.twoUp ? 2 : 1);
     const turns = ahead < 0 ? abreast - ahead : ahead;
     return {
       key,
       page,
-      number: index + 1,
+      index,
       area,
-      placement: placePage(scene.sizeOf(page), spread, area, pan),
+      placement: placePage(size, layout, area, pan),
       shown: !!showing,
       newer: !!showing?.newer,
-      box: spread.box,
-      detail: ahead >= 0 && ahead <= abreast ? spread.zoom : 1,
+      box: layout.box,
+      detail: imminent ? magnification(size, layout) : 1,
       distance: showing ? ahead / 2 : turns + 1,
     };
   });
-  return cutForHalfTurn(pages, scene);
+  return withHalfTurn(pages, scene);
 }
 
-function cutForHalfTurn(pages: StagePage[], scene: Scene): StagePage[] {
+function withHalfTurn(pages: StagePage[], scene: Scene): StagePage[] {
   const [next, old] = ['top', 'bottom'].map((part) => pages.find(({ area }) => area === part));
   if (!next || !old) return pages;
   const laid = ({ page, placement }: StagePage) => ({ ...placement, gaps: scene.gapsOf(page) });
-  const cuts = halfTurn(laid(next), laid(old), old.placement.window.height, 2 * scene.rule);
+  const edges = halfTurn(laid(next), laid(old), old.placement.window.height, 2 * scene.rule);
   return pages.map((page) => {
     if (page.area !== 'top' && page.area !== 'bottom') return page;
-    return { ...page, placement: cutAt(page.placement, page.area, cuts[page.area], scene.rule) };
+    return { ...page, placement: endedAt(page.placement, page.area, edges[page.area], scene.rule) };
   });
 }

@@ -10,7 +10,8 @@ import {
   viewChild,
 } from '@angular/core';
 import { sameSize, scaled, type Size } from '../../models/geometry';
-import { imageId, type Page } from '../../models/library/page';
+import { imageId, type PagePicture } from '../../models/library/page';
+import { A4 } from '../../models/pages/page-layout';
 import { PageFlaws } from '../../services/pages/page-flaws';
 import { PageImages } from '../../services/pages/page-images';
 import { noteFailure } from '../../services/tasks/best-effort';
@@ -46,6 +47,7 @@ const AFTER_STAGE = 100;
       font-weight: 600;
     }
     canvas {
+      width: var(--picture-width, auto);
       max-width: 100%;
       max-height: 100%;
     }
@@ -57,10 +59,13 @@ export class Thumbnail {
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private readonly canvas = viewChild.required<ElementRef<HTMLCanvasElement>>('canvas');
 
-  readonly page = input.required<Page>();
+  readonly page = input.required<PagePicture>();
   readonly number = input.required<number>();
   /** The most room that it is given, in CSS pixels. */
   readonly box = input<Size>({ width: 170, height: 200 });
+
+  /** The proportions of the picture, once it is drawn. */
+  readonly shape = signal(A4);
 
   private readonly id = computed(() => imageId(this.page()));
   private readonly pixels = computed(() => scaled(this.box(), devicePixelRatio), {
@@ -74,7 +79,7 @@ export class Thumbnail {
     effect((onCleanup) => {
       const [id, box, stop] = [this.id(), this.pixels(), new AbortController()];
       onCleanup(() => stop.abort());
-      // A failure is noted as the page's flaw.
+      // PageImages records a failure as the page's flaw.
       untracked(() => this.load(id, box, stop.signal)).catch(noteFailure);
     });
   }
@@ -87,6 +92,7 @@ export class Thumbnail {
     };
     const bitmap = await this.images.fastest(this.page(), box, { priority, signal });
     if (signal.aborted) return bitmap.close();
+    this.shape.set({ width: bitmap.width, height: bitmap.height });
     showBitmap(this.canvas().nativeElement, bitmap);
     this.drawnId.set(id);
   }

@@ -4,7 +4,7 @@ import { IonIcon } from '@ionic/angular/ion-icon';
 import { reloadSharp } from 'ionicons/icons';
 import { moved } from '../../models/fields';
 import { countOf } from '../../models/phrases';
-import { type Listing, listingsOf, rotatePage } from '../../models/library/page-order';
+import { arrangedAs, type Listing, listingsOf, rotatePage } from '../../models/library/page-order';
 import type { Page } from '../../models/library/page';
 import { damageNote } from '../../models/pages/damage';
 import { Readiness } from '../../services/pages/readiness';
@@ -27,7 +27,11 @@ export class PageGrid {
   readonly pages = model.required<Page[]>();
 
   protected readonly listings = computed(() => listingsOf(this.pages()));
-  protected readonly damage = computed(() => damageNote(this.readiness.damagedPages(this.pages())));
+  protected readonly damage = computed(() =>
+    damageNote(
+      this.readiness.flawedPages({ ...arrangedAs(this.pages()), bookmarks: [], trim: null }),
+    ),
+  );
   protected readonly countOf = countOf;
   protected readonly icons = { rotate: reloadSharp };
 
@@ -35,17 +39,17 @@ export class PageGrid {
     this.pages.update((pages) => moved(pages, from, to));
   }
 
-  protected rotate({ page }: Listing): void {
+  protected rotate({ page }: Listing<Page>): void {
     this.pages.update((pages) => rotatePage(pages, page.id));
   }
 
-  protected repeat({ page }: Listing, number: number): void {
+  protected repeat({ page }: Listing<Page>, number: number): void {
     this.pages.update((pages) => [...pages, page]);
     void this.dialogs.toast(`Page ${number} is repeated as page ${this.pages().length}.`);
   }
 
   /** By its key, because a second tap can arrive before the first has been drawn. */
-  protected remove({ key }: Listing): void {
+  protected remove({ key }: Listing<Page>): void {
     const kept = this.listings().filter((listing) => listing.key !== key);
     this.pages.set(kept.map(({ page }) => page));
   }

@@ -66,16 +66,18 @@ export class DamageSearch {
 
   /** Pages that have left the library are forgotten. */
   private save(pages: ReadonlyMap<string, Page>): Promise<void> {
-    const damaged = [...pages].flatMap(([id, page]) => (this.flaws.isDamaged(page) ? [id] : []));
-    const sound = [...this.sound].filter((id) => pages.has(id));
-    const checks = JSON.stringify({ sound, damaged });
-    return this.cache.write(PATH, new Blob([checks])).catch(noteFailure);
+    const checks = { sound: [] as string[], damaged: [] as string[] };
+    for (const [id, page] of pages) {
+      if (this.flaws.isDamaged(page)) checks.damaged.push(id);
+      else if (this.sound.has(id)) checks.sound.push(id);
+    }
+    return this.cache.write(PATH, new Blob([JSON.stringify(checks)])).catch(noteFailure);
   }
 
   private async load(): Promise<void> {
     const stored = parseJson((await (await this.cache.read(PATH))?.text()) ?? '');
     if (!v.is(ChecksSchema, stored)) return;
-    this.sound = new Set(stored.sound).difference(new Set(stored.damaged));
+    this.sound = new Set(stored.sound);
     this.flaws.recall(stored.damaged);
   }
 }

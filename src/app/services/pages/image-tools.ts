@@ -1,8 +1,9 @@
 import { Injectable } from '@angular/core';
 import { type Remote, transfer } from 'comlink';
-import { sameSize, shrunkToFit, type Size } from '../../models/geometry';
+import { type Rect, sameSize, shrunkToFit, type Size } from '../../models/geometry';
 import type { Stroke } from '../../models/ink/stroke';
-import type { Gap } from '../../models/pages/gaps';
+import { WHOLE_PAGE } from '../../models/library/page';
+import type { Gap } from '../../models/pages/survey/gaps';
 import type { Rotation } from '../../models/pages/page-rotation';
 import { inWorker, WorkerJobs } from '../tasks/in-worker';
 import { granted } from './canvas-context';
@@ -25,8 +26,8 @@ function handedOver(source: Blob | ImageBitmap): Blob | ImageBitmap {
 }
 
 /**
- * Nothing is drawn under an image that is known to be opaque, which speeds every turn to it. In
- * Chromium only the document's own canvases make such images.
+ * Makes a copy that has no alpha channel. The browser then skips what lies under the image, which
+ * speeds up every turn to it. In Chromium only the document's own canvases can make such images.
  */
 async function opaque(image: ImageBitmap): Promise<ImageBitmap> {
   const { width, height } = image;
@@ -51,17 +52,19 @@ export class ImageTools {
     this.decoder.start();
   }
 
+  /** The `part` of the rotated image, no larger than the box. */
   async shrink(
     source: Blob | ImageBitmap,
     box: Size,
     rotation: Rotation = 0,
+    part = WHOLE_PAGE,
   ): Promise<ImageBitmap> {
     const fits = source instanceof ImageBitmap && sameSize(shrunkToFit(source, box), source);
-    if (fits && rotation === 0) return source;
-    return this.decoder.run((tools) => tools.shrink(handedOver(source), box, rotation));
+    if (fits && rotation === 0 && part === WHOLE_PAGE) return source;
+    return this.decoder.run((tools) => tools.shrink(handedOver(source), box, rotation, part));
   }
 
-  /** Two of it. In Chromium they share their pixels until one is sent to a worker, which copies them. */
+  /** Two copies of a bitmap. In Chromium they share their pixels until one is sent to a worker. */
   async twins(bitmap: ImageBitmap): Promise<[ImageBitmap, ImageBitmap]> {
     const canvas = new OffscreenCanvas(bitmap.width, bitmap.height);
     const context = granted(canvas.getContext('bitmaprenderer'));
@@ -89,6 +92,14 @@ export class ImageTools {
 
   gaps(page: ImageBitmap): Promise<Gap[]> {
     return encode((tools) => tools.gaps(transfer(page, [page])));
+  }
+
+  printedBox(page: ImageBitmap): Promise<Rect | null> {
+    return this.decoder.run((tools) => tools.printedBox(transfer(page, [page])));
+  }
+
+  gutter(page: ImageBitmap): Promise<number | null> {
+    return this.decoder.run((tools) => tools.gutter(transfer(page, [page])));
   }
 
   async pngWithGaps(drawn: ImageBitmap): Promise<{ png: Blob; gaps: Gap[] }> {

@@ -1,7 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import type { Size } from '../../models/geometry';
-import type { Page } from '../../models/library/page';
-import { type Gap, isBlank } from '../../models/pages/gaps';
+import type { PagePicture } from '../../models/library/page';
+import { type Gap, isBlank } from '../../models/pages/survey/gaps';
 import { Problem } from '../../models/problem';
 import { SongFiles } from '../library/song-files';
 import { ImageTools } from './image-tools';
@@ -22,7 +22,7 @@ export class PageDrawer {
   async pdfPage(
     withPdf: WithPdf,
     source: PdfSource,
-    page: Pick<Page, 'number' | 'rotation'>,
+    page: Omit<PagePicture, 'file'>,
     box: Size,
   ): Promise<Drawing> {
     try {
@@ -40,9 +40,9 @@ export class PageDrawer {
     }
   }
 
-  async photo({ file, rotation }: Page, box: Size): Promise<Drawing> {
+  async photo({ file, rotation, part }: PagePicture, box: Size): Promise<Drawing> {
     try {
-      return { bitmap: await this.tools.shrink(await this.files.read(file), box, rotation) };
+      return { bitmap: await this.tools.shrink(await this.files.read(file), box, rotation, part) };
     } catch (cause) {
       return { flaw: 'unavailable', cause };
     }

@@ -1,6 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import type { Size } from '../../models/geometry';
-import { imageId, isPdfPage, type Page } from '../../models/library/page';
+import { imageId, isPdfPage, type PagePicture } from '../../models/library/page';
 import { asProblem } from '../../models/problem';
 import { noteFailure } from '../tasks/best-effort';
 import { ImageTools } from './image-tools';
@@ -30,7 +30,7 @@ export class PageImages {
   private readonly waiting = new Set<{ readonly id: string; readonly demand: Demand }>();
 
   /** @deprecated Does nothing. */
-  expect(page: Page): void {
+  expect(page: PagePicture): void {
     void page;
   }
 
@@ -40,7 +40,7 @@ export class PageImages {
   }
 
   /** The fastest image that fits the box. It is smaller than the box if the screen is. */
-  async fastest(page: Page, box: Size, demand: Demand): Promise<ImageBitmap> {
+  async fastest(page: PagePicture, box: Size, demand: Demand): Promise<ImageBitmap> {
     const decode = () => this.decodePrepared(page, box, demand);
     const image =
       (await decode()) ??
@@ -58,12 +58,12 @@ export class PageImages {
   }
 
   /** The page with all the detail that the box can hold. */
-  sharp(page: Page, box: Size, demand: Demand): Promise<ImageBitmap> {
+  sharp(page: PagePicture, box: Size, demand: Demand): Promise<ImageBitmap> {
     return this.drawing(page, demand, (draw) => draw(box));
   }
 
   /** Prepares the page unless it is flawed, and gives its size in the cache. */
-  async prepare(page: Page): Promise<number> {
+  async prepare(page: PagePicture): Promise<number> {
     const size = await this.prepared.renew(page);
     if (size !== undefined) return size;
     const { stored } = await this.inTurn(page, BACKGROUND, async (draw) => {
@@ -76,7 +76,7 @@ export class PageImages {
   }
 
   /** Runs a job at the best priority of all who wait for its page, so none of them interrupts it. */
-  private async inTurn<T>(page: Page, demand: Demand, job: Job<T>): Promise<T> {
+  private async inTurn<T>(page: PagePicture, demand: Demand, job: Job<T>): Promise<T> {
     const own = { id: imageId(page), demand };
     const priority = () =>
       Math.min(
@@ -92,7 +92,7 @@ export class PageImages {
     }
   }
 
-  private drawing<T>(page: Page, demand: Demand, job: Job<T>): Promise<T> {
+  private drawing<T>(page: PagePicture, demand: Demand, job: Job<T>): Promise<T> {
     const judged = (draw: (box: Size) => Promise<Drawing>, interrupted = demand.signal) =>
       job(async (box) => {
         // Let the encoder finish first, so that only one page is in memory, unless the player waits.
@@ -108,19 +108,19 @@ export class PageImages {
     );
   }
 
-  private judge(page: Page, drawing: Drawing): ImageBitmap {
+  private judge(page: PagePicture, drawing: Drawing): ImageBitmap {
     this.flaws.note(page, drawing.flaw);
     if (drawing.flaw === 'partial') this.shapes.learnGaps(page, drawing.gaps);
     if (drawing.bitmap) return drawing.bitmap;
     throw asProblem(drawing.cause, 'unreadable', 'The page could not be drawn.');
   }
 
-  private decodePhoto(page: Page, box: Size, demand: Demand): Promise<Drawing> {
+  private decodePhoto(page: PagePicture, box: Size, demand: Demand): Promise<Drawing> {
     return this.decodes.run(demand, () => this.drawer.photo(page, box));
   }
 
   private async decodePrepared(
-    page: Page,
+    page: PagePicture,
     box: Size,
     demand: Demand,
   ): Promise<ImageBitmap | null> {

@@ -1,7 +1,7 @@
 import { effect, inject, Injectable, signal } from '@angular/core';
 import { localDay } from '../../models/library/gig';
 import type { Library } from '../../models/library/library';
-import type { Page } from '../../models/library/page';
+import type { PagePicture } from '../../models/library/page';
 import { filePath } from '../../models/library/stored-paths';
 import { chartsToCheck, pagesToPrepare } from '../../models/pages/preparation';
 import { StageScreen } from '../device/stage-screen';
@@ -40,7 +40,7 @@ export class PagePreparer {
   readonly outOfRoom = this.crowded.asReadonly();
 
   /** Gives the pages to prepare during a performance, most urgent first. No others are. */
-  readonly stagePlan = signal<() => readonly Page[]>(() => []);
+  readonly stagePlan = signal<() => readonly PagePicture[]>(() => []);
 
   constructor() {
     effect(() => {
@@ -82,7 +82,7 @@ export class PagePreparer {
     stop.onabort = () => clearTimeout(timer);
   }
 
-  private async prepareAll(pages: readonly Page[], stop: AbortSignal): Promise<boolean> {
+  private async prepareAll(pages: readonly PagePicture[], stop: AbortSignal): Promise<boolean> {
     let bytes = 0;
     this.crowded.set(false);
     for (const page of pages) {

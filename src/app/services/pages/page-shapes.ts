@@ -1,7 +1,7 @@
 import { computed, Injectable, signal } from '@angular/core';
 import { sameShape, type Size } from '../../models/geometry';
-import { imageId, type Page } from '../../models/library/page';
-import type { Gap } from '../../models/pages/gaps';
+import { imageId, type PagePicture } from '../../models/library/page';
+import type { Gap } from '../../models/pages/survey/gaps';
 import { A4, widest } from '../../models/pages/page-layout';
 
 /** Pages' proportions and gaps, as they are shown. A page counts as A4 until it has been drawn. */
@@ -12,29 +12,29 @@ export class PageShapes {
   /** A turn asks for the widest page several times, and a book has hundreds. */
   private readonly widestBySong = computed(() => {
     this.known();
-    return new WeakMap<readonly Page[], Size>();
+    return new WeakMap<readonly PagePicture[], Size>();
   });
 
-  sizeOf(page: Page): Size {
+  sizeOf(page: PagePicture): Size {
     return this.known().get(imageId(page)) ?? A4;
   }
 
-  widest(pages: readonly Page[]): Size {
+  widest(pages: readonly PagePicture[]): Size {
     const shape = this.widestBySong().get(pages) ?? widest(pages.map((page) => this.sizeOf(page)));
     this.widestBySong().set(pages, shape);
     return shape;
   }
 
-  gapsOf(page: Page): readonly Gap[] | undefined {
+  gapsOf(page: PagePicture): readonly Gap[] | undefined {
     return this.gaps().get(imageId(page));
   }
 
-  learnGaps(page: Page, gaps: readonly Gap[]): void {
+  learnGaps(page: PagePicture, gaps: readonly Gap[]): void {
     if (JSON.stringify(gaps) === JSON.stringify(this.gapsOf(page))) return;
     this.gaps.update((all) => new Map(all).set(imageId(page), gaps));
   }
 
-  learnSize(page: Page, size: Size): void {
+  learnSize(page: PagePicture, size: Size): void {
     if (sameShape(size, this.sizeOf(page))) return;
     this.known.update((sizes) => new Map(sizes).set(imageId(page), size));
   }

@@ -1,8 +1,8 @@
 import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
 import * as v from 'valibot';
-import { imageId, isPdfPage, type Page } from '../../models/library/page';
-import { type Gap, GapsSchema } from '../../models/pages/gaps';
+import { imageId, isPdfPage, type PagePicture } from '../../models/library/page';
+import { type Gap, GapsSchema } from '../../models/pages/survey/gaps';
 import { preparedBox } from '../../models/pages/page-layout';
 import { SongFiles } from '../library/song-files';
 import { orElse } from '../tasks/best-effort';
@@ -39,19 +39,19 @@ export class PreparedPages {
   }
 
   /** Reactive. */
-  has(page: Page): boolean {
+  has(page: PagePicture): boolean {
     return this.cache.has(this.nameOf(page));
   }
 
   /** Marks a page as the last to be dropped, and gives its size in bytes if it is there. */
-  async renew(page: Page): Promise<number | undefined> {
+  async renew(page: PagePicture): Promise<number | undefined> {
     // A photo is ready only for as long as its own file is there.
     if (!isPdfPage(page)) await this.files.ranges(page.file).catch(() => this.remove(page));
     return this.cache.renew(this.nameOf(page));
   }
 
   /** The page's file, if it is whole. Its gaps are known from then on. */
-  async read(page: Page): Promise<Blob | null> {
+  async read(page: PagePicture): Promise<Blob | null> {
     const file = await this.cache.get(this.nameOf(page));
     // The system may have emptied the cache behind its back.
     if (!file) return this.has(page) ? this.remove(page).then(() => null) : null;
@@ -65,7 +65,7 @@ export class PreparedPages {
   }
 
   /** The bitmap is used up. */
-  store(page: Page, bitmap: ImageBitmap, delayMs = 0): Promise<void> {
+  store(page: PagePicture, bitmap: ImageBitmap, delayMs = 0): Promise<void> {
     const due = new Promise((resolve) => setTimeout(resolve, delayMs));
     const file = this.encoder(async () => {
       await due;
@@ -76,7 +76,7 @@ export class PreparedPages {
     return this.cache.put(this.nameOf(page), file);
   }
 
-  remove(page: Page): Promise<void> {
+  remove(page: PagePicture): Promise<void> {
     return this.cache.remove(this.nameOf(page));
   }
 
@@ -89,12 +89,15 @@ export class PreparedPages {
     });
   }
 
-  private async encode(page: Page, bitmap: ImageBitmap): Promise<{ png: Blob; gaps: Gap[] }> {
+  private async encode(
+    page: PagePicture,
+    bitmap: ImageBitmap,
+  ): Promise<{ png: Blob; gaps: Gap[] }> {
     if (isPdfPage(page)) return this.tools.pngWithGaps(bitmap);
     return { png: new Blob(), gaps: await this.tools.gaps(bitmap) };
   }
 
-  private nameOf(page: Page): string {
+  private nameOf(page: PagePicture): string {
     return imageId(page) + this.suffix;
   }
 }

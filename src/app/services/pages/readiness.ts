@@ -1,11 +1,11 @@
 import { inject, Injectable } from '@angular/core';
 import { type Gig, songIdsOf } from '../../models/library/gig';
-import type { Page } from '../../models/library/page';
-import type { Song } from '../../models/library/song';
+import type { Score } from '../../models/library/page';
+import { playedPages, type ShownPage } from '../../models/library/page-order';
 import { damageWarning } from '../../models/pages/damage';
 import {
   type GigReadiness,
-  pagesIn,
+  numbersWhere,
   type PageState,
   readinessOf,
 } from '../../models/pages/readiness';
@@ -24,7 +24,7 @@ export class Readiness {
   private readonly flaws = inject(PageFlaws);
   private readonly preparer = inject(PagePreparer);
 
-  private readonly stateOf = (page: Page): PageState => {
+  private readonly stateOf = (page: ShownPage): PageState => {
     if (this.prepared.has(page)) return 'prepared';
     if (this.flaws.of(page)) return 'flawed';
     return this.preparer.outOfRoom() ? 'no-room' : 'waiting';
@@ -40,12 +40,12 @@ export class Readiness {
   }
 
   /** For a song's row, such as "Page 8 is damaged". Empty if no damage has been found. */
-  damageOf({ pages }: Song): string {
-    return damageWarning(pages.flatMap((page, i) => (this.flaws.isDamaged(page) ? [i + 1] : [])));
+  damageOf(score: Score): string {
+    return damageWarning(numbersWhere(playedPages(score), (page) => this.flaws.isDamaged(page)));
   }
 
-  /** Where among these the pages are that cannot be shown properly, counted from 1. */
-  damagedPages(pages: readonly Page[]): number[] {
-    return pagesIn('flawed', pages, this.stateOf);
+  /** The numbers of the played pages that are damaged, or whose file is missing. */
+  flawedPages(score: Score): number[] {
+    return numbersWhere(playedPages(score), (page) => this.stateOf(page) === 'flawed');
   }
 }

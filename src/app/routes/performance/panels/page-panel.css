@@ -10,6 +10,10 @@ input {
   width: 0;
 }
 
+[aria-expanded='true'] {
+  color: var(--hot);
+}
+
 .notice {
   margin: 0 12px 8px;
 }

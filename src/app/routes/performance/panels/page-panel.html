@@ -1,22 +1,45 @@
 <div class="head">
-  <form (submit)="submit($event, field.value)">
-    <label for="page-number">Page</label>
-    <input
-      #field
-      id="page-number"
-      inputmode="numeric"
-      enterkeyhint="go"
-      autocomplete="off"
-      [placeholder]="'1–' + pages().length"
-      [attr.aria-invalid]="refused()"
-      (input)="refused.set(false)"
-    />
-    <button class="button main">Go</button>
-  </form>
+  @if (naming()) {
+    <form (submit)="addBookmark($event, name.value)">
+      <input
+        #name
+        aria-label="Bookmark name"
+        enterkeyhint="done"
+        autocomplete="off"
+        [maxLength]="nameLimit"
+        [placeholder]="'Name for page ' + reading()?.shownNumber"
+      />
+      <button class="button main">Add</button>
+    </form>
+  } @else {
+    <form (submit)="submit($event, field.value)">
+      <label for="page-number">Page</label>
+      <input
+        #field
+        id="page-number"
+        inputmode="numeric"
+        enterkeyhint="go"
+        autocomplete="off"
+        [placeholder]="reading()?.shownNumber ?? ''"
+        [attr.aria-invalid]="!!refusal()"
+        (input)="refusal.set('')"
+      />
+      <button class="button main">Go</button>
+    </form>
+  }
+  <button
+    class="icon-button"
+    aria-label="Add bookmark"
+    title="Add bookmark"
+    [attr.aria-expanded]="naming()"
+    (click)="naming.set(!naming()); refusal.set('')"
+  >
+    <ion-icon aria-hidden="true" [icon]="bookmarkIcon" />
+  </button>
   <app-close-panel />
 </div>
-@if (refused()) {
-  <p class="notice error" role="alert">Type a number from 1 to {{ pages().length }}.</p>
+@if (refusal()) {
+  <p class="notice error" role="alert">{{ refusal() }}</p>
 }
 <cdk-virtual-scroll-viewport
   class="body"
@@ -32,13 +55,16 @@
   >
     @for (tile of row; track tile.index) {
       <button
-        [attr.aria-label]="'Page ' + (tile.index + 1)"
+        [attr.aria-label]="'Page ' + tile.page.shownNumber"
         [attr.aria-current]="tile.index === playhead.position().page ? 'page' : null"
         (click)="jump(tile.index)"
       >
-        <app-thumbnail aria-hidden="true" [page]="tile.page" [number]="tile.index + 1" />
-        <b>{{ tile.index + 1 }}</b>
+        <app-thumbnail aria-hidden="true" [page]="tile.page" [number]="tile.page.shownNumber" />
+        <b>{{ tile.page.shownNumber }}</b>
       </button>
     }
   </div>
 </cdk-virtual-scroll-viewport>
+@if (playhead.song(); as song) {
+  <app-bookmark-list [song]="song" (chosen)="jump($event)" />
+}

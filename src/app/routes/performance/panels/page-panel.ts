@@ -3,25 +3,32 @@ import {
   afterNextRender,
   Component,
   computed,
+  effect,
+  type ElementRef,
   inject,
   input,
   signal,
   viewChild,
 } from '@angular/core';
-import type { Page } from '../../../models/library/page';
+import { IonIcon } from '@ionic/angular/ion-icon';
+import { bookmarkSharp } from 'ionicons/icons';
+import { BOOKMARK_NAME_LIMIT } from '../../../models/library/page';
+import type { ShownPage } from '../../../models/library/page-order';
 import { START } from '../../../models/pages/page-turn';
+import { placeOfNumber } from '../../../models/pages/score/finding-pages';
 import { Playhead } from '../../../services/stage/playhead';
 import { Thumbnail } from '../../parts/thumbnail';
 import { OpenPanel } from '../../../services/stage/open-panel';
+import { BookmarkList } from '../score/bookmark-list';
 import { ClosePanel } from './close-panel';
 
 const COLUMNS = 3;
 const ROW_PX = 196;
 
-/** Goes to a page by its picture or its number. Only the rows in view exist, and are rendered. */
+/** Goes to a page by its picture, its number or a bookmark. Only the rows in view exist. */
 @Component({
   selector: 'app-page-panel',
-  imports: [ClosePanel, ScrollingModule, Thumbnail],
+  imports: [BookmarkList, ClosePanel, IonIcon, ScrollingModule, Thumbnail],
   templateUrl: './page-panel.html',
   styleUrls: ['./list-panel.css', './page-panel.css'],
   host: { role: 'region', 'aria-label': 'Thumbnails' },
@@ -29,11 +36,19 @@ const ROW_PX = 196;
 export class PagePanel {
   private readonly panel = inject(OpenPanel);
   private readonly viewport = viewChild.required(CdkVirtualScrollViewport);
+  private readonly bookmarks = viewChild(BookmarkList);
+  private readonly nameField = viewChild<ElementRef<HTMLElement>>('name');
 
-  readonly pages = input.required<readonly Page[]>();
+  readonly pages = input.required<readonly ShownPage[]>();
 
   protected readonly playhead = inject(Playhead);
-  protected readonly refused = signal(false);
+  /** Why the typed number leads nowhere. */
+  protected readonly refusal = signal('');
+  /** The head asks for a new bookmark's name in place of a page number. */
+  protected readonly naming = signal(false);
+  protected readonly nameLimit = BOOKMARK_NAME_LIMIT;
+  protected readonly bookmarkIcon = bookmarkSharp;
+  protected readonly reading = computed(() => this.pages()[this.playhead.position().page]);
   protected readonly rowHeight = ROW_PX;
   protected readonly rows = computed(() => {
     const tiles = this.pages().map((page, index) => ({ page, index }));
@@ -41,6 +56,7 @@ export class PagePanel {
   });
 
   constructor() {
+    effect(() => this.nameField()?.nativeElement.focus());
     const rowAbove = Math.floor(this.playhead.position().page / COLUMNS) - 1;
     // The viewport learns its full height a moment after its first render.
     afterNextRender(() => requestAnimationFrame(() => this.viewport().scrollToIndex(rowAbove)));
@@ -48,9 +64,16 @@ export class PagePanel {
 
   protected submit(event: Event, typed: string): void {
     event.preventDefault();
-    const index = /^\s*\d+\s*$/.test(typed) ? Number(typed) - 1 : -1;
-    if (this.pages()[index]) this.jump(index);
-    else this.refused.set(true);
+    const song = this.playhead.song();
+    const place = song ? placeOfNumber(song, typed) : '';
+    if (typeof place === 'number') this.jump(place);
+    else this.refusal.set(place);
+  }
+
+  protected async addBookmark(event: Event, name: string): Promise<void> {
+    event.preventDefault();
+    const page = this.reading();
+    if (page && (await this.bookmarks()?.add(name, page))) this.naming.set(false);
   }
 
   protected jump(page: number): void {

@@ -7,7 +7,7 @@ canvas,
   left: 0;
 }
 
-/* Under the score view's cover. A transparent layer's image would be uploaded only at the turn. */
+/* Hidden under the score view's cover, not made transparent: that would delay its upload to the turn. */
 :host {
   z-index: -2;
   overflow: hidden;
@@ -60,7 +60,7 @@ strong {
   background: var(--hot);
 }
 
-/* Covers the page beyond its cut, which may be slanted, with the stage's ground. */
+/* Covers the page beyond its edge, which may be slanted, with the stage's ground. */
 hr {
   position: absolute;
   inset: 0 0 auto;
@@ -76,24 +76,4 @@ hr.top {
 
 hr.bottom {
   border-bottom-width: var(--rule);
-}
-
-.notices {
-  position: absolute;
-  inset: auto 0 0;
-}
-
-.notice button {
-  pointer-events: auto;
-}
-
-/* Low, so that it lies in the page's margin. */
-.damaged {
-  margin: 0;
-  padding: 2px 8px;
-  background: var(--danger);
-  color: var(--ground);
-  font-size: 0.875rem;
-  font-weight: 600;
-  text-align: center;
 }

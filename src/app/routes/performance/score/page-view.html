@@ -1,5 +1,10 @@
 <div class="paper" [style]="paperStyle()">
-  <canvas #canvas role="img" [attr.aria-label]="'Page ' + view().number" [hidden]="!image()"></canvas>
+  <canvas
+    #canvas
+    role="img"
+    [attr.aria-label]="'Page ' + page().shownNumber"
+    [hidden]="!image()"
+  ></canvas>
   @if (inkLayered() && image(); as image) {
     <canvas [appPageInk]="strokes()" [size]="image.size" aria-hidden="true"></canvas>
   }
@@ -8,11 +13,11 @@
   @if (!image()) {
     @if (failed()) {
       <p class="blank" role="alert">
-        <strong>Page {{ view().number }} can't be shown</strong>
+        <strong>Page {{ page().shownNumber }} can't be shown</strong>
         Its file is missing or damaged. Turn the page to play on.
       </p>
     } @else {
-      <p class="blank loading">Preparing page {{ view().number }}…</p>
+      <p class="blank loading">Preparing page {{ page().shownNumber }}…</p>
     }
   }
   @if (view().placement.edge; as edge) {
@@ -23,21 +28,6 @@
       [attr.aria-hidden]="edge.part === 'bottom' || null"
     />
   }
-  <div class="notices">
-    @if (image() && damaged()) {
-      <p class="damaged" role="alert">
-        Page {{ view().number }} is damaged. Some of its music may be missing.
-      </p>
-    }
-    @if (ink().unreadable()) {
-      <div class="notice error with-action" role="alert">
-        <p>The markings on this page can't be read. Drawing on it starts afresh.</p>
-        <button class="button" (pointerdown)="$event.stopPropagation()" (click)="ink().dismiss()">
-          OK
-        </button>
-      </div>
-    }
-  </div>
   @if (view().newer) {
     <span class="newer" role="img" aria-label="Newer page"></span>
   }

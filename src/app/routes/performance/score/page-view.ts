@@ -6,6 +6,7 @@ import {
   ElementRef,
   inject,
   input,
+  linkedSignal,
   signal,
   untracked,
   viewChild,
@@ -21,13 +22,14 @@ import {
 } from '../../../models/geometry';
 import { sameStrokes, type Stroke } from '../../../models/ink/stroke';
 import { imageId } from '../../../models/library/page';
-import { turnedStrokes } from '../../../models/pages/page-rotation';
+import { shownMarks } from '../../../models/pages/score/page-marks';
 import type { StagePage } from '../../../models/pages/stage-pages';
 import { InkStore } from '../../../services/library/ink-store';
 import { ImageTools } from '../../../services/pages/image-tools';
 import { PageFlaws } from '../../../services/pages/page-flaws';
 import { PageImages } from '../../../services/pages/page-images';
 import { PageShapes } from '../../../services/pages/page-shapes';
+import { OpenPanel } from '../../../services/stage/open-panel';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { noteFailure } from '../../../services/tasks/best-effort';
 import { showBitmap } from '../../parts/show-bitmap';
@@ -37,7 +39,7 @@ import { inkOf } from '../../../models/library/sheet';
 
 /** What a canvas holds. */
 interface Painted {
-  /** The page's image and its ink. */
+  /** Names the picture, and the page whose ink is on it. */
   readonly content: string;
   readonly size: Size;
   /** As they are stored. */
@@ -52,9 +54,9 @@ const GIVE_WAY_MS = 50;
 const SHARPENING = 10;
 
 /**
- * One page at a time. Pages that are not shown are laid out and covered, so a turn draws nothing:
- * it only changes which layers are seen. The canvas is reused, because one that is thrown away
- * holds a page of memory until it is collected. It is hidden until it holds the right page.
+ * Shows one page. A page that is not in view yet is laid out and covered, so a turn draws nothing:
+ * it only changes which layers are seen. The canvas is reused for later pages, because one that is
+ * thrown away keeps its memory until it is collected. It is hidden until it holds the right page.
  *
  * Ink is painted into the page's image, because a second layer doubles the cost of a turn. It has a
  * layer of its own only while a tool is on, and until the image has caught up.
@@ -76,6 +78,7 @@ export class PageView {
   private readonly shapes = inject(PageShapes);
   private readonly flaws = inject(PageFlaws);
   private readonly pen = inject(PenTool);
+  private readonly panel = inject(OpenPanel);
   private readonly inks = inject(InkStore);
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private readonly canvas = viewChild.required<ElementRef<HTMLCanvasElement>>('canvas');
@@ -86,16 +89,21 @@ export class PageView {
   readonly view = input.required<StagePage>();
   readonly pixelRatio = input.required<number>();
 
-  private readonly page = computed(() => this.view().page);
+  protected readonly page = computed(() => this.view().page);
   private readonly content = computed(() => `${imageId(this.page())} ${this.page().id}`);
-  private readonly wanted = computed(() => scaled(this.view().box, this.view().detail), {
+  /** A list shrinks the pages only for a moment, so they keep their sharper images through it. */
+  private readonly wanted = linkedSignal<{ size: Size; listOpen: boolean }, Size>({
+    source: () => ({
+      size: scaled(this.view().box, this.view().detail),
+      listOpen: this.panel.kind() === 'list',
+    }),
+    computation: ({ size, listOpen }, before) => (listOpen && before ? before.value : size),
     equal: sameSize,
   });
   protected readonly image = computed(() =>
     this.painted()?.content === this.content() ? this.painted() : null,
   );
   private readonly flaw = computed(() => this.flaws.of(this.page()));
-  protected readonly damaged = computed(() => this.flaw() === 'partial');
   protected readonly failed = computed(
     () => !this.image() && this.failedContent() === this.content(),
   );
@@ -103,7 +111,7 @@ export class PageView {
   readonly ink = computed(() => this.inks.sheet(inkOf(this.page())));
   /** As they lie on the screen. */
   readonly strokes = computed(() =>
-    turnedStrokes(this.ink().marks(), this.page().rotation, this.shapes.sizeOf(this.page())),
+    shownMarks(this.ink().marks(), this.page(), this.shapes.sizeOf(this.page())),
   );
   private readonly inkForImage = computed(() => (this.pen.tool() ? [] : this.ink().marks()), {
     equal: sameStrokes,
@@ -128,8 +136,8 @@ export class PageView {
 
   constructor() {
     effect(() => {
-      const sheet = this.ink();
-      void untracked(() => sheet.load());
+      const ink = this.ink();
+      void untracked(() => ink.load());
     });
     effect(() => {
       void [this.content(), this.wanted()];
@@ -187,7 +195,7 @@ export class PageView {
   private async paint(plain: ImageBitmap, signal: AbortSignal): Promise<void> {
     const [page, content, strokes] = [this.page(), this.content(), this.inkForImage()];
     const size = { width: plain.width, height: plain.height };
-    const bitmap = await this.tools.withInk(plain, turnedStrokes(strokes, page.rotation, size));
+    const bitmap = await this.tools.withInk(plain, shownMarks(strokes, page, size));
     if (signal.aborted) bitmap.close();
     signal.throwIfAborted();
     this.shapes.learnSize(page, size);

@@ -1,18 +1,12 @@
-import {
-  Component,
-  computed,
-  effect,
-  inject,
-  linkedSignal,
-  viewChildren,
-} from '@angular/core';
+import { Component, computed, effect, inject, linkedSignal, viewChildren } from '@angular/core';
 import { contains, type Point, type Rect } from '../../../models/geometry';
 import { INK_COLOURS } from '../../../models/ink/stroke';
 import { inLanes, type Lane } from '../../../models/pages/lanes';
 import { clampZoom, type Pan, panToFollow } from '../../../models/pages/page-layout';
-import { unturnedLine } from '../../../models/pages/page-rotation';
+import { listedBookmarks } from '../../../models/pages/score/finding-pages';
+import { storedLine } from '../../../models/pages/score/page-marks';
 import { pagesAround } from '../../../models/pages/preparation';
-import { isAbreast, type ShownPage, shownPages } from '../../../models/pages/page-turn';
+import { isAbreast, type PageInView, pagesInView } from '../../../models/pages/page-turn';
 import {
   listPages,
   placeInList,
@@ -22,6 +16,7 @@ import {
 import type { Movement } from '../../../models/stage/gesture-reader';
 import { PagePreparer } from '../../../services/pages/page-preparer';
 import { PageShapes } from '../../../services/pages/page-shapes';
+import { PdfOutlines } from '../../../services/pages/pdf-outlines';
 import { Playhead } from '../../../services/stage/playhead';
 import { SongViews } from '../../../services/stage/song-views';
 import type { InkSurface, PlacedStroke, StrokeOnScreen } from '../ink/ink-surface';
@@ -54,12 +49,18 @@ export class ScoreView implements InkSurface {
   private readonly pageViews = viewChildren(PageView);
   private readonly playhead = inject(Playhead);
   private readonly shapes = inject(PageShapes);
+  private readonly outlines = inject(PdfOutlines);
   private readonly views = inject(SongViews);
 
   readonly colours = INK_COLOURS;
 
   protected readonly pixelRatio = computed(() => this.playhead.viewport()?.pixelRatio ?? 1);
   private readonly allPages = computed(() => listPages(this.playhead.slots()));
+  private readonly bookmarked = computed(() => {
+    const song = this.playhead.song();
+    const bookmarks = song ? listedBookmarks(song, this.outlines.of(song)) : [];
+    return bookmarks.flatMap(({ page, place }) => (place === undefined ? [] : page));
+  });
   private readonly reading = computed(() => this.playhead.position().page);
 
   /** The sideways pan of a zoomed page that has the stage to itself. Each song starts centred. */
@@ -74,18 +75,14 @@ export class ScoreView implements InkSurface {
     const [viewport, song] = [this.playhead.viewport(), this.playhead.song()];
     if (!viewport) return [];
     const shown = song?.pages.length
-      ? shownPages(
-          this.playhead.position(),
-          playedPages(song).length,
-          this.playhead.spread(song).twoUp,
-        )
+      ? pagesInView(this.playhead.position(), playedPages(song).length, this.playhead.spread(song))
       : [];
     return stagePages(this.allPages(), {
       landscape: viewport.landscape,
       rule: Math.round(RULE_PX * viewport.pixelRatio),
       slot: this.playhead.slotIndex(),
       shown,
-      spread: (of) => this.playhead.spread(of),
+      layout: (of) => this.playhead.spread(of),
       sizeOf: (page) => this.shapes.sizeOf(page),
       gapsOf: (page) => this.shapes.gapsOf(page),
       pan: (page) => this.panOf(page),
@@ -103,7 +100,9 @@ export class ScoreView implements InkSurface {
     effect(() => {
       const all = this.allPages();
       const here = placeInList(all, this.playhead.slotIndex(), this.reading());
-      preparer.stagePlan.set(() => pagesAround(all, here).map(({ page }) => page));
+      const bookmarked = this.bookmarked();
+      const pages = () => all.map(({ page }) => page);
+      preparer.stagePlan.set(() => pagesAround(pages(), here, bookmarked));
     });
   }
 
@@ -119,16 +118,16 @@ export class ScoreView implements InkSurface {
     }
     return runs.map(({ view, paper, points: line }) => ({
       sheet: view.ink(),
-      ...unturnedLine(line, paper, view.view().page.rotation),
+      ...storedLine(line, paper, view.view().page),
     }));
   }
 
-  /** On a turned page they are turned copies, which share their ids with the stored ones. */
+  /** On a rotated or trimmed page they are moved copies, with the ids of the stored ones. */
   strokesNear(point: Point): StrokeOnScreen[] {
     const under = this.pageAt(point);
     if (!under) return [];
-    const [sheet, frame] = [under.view.ink(), under.paper];
-    return under.view.strokes().map((stroke) => ({ sheet, frame, stroke }));
+    const { view, paper: frame } = under;
+    return view.strokes().map((stroke) => ({ sheet: view.ink(), frame, stroke }));
   }
 
   /** Zooms and pans so that the music stays under the fingers. */
@@ -140,12 +139,12 @@ export class ScoreView implements InkSurface {
     if (scale !== 1) {
       this.views.adjust(song, { zoom: clampZoom(this.views.of(song).zoom * scale, song.kind) });
     }
-    const spread = this.playhead.spread(song);
-    const area = spread.twoUp ? held.area : 'whole';
-    const pan = panToFollow(held.placement.paper, device(from), device(to), spread, area);
-    if (spread.twoUp) this.dragged.update((pans) => new Map(pans).set(held.number - 1, pan));
+    const layout = this.playhead.spread(song);
+    const area = layout.twoUp ? held.area : 'whole';
+    const pan = panToFollow(held.placement.paper, device(from), device(to), layout, area);
+    if (layout.twoUp) this.dragged.update((pans) => new Map(pans).set(held.index, pan));
     else this.panX.set(pan.x);
-    if (!spread.twoUp || held.number - 1 === this.reading()) this.playhead.scrollTo(pan.y);
+    if (!layout.twoUp || held.index === this.reading()) this.playhead.scrollTo(pan.y);
   }
 
   /** Side by side, a hand holds the page under it. Otherwise it holds the one being read. */
@@ -153,11 +152,11 @@ export class ScoreView implements InkSurface {
     const shown = this.pages().filter((page) => page.shown);
     return (
       shown.find(({ area, placement }) => isAbreast(area) && contains(placement.window, point)) ??
-      shown.find(({ number }) => number - 1 === this.reading())
+      shown.find(({ index }) => index === this.reading())
     );
   }
 
-  private panOf({ page, area, scroll }: ShownPage): Pan {
+  private panOf({ page, area, scroll }: PageInView): Pan {
     if (!isAbreast(area)) return { x: this.panX(), y: scroll };
     const pan = this.dragged().get(page) ?? { x: 0.5, y: scroll };
     return page === this.reading() ? { x: pan.x, y: scroll } : pan;

@@ -1,9 +1,10 @@
 import { OPS, type PDFDocumentProxy, type PDFPageProxy } from 'pdfjs-dist/legacy/build/pdf.mjs';
 import { fitted, scaleToFit, shrunkToArea, type Size } from '../../../models/geometry';
-import type { Page } from '../../../models/library/page';
+import { type PagePicture, WHOLE_PAGE } from '../../../models/library/page';
 import { type Fault, isDamage } from '../../../models/pages/damage';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 import { readingRotation } from '../../../models/pages/page-orientation';
+import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
 import { asProblem } from '../../../models/problem';
 import { sendNowhere } from '../../device/free-now';
 import { freeImage } from './free-image';
@@ -12,14 +13,6 @@ export interface Rendering {
   readonly bitmap: ImageBitmap;
   /** Something on the page could not be drawn. */
   readonly damaged: boolean;
-}
-
-export interface OutlineEntry {
-  readonly title: string;
-  /** Counted from 1. */
-  readonly page: number;
-  /** 0 at the top of the outline. */
-  readonly depth: number;
 }
 
 type Outline = Awaited<ReturnType<PDFDocumentProxy['getOutline']>>;
@@ -59,7 +52,7 @@ export class PdfDocument {
    * Any other error is PDF.js's own, and fresh workers may do better.
    */
   async render(
-    page: Pick<Page, 'number' | 'rotation'>,
+    page: Omit<PagePicture, 'file'>,
     box: Size,
     signal: AbortSignal,
   ): Promise<Rendering> {
@@ -114,17 +107,20 @@ export class PdfDocument {
   }
 
   private async draw(
-    { number, rotation: turn }: Pick<Page, 'number' | 'rotation'>,
+    { number, rotation: turn, part = WHOLE_PAGE }: Omit<PagePicture, 'file'>,
     box: Size,
     signal: AbortSignal,
   ): Promise<ImageBitmap> {
     const page = await this.pdf.getPage(number);
     const rotation = ((await uprightRotation(page)) + turn) % 360;
     signal.throwIfAborted();
-    const natural = page.getViewport({ scale: 1, rotation });
+    const whole = page.getViewport({ scale: 1, rotation });
+    const natural = { width: whole.width * part.width, height: whole.height * part.height };
     const size = shrunkToArea(fitted(natural, box), MAX_PAGE_PIXELS);
     const canvas = Object.assign(document.createElement('canvas'), size);
-    const viewport = page.getViewport({ scale: scaleToFit(natural, size), rotation });
+    const scale = scaleToFit(natural, size);
+    const [offsetX, offsetY] = [-part.x * whole.width * scale, -part.y * whole.height * scale];
+    const viewport = page.getViewport({ scale, rotation, offsetX, offsetY });
     const task = page.render({ canvas, viewport });
     const cancel = () => task.cancel();
     signal.addEventListener('abort', cancel);

@@ -1,7 +1,7 @@
 // The patches in patches/pdfjs call these functions inside PDF.js's parser. PDF.js draws what it can
 // of a damaged page and reports success, so they tell the app what went wrong on the way.
 import { type Fault, faultOf, hasChecksum, hasHole } from '../../../models/pages/damage';
-import { type FaxParameters, isSoundFax } from '../../../models/pages/fax-check';
+import { type FaxParameters, isSoundFax } from '../../../models/pages/scans/fax-check';
 
 export interface FaultMessage {
   readonly fault?: Fault;

@@ -1,6 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import { asProblem } from '../../../models/problem';
-import type { OutlineEntry, PdfDocument } from './pdf-document';
+import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
+import type { PdfDocument } from './pdf-document';
 import { PdfReader, type PdfSource } from './pdf-reader';
 import { AWAITED } from '../render-queue';
 

@@ -1,6 +1,6 @@
 // patches/pdfjs/one-bit-scans.patch calls this inside PDF.js's renderer.
 import type { Size } from '../../../models/geometry';
-import { type OneBitScan, reduceRow } from '../../../models/pages/one-bit-scan';
+import { type OneBitScan, reduceRow } from '../../../models/pages/scans/one-bit-scan';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 
 type PdfImage = Size & {

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
-import type { Size } from '../geometry';
-import { type Marks, marksOf, type Pixels } from './marks';
+import type { Size } from '../../geometry';
+import { type Pixels, type Printed, printedOn } from './printed';
 
 /** A straight strip across a page, between two staves. Lengths are shares of the page's height. */
 const GapSchema = v.object({
@@ -11,7 +11,7 @@ const GapSchema = v.object({
   slant: v.number(),
   /** The share of the page's width that is printed on in the strip, as where barlines cross it. */
   crossed: v.number(),
-  /** The share of the page's marks that lie above it. */
+  /** The share of the page's print that lies above it. */
   above: v.number(),
 });
 export type Gap = v.InferOutput<typeof GapSchema>;
@@ -23,25 +23,25 @@ export const MAX_GAPS = 60;
 
 /** A slanted row is summed from this many level pieces. */
 const STRIPS = 48;
-/** As a rise over a run: about five degrees, and a tenth of one. */
+/** Slopes are tried up to about five degrees, in steps of a tenth of a degree. */
 const SLOPE = { max: 0.09, step: 0.0015 } as const;
 /** A slope counts only if the print piles up this many times as well along it as on the level. */
 const CLEARLY_SLOPED = 1.2;
 /** A photo's lines fan out, so each of this many zones of its height has a slope of its own. */
 const ZONES = 5;
-/** A row with this share of the fullest row's marks is a staff line. */
+/** A row with this share of the fullest row's print is a staff line. */
 const STAFF_LINE = 0.5;
-/** Of the page's height: further apart than the lines of a staff, and than two systems. */
+/** Shares of the page's height: more than lies between a staff's lines, and between two systems. */
 const BETWEEN = { staves: 0.014, passages: 0.12 } as const;
 
-interface Rows {
+export interface Rows {
   readonly from: number;
   /** The first row after them. */
   readonly to: number;
 }
 
-/** Counts the marks along rows of any slope. */
-function rowCounter({ data, width, height }: Marks): (slope: number, rows: Rows) => Uint32Array {
+/** Counts the printed pixels along rows of any slope. */
+function rowCounter({ data, width, height }: Printed): (slope: number, rows: Rows) => Uint32Array {
   const strips = Array.from({ length: STRIPS }, () => new Uint16Array(height));
   for (let index = data.indexOf(1); index >= 0; index = data.indexOf(1, index + 1)) {
     const strip = strips[Math.floor(((index % width) * STRIPS) / width)];
@@ -76,7 +76,8 @@ function slopeOf(count: (slope: number) => Uint32Array): number {
   return best.slope;
 }
 
-function runs(counts: Uint32Array, { from, to }: Rows, most: number): Rows[] {
+/** The stretches in which no count is above `most`. */
+export function runs(counts: Uint32Array, { from, to }: Rows, most: number): Rows[] {
   const found: Rows[] = [];
   for (let y = from, start = from; y <= to; y++) {
     if (y < to && (counts[y] ?? 0) <= most) continue;
@@ -90,24 +91,24 @@ function runs(counts: Uint32Array, { from, to }: Rows, most: number): Rows[] {
  * The emptiest rows between each staff and the next. Only the tallest run counts, because a lesser
  * one parts a staff from its own dynamics or words.
  */
-function emptiestRuns(counts: Uint32Array): (Rows & { marks: number })[] {
+function emptiestRuns(counts: Uint32Array): (Rows & { pixels: number })[] {
   const height = ({ from, to }: Rows) => (to - from) / counts.length;
   return runs(counts, { from: 0, to: counts.length }, Math.max(...counts) * STAFF_LINE)
     .filter((space) => height(space) > BETWEEN.staves)
     .flatMap((space) => {
-      const marks = Math.min(...counts.subarray(space.from, space.to));
-      const found = runs(counts, space, marks * 1.5).sort((a, b) => height(b) - height(a));
+      const pixels = Math.min(...counts.subarray(space.from, space.to));
+      const found = runs(counts, space, pixels * 1.5).sort((a, b) => height(b) - height(a));
       const kept = height(space) > BETWEEN.passages ? found : found.slice(0, 1);
-      return kept.map((run) => ({ ...run, marks }));
+      return kept.map((run) => ({ ...run, pixels }));
     });
 }
 
-/** Where a page can be cut. A page with nothing on it is one gap. */
+/** Where a half turn may end a page. A page with nothing on it is one gap. */
 export function gapsOf(page: Pixels): Gap[] {
   const { width, height } = page;
-  const count = rowCounter(marksOf(page));
+  const count = rowCounter(printedOn(page));
   const share = (value: number) => Math.round(value * 1e4) / 1e4;
-  const sum = (counts: Uint32Array) => counts.reduce((total, marks) => total + marks, 0);
+  const sum = (counts: Uint32Array) => counts.reduce((total, pixels) => total + pixels, 0);
 
   const gaps = Array.from({ length: ZONES }, (_, index) => {
     const edge = (zones: number) => Math.round((height * zones) / ZONES);
@@ -117,15 +118,15 @@ export function gapsOf(page: Pixels): Gap[] {
     const drop = Math.abs(slope * width);
     return emptiestRuns(counts)
       .filter(({ from, to }) => (from + to) / 2 >= zone.from && (from + to) / 2 < zone.to)
-      .map(({ from, to, marks }) => {
-        // A level cut is better, where one fits with room to spare.
+      .map(({ from, to, pixels }) => {
+        // A level edge looks better, if one fits with room to spare.
         const level = to - from > 2 * drop;
         const inset = level ? drop / 2 : 0;
         return {
           top: share((from + inset) / height),
           bottom: share((to - inset) / height),
           slant: level ? 0 : share((slope * width) / height),
-          crossed: share(marks / width),
+          crossed: share(pixels / width),
           above: share(sum(counts.subarray(0, from)) / (sum(counts) || 1)),
         };
       });

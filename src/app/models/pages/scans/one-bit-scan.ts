@@ -1,4 +1,4 @@
-import type { Size } from '../geometry';
+import type { Size } from '../../geometry';
 
 /** Rows of whole bytes, leftmost pixel in the highest bit. A set bit is white. */
 export interface OneBitScan extends Size {

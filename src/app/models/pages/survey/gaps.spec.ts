@@ -66,3 +66,19 @@ test('only a page with nothing on it is blank', () => {
   const white = { width: 90, height: 120, data: new Uint8ClampedArray(90 * 120 * 4).fill(255) };
   expect([white, scan({})].map((page) => isBlank(gapsOf(page)))).toEqual([true, false]);
 });
+
+test('no gap is slanted on a page that lies on its side', () => {
+  // Upright staves, with stems and beams whose rows line up at some slope by chance.
+  const [width, height] = [HEIGHT, WIDTH];
+  const data = new Uint8ClampedArray(width * height * 4).fill(255);
+  const ink = (x, y) => data.fill(0, (y * width + x) * 4, (y * width + x + 1) * 4);
+  for (let staff = 60; staff < 800; staff += 60) {
+    for (let y = 40; y < 560; y++) {
+      for (let line = 0; line < 5; line++) ink(staff + line * 6, y);
+      const note = (y + Math.round(staff / 25)) % 40 < 3 || (y * staff * 7919) % 23 === 0;
+      for (let x = 0; note && x < 30; x++) ink(staff + x, y);
+    }
+  }
+  const slants = gapsOf({ width, height, data }).map(({ slant }) => slant);
+  expect(new Set(slants)).toEqual(new Set([0]));
+});

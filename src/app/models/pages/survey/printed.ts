@@ -1,4 +1,4 @@
-import { clamp, type Size } from '../geometry';
+import { clamp, type Size } from '../../geometry';
 
 /** Red, green, blue and alpha, row by row. */
 export interface Pixels extends Size {
@@ -6,19 +6,19 @@ export interface Pixels extends Size {
 }
 
 /** 1 where something is printed, row by row. */
-export interface Marks extends Size {
+export interface Printed extends Size {
   readonly data: Uint8Array;
 }
 
 /** The paper's shade is measured in squares this wide, because a photo is lit unevenly. */
 const TILE = 32;
-/** A mark is this much darker than the paper around it. A thin staff line comes out grey. */
-const MARK = 0.8;
-/** Of the page's width: about a millimetre. A mark that fits inside is dust. */
+/** Print is at most this share of the paper's brightness. A thin staff line comes out grey. */
+const PRINT = 0.8;
+/** A blot smaller than this share of the page's width, about a millimetre, is dust. */
 const SPECK = 0.005;
-/** Of the page's height. A mark this tall surrounds the paper, if it is solid or at the edge. */
+/** A blot is the table or a shadow if it is solid, or at the edge, and this tall a share of the page. */
 const SURROUND = { solid: 0.5, atEdge: 0.9 } as const;
-/** Of the nine pixels at and around each of a solid mark's, this many are dark on average. */
+/** A blot is solid if, on average, this many of the nine pixels at and around each of its own are dark. */
 const SOLID = 8.2;
 const [PAPER, DARK, VISITED] = [0, 1, 2];
 
@@ -48,7 +48,7 @@ function darkerThanPaper({ data, width, height }: Pixels): Uint8Array {
     const columns = [-1, 0, 1].map((step) => clamp((index % across) + step, 0, across - 1));
     const row = index - (index % across);
     const nearby = [-across, 0, across].flatMap((up) => columns.map((x) => row + up + x));
-    return Math.max(...nearby.map((tile) => shades[tile] ?? own)) * MARK;
+    return Math.max(...nearby.map((tile) => shades[tile] ?? own)) * PRINT;
   });
   const dark = new Uint8Array(width * height);
   for (let y = 0; y < height; y++) {
@@ -60,10 +60,10 @@ function darkerThanPaper({ data, width, height }: Pixels): Uint8Array {
 }
 
 /** What is printed on a page, without the paper's shade, its dust and what surrounds it. */
-export function marksOf(page: Pixels): Marks {
+export function printedOn(page: Pixels): Printed {
   const { width, height } = page;
   const dark = darkerThanPaper(page);
-  const marks = new Uint8Array(dark.length);
+  const printed = new Uint8Array(dark.length);
   const blot = new Int32Array(dark.length);
   for (let seed = dark.indexOf(DARK); seed >= 0; seed = dark.indexOf(DARK, seed)) {
     let [size, touching, left, right, top, bottom] = [1, 0, width, 0, height, 0];
@@ -92,7 +92,7 @@ export function marksOf(page: Pixels): Marks {
     const tall = (bottom - top) / height;
     const solid = touching > SOLID * size;
     if (speck || (solid && tall > SURROUND.solid) || (atEdge && tall > SURROUND.atEdge)) continue;
-    for (const index of blot.subarray(0, size)) marks[index] = 1;
+    for (const index of blot.subarray(0, size)) printed[index] = 1;
   }
-  return { width, height, data: marks };
+  return { width, height, data: printed };
 }

@@ -42,7 +42,7 @@ class Bits {
 
   /** The length of a run of one colour, or NaN. */
   run(black: boolean): number {
-    for (let total = 0; ; ) {
+    for (let total = 0; ;) {
       const pixels = this.code(black ? BLACK : WHITE) ?? NaN;
       total += pixels;
       if (!(pixels >= 64)) return total;
@@ -69,7 +69,7 @@ class Bits {
 /** Where a row changes colour, starting from white. Null if its codes make no sense. */
 function readRow(bits: Bits, above: readonly number[] | null, width: number): number[] | null {
   const changes: number[] = [];
-  for (let x = -1, index = 0; x < width; ) {
+  for (let x = -1, index = 0; x < width;) {
     const [from, black] = [Math.max(x, 0), changes.length % 2 === 1];
     const mode = above ? bits.code(MODE) : 'runs';
     if (mode === undefined) return null;

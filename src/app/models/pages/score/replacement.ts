@@ -1,0 +1,116 @@
+// Replace music: a song takes the pages of a new file, and carries over what belonged to the old.
+import { overlap } from '../../geometry';
+import type { Mark } from '../../ink/mark';
+import { inkBounds } from '../../ink/stroke';
+import { type Page, type Score, WHOLE_PAGE } from '../../library/page';
+import {
+  numberedPages,
+  pageFinder,
+  playedPages,
+  playOrderOf,
+  refOf,
+  type ShownPage,
+} from '../../library/page-order';
+import { someOf } from '../../phrases';
+import { pageList } from '../damage';
+import { A4 } from '../page-layout';
+import { shownMarks, storedMarks } from './page-marks';
+
+/** Old page n becomes new page n + offset. */
+export interface Replacement {
+  readonly pages: Page[];
+  readonly offset: number;
+}
+
+/** The marks of a song's pages, by each page's id. */
+export type MarksByPage = ReadonlyMap<string, readonly Mark[]>;
+
+const wholePages = (pages: Page[]) => numberedPages({ pages });
+
+export function counterpartIn({
+  pages,
+  offset,
+}: Replacement): (old: ShownPage) => ShownPage | undefined {
+  const fresh = wholePages(pages);
+  return ({ shownNumber }) => fresh[shownNumber + offset - 1];
+}
+
+/** A stroke across a gutter belongs to the left half, so that it is carried over only once. */
+function marksOn(page: ShownPage, marks: MarksByPage): readonly Mark[] {
+  const shown = shownMarks(marks.get(page.id) ?? [], page, A4);
+  if (!page.half) return shown;
+  return shown.filter((mark) => {
+    const bounds = inkBounds(mark, WHOLE_PAGE);
+    return overlap(bounds, WHOLE_PAGE) && (page.half === 'left' || bounds.x > 0);
+  });
+}
+
+/** Names the marked pages and the bookmarks that have no new page to go to. Empty if none. */
+export function lossBy(old: Score, marks: MarksByPage, replacement: Replacement): string {
+  const [pages, counterpart] = [wholePages(old.pages), counterpartIn(replacement)];
+  const find = pageFinder(pages);
+  const marked = pages
+    .filter((page) => !counterpart(page) && marksOn(page, marks).length > 0)
+    .map(({ shownNumber }) => shownNumber);
+  const bookmarks = old.bookmarks
+    .filter(({ page }) => !find(page).map(counterpart)[0])
+    .map(({ name }) => name);
+  const lost = [
+    marked.length > 0 && `your marks on ${pageList(marked)}`,
+    bookmarks.length > 0 && `the bookmark${bookmarks.length > 1 ? 's' : ''} ${someOf(bookmarks)}`,
+  ].filter(Boolean);
+  if (lost.length === 0) return '';
+  return `The new file has no page for ${lost.join(', or for ')}. Replacing deletes what has no page.`;
+}
+
+/** A new page takes the id of the page that it replaces, so that other devices know it as the same. */
+function withOldIds(old: readonly ShownPage[], replacement: Replacement): Page[] {
+  const counterpart = counterpartIn(replacement);
+  const ids = new Map<string, string>();
+  const taken = new Set<string>();
+  for (const page of old) {
+    const fresh = counterpart(page);
+    if (!fresh || ids.has(fresh.id) || taken.has(page.id)) continue;
+    ids.set(fresh.id, page.id);
+    taken.add(page.id);
+  }
+  return replacement.pages.map((page) => ({ ...page, id: ids.get(page.id) ?? page.id }));
+}
+
+/**
+ * The new score and its marks. The play order keeps its cuts and repeats, and new pages before or
+ * after the old ones are played there. The trim goes, because it was found on the old pages.
+ */
+export function replaced(
+  old: Score,
+  marks: MarksByPage,
+  replacement: Replacement,
+): { score: Score; marks: MarksByPage } {
+  const before = wholePages(old.pages);
+  const pages = withOldIds(before, replacement);
+  const counterpart = counterpartIn({ ...replacement, pages });
+
+  const carried = new Map<string, Mark[]>();
+  for (const page of before) {
+    const fresh = counterpart(page);
+    if (!fresh) continue;
+    const moved = storedMarks(marksOn(page, marks), fresh, A4);
+    if (moved.length > 0) carried.set(fresh.id, [...(carried.get(fresh.id) ?? []), ...moved]);
+  }
+
+  const [first = 0, last = 0] = [before[0], before.at(-1)].map(
+    (page) => (page?.shownNumber ?? 0) + replacement.offset,
+  );
+  const played = [
+    ...wholePages(pages).filter(({ shownNumber }) => shownNumber < first),
+    ...playedPages(old).flatMap((page) => counterpart(page) ?? []),
+    ...wholePages(pages).filter(({ shownNumber }) => shownNumber > last),
+  ];
+  const find = pageFinder(before);
+  const bookmarks = old.bookmarks.flatMap((bookmark) => {
+    const [fresh] = find(bookmark.page).map(counterpart);
+    return fresh ? { ...bookmark, page: refOf(fresh) } : [];
+  });
+  const playOrder = played.length > 0 ? playOrderOf(pages, played) : null;
+  return { score: { pages, playOrder, bookmarks, trim: null }, marks: carried };
+}

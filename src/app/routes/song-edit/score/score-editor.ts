@@ -1,0 +1,47 @@
+import { Component, computed, inject, model, viewChild } from '@angular/core';
+import type { Score } from '../../../models/library/page';
+import { playedPages } from '../../../models/library/page-order';
+import { damageNote } from '../../../models/pages/damage';
+import { countOf } from '../../../models/phrases';
+import { Readiness } from '../../../services/pages/readiness';
+import { LeftOutPages } from './left-out-pages';
+import { PageGrid } from './page-grid';
+import { PageTools } from './page-tools';
+import { PlayOrderField } from './play-order-field';
+
+/** The part of Song edit for a PDF or photos. It changes `score`, and stores nothing. */
+@Component({
+  selector: 'app-score-editor',
+  imports: [LeftOutPages, PageGrid, PageTools, PlayOrderField],
+  template: `
+    <div class="section-head">
+      <h2>Pages</h2>
+      <span class="muted">{{ count() }}</span>
+    </div>
+    @if (damage()) {
+      <p class="notice error" role="status">{{ damage() }}</p>
+    }
+    <app-play-order-field [(score)]="score" />
+    <app-page-tools [(score)]="score" />
+    <app-page-grid [(score)]="score" />
+    <app-left-out-pages [(score)]="score" />
+  `,
+  host: { class: 'stack' },
+})
+export class ScoreEditor {
+  private readonly readiness = inject(Readiness);
+  private readonly field = viewChild(PlayOrderField);
+
+  readonly score = model.required<Score>();
+
+  /** The Play order field holds text that is not in the score. */
+  readonly wrong = computed(() => !!this.field()?.wrong());
+
+  protected readonly count = computed(() => countOf(playedPages(this.score()).length, 'page'));
+  protected readonly damage = computed(() => damageNote(this.readiness.flawedPages(this.score())));
+
+  /** Says whether the score may be saved. If not, it shows why. */
+  check(): boolean {
+    return this.field()?.check() ?? true;
+  }
+}
