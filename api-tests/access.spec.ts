@@ -1,6 +1,7 @@
 import { beforeAll, expect, test } from 'vitest';
-import { backendForFile, backUp, backupBody, backups, inbox, me, ok } from './support/api.ts';
-import { outcome, send, shareBody, upload } from './support/api.ts';
+import { backendForFile, backUp, backups, inbox, me, ok } from './support/api.ts';
+import { outcome, send, upload } from './support/api.ts';
+import { routesOf } from './support/routes.ts';
 
 const backend = backendForFile();
 const OPEN = ['POST /auth/nonce', 'POST /auth/apple', 'POST /auth/apple/notices', 'GET /health'];
@@ -8,35 +9,13 @@ const isPaid = ({ name }) =>
   /^\w+ \/(files|shares|backups|library)/.test(name) && !name.endsWith('report');
 let owner, recipient, key, routes;
 
-// The routes come from the server's own description, so that a new one is tested too.
 beforeAll(async () => {
   [owner, recipient] = [await backend.account(), await backend.account()];
   key = await upload(owner);
   const share = await send(owner, recipient, { fileKeys: [key] });
   const backup = await backUp(owner, [key]);
-  const bodies = {
-    'POST /files': Buffer.from('bytes'),
-    'POST /files/missing': { keys: [key] },
-    'POST /shares': shareBody(recipient, { fileKeys: [key] }),
-    'POST /backups': backupBody([key]),
-    'POST /backups/freeable': { ids: [backup] },
-    'POST /backups/delete': { ids: [backup] },
-    'PUT /backups/devices/{deviceId}': { name: 'Mine now' },
-    'PUT /library': { parentRevision: 0, manifestKey: key, fileKeys: [] },
-    'PUT /me/handle': { handle: owner.handle },
-    'PUT /me/purchase': { store: 'ios', proof: 'none' },
-  };
-  const { paths } = await ok(backend.call('', 'GET', '/openapi.json'));
-  routes = Object.entries(paths)
-    .flatMap(([path, methods]) => Object.keys(methods).map((m) => [m.toUpperCase(), path]))
-    .map(([method, pattern]) => {
-      const name = `${method} ${pattern}`;
-      const id = pattern.startsWith('/shares') ? share : backup;
-      const values = { key, id, handle: owner.handle, deviceId: 'tablet' };
-      const path = pattern.replace(/\{(\w+)\}/, (_, parameter) => values[parameter]);
-      return { name, call: (token) => backend.call(token, method, path, bodies[name]) };
-    })
-    .filter(({ name }) => !OPEN.includes(name));
+  const all = await routesOf(backend, { owner, recipient, key, share, backup });
+  routes = all.filter(({ name }) => !OPEN.includes(name));
 });
 
 async function outcomes(token, some = routes) {

@@ -1,5 +1,5 @@
 // Where a backend under test keeps its data, seen and disturbed from outside the server.
-import { existsSync, readdirSync, renameSync, rmSync, writeFileSync } from 'node:fs';
+import { existsSync, mkdirSync, readdirSync, renameSync, rmSync, writeFileSync } from 'node:fs';
 import { createServer } from 'node:http';
 import { join } from 'node:path';
 import { DatabaseSync } from 'node:sqlite';
@@ -26,6 +26,12 @@ function embedded() {
       blobs: async () => (existsSync(files(backend)) ? readdirSync(files(backend)) : []),
       loseBlob: async (name) => rmSync(join(files(backend), name)),
       writeBlob: async (name, bytes) => writeFileSync(join(files(backend), name), bytes),
+      /** Fills an empty place, before any server has started on it. */
+      async load(script) {
+        mkdirSync(files(backend), { recursive: true });
+        using db = open(backend);
+        db.exec(script);
+      },
       async dump() {
         using db = open(backend);
         const tables = db.prepare("select name from sqlite_master where type = 'table'").all();
@@ -72,6 +78,7 @@ async function clustered() {
       blobs: () => blobs(),
       loseBlob: (name) => callS3(CLUSTER, 'DELETE', `${bucket}/${name}`),
       writeBlob: (name, bytes) => callS3(CLUSTER, 'PUT', `${bucket}/${name}`, bytes),
+      load: select,
       async dump() {
         const tables = await select("select tablename from pg_tables where schemaname = 'public'");
         const all = tables.map(({ tablename }) => `select to_json(t) from ${tablename} t`);

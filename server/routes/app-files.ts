@@ -4,8 +4,8 @@ import { createReadStream } from 'node:fs';
 import { readFile, stat } from 'node:fs/promises';
 import type { IncomingMessage, ServerResponse } from 'node:http';
 import { join, posix } from 'node:path';
-import { pipeline } from 'node:stream/promises';
 import { getMimeType } from 'hono/utils/mime';
+import { sendStream } from './send-stream';
 
 /** A worker's script is fetched whenever the worker starts, offline too. Its name holds its hash. */
 const WORKER_SCRIPT = /^\/worker-(?:chunk-)?[A-Z\d]{8}\.js$/;
@@ -57,7 +57,7 @@ async function send(file: File, request: IncomingMessage, response: ServerRespon
   const type = getMimeType(name) ?? 'application/octet-stream';
   response.writeHead(200, { ...headers, 'content-type': type, 'content-length': size });
   if (request.method === 'HEAD') return void response.end();
-  await pipeline(createReadStream(path), response);
+  sendStream(createReadStream(path), response);
 }
 
 /** `otherwise` answers a request that is not for one of the app's files. */
@@ -72,7 +72,7 @@ export function serveApp(www: string): AppHandler {
     if (request.method !== 'GET' && request.method !== 'HEAD') return otherwise();
     findFile(www, request.url ?? '')
       .then((file) => send(file, request, response), otherwise)
-      // The caller has left, or the file cannot be read.
+      // The file cannot be read.
       .catch(() => response.destroy());
   };
 }

@@ -1,4 +1,3 @@
-import { pipeline } from 'node:stream';
 import { RESPONSE_ALREADY_SENT } from '@hono/node-server/utils/response';
 import { KeysBodySchema, UploadReplySchema } from '../../src/app/models/api/files';
 import type { Download } from '../services/content/files';
@@ -6,6 +5,7 @@ import { causes } from '../services/log';
 import type { Services } from '../services/services';
 import { type Api, call, type Context } from './call';
 import { idIn, json, keysJson } from './inputs';
+import { sendStream } from './send-stream';
 
 /** Whatever a file holds, a browser saves it and runs none of it. */
 export function sendDownload(c: Context, { bytes, size }: Download) {
@@ -22,11 +22,8 @@ export function sendDownload(c: Context, { bytes, size }: Download) {
     return c.body(null, 200, headers);
   }
   env.outgoing.writeHead(200, headers);
-  // The reply has begun, so a failure can only cut it short.
-  bytes.once('error', (error) => {
-    if (!env.outgoing.closed) env.log.failure = causes(error);
-  });
-  pipeline(bytes, env.outgoing, () => undefined);
+  bytes.on('error', (error) => (env.log.failure = causes(error)));
+  sendStream(bytes, env.outgoing);
   return RESPONSE_ALREADY_SENT;
 }
 
