@@ -1,6 +1,5 @@
 import { inject } from '@angular/core';
 import type { Routes } from '@angular/router';
-import { PageImages } from '../services/pages/page-images';
 import { KeptEvenings } from '../services/stage/kept-evenings';
 import { Home } from './home/home';
 import { Dialogs } from './parts/dialogs';
@@ -17,10 +16,7 @@ export const routes: Routes = [
     path: 'play/:kind/:id',
     loadComponent: async () => (await import('./performance/performance')).Performance,
     canDeactivate: [(stage: Performance) => stage.mayLeave()],
-    resolve: {
-      evenings: () => inject(KeptEvenings).loaded,
-      page: () => inject(PageImages).decodingBegun(),
-    },
+    resolve: { evenings: () => inject(KeptEvenings).loaded },
   },
   {
     path: 'songs/:id',
