@@ -6,6 +6,7 @@ import { linesWithEnds } from './reading/source';
 const ADVICE = 'If it is a chart, save it again as UTF-8 in a text editor.';
 const AS_PLAIN_TEXT = 'Save it as plain text, or copy the song into New ChordPro text.';
 const EXPORT = 'Export it as ChordPro, or copy the song into New ChordPro text.';
+const OTHER_FILES = 'Import it with Other files.';
 
 const XML_START = String.raw`^(?:<[?!][^<>]*>\s*){0,9}`;
 const HTML_STARTS = '!doctype html|html|head|title|meta|style|body|h[1-6]|pre|div|p|table';
@@ -17,14 +18,14 @@ const OTHER_FORMATS: readonly (readonly [start: RegExp, name: string, advice: st
   [/^%PDF-/, 'a PDF', 'Import it with PDF file.'],
   [/^PK\p{Cc}{2}[^]*(?:word\/|\[Content_Types\])/u, 'a Word document', AS_PLAIN_TEXT],
   [/^PK\p{Cc}{2}[^]*opendocument/u, 'an OpenDocument file', AS_PLAIN_TEXT],
-  [/^PK\p{Cc}{2}/u, 'a zip archive or a word processor’s document', `Unpack it. ${AS_PLAIN_TEXT}`],
+  [/^PK\p{Cc}{2}/u, 'a zip archive or a word processor’s document', OTHER_FILES],
   [/^\ufffd{2}\p{Cc}\ufffd?\p{Script=Arabic}/u, 'a Word document', AS_PLAIN_TEXT],
   [/^(?:\ufffdPNG|\ufffd{4}\0)/, 'a picture', 'Import it with Photo library.'],
   [/^<\?xml[^]*(?:progid="Word|<w:wordDocument)/, 'a Word document', AS_PLAIN_TEXT],
   [xmlRoot(HTML_STARTS), 'an HTML page', AS_PLAIN_TEXT],
   [/^<span[^]*<br\W|\nContent-Type: multipart\/related/i, 'an HTML page', AS_PLAIN_TEXT],
-  [/^<[^]*openlyrics/, 'an OpenLyrics XML file', EXPORT],
-  [xmlRoot('song'), 'an OpenSong XML file', EXPORT],
+  [/^<[^]*openlyrics/, 'an OpenLyrics XML file', OTHER_FILES],
+  [xmlRoot('song'), 'an OpenSong XML file', OTHER_FILES],
   [/^<[^]*<score-(?:part|time)wise/, 'a MusicXML score', 'Export it as a PDF, and import that.'],
   [/^<\?xml/, 'an XML file', EXPORT],
 ];

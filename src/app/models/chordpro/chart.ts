@@ -1,7 +1,7 @@
-import type { SongDetails } from '../library/song';
-import { type ChordParts, movedChords } from './chords/chord';
-import type { Key, Transposition } from './chords/note';
+import type { ChordParts } from './chords/chord';
+import type { Key } from './chords/note';
 import type { Tonality } from './chords/playing';
+import type { ChartDetails } from './details';
 
 /** What stood in square brackets, or on a line of chords. */
 export interface Bracket {
@@ -16,6 +16,8 @@ export interface Bracket {
   readonly capo?: number;
   /** Whether it names the key that the chart changes to. */
   readonly namesKey?: boolean;
+  /** A remark that looks like chords. Transposing leaves it in the old key. */
+  readonly unmoved?: boolean;
 }
 
 /** A bracket and the text that it stands over. */
@@ -23,6 +25,8 @@ export interface Segment {
   readonly bracket: Bracket | null;
   text: string;
   readonly style?: TextStyle;
+  /** Its text has a word that looks like a chord. Transposing leaves it in the old key. */
+  readonly unmoved?: boolean;
 }
 
 export type TextStyle = 'bold' | 'italic' | 'bold italic';
@@ -32,7 +36,16 @@ export type Word = Segment[];
 
 export type RowKind =
   /** Brackets stand above the text. In every other kind they stand within it. */
-  'lyrics' | 'chords' | 'grid' | 'tab' | 'comment' | 'label' | 'title' | 'gap';
+  | 'lyrics'
+  | 'chords'
+  | 'grid'
+  | 'tab'
+  | 'comment'
+  | 'label'
+  | 'title'
+  | 'gap'
+  /** Left out by what the player reads. Only `drawnRows` gives it. */
+  | 'hidden';
 
 export interface Row {
   readonly kind: RowKind;
@@ -44,26 +57,18 @@ export interface Row {
   readonly chordLine?: number;
   /** In a chorus that is shown again, the line of the `{chorus}` that recalls it. */
   readonly recalledAt?: number;
+  /** What `{transpose}` adds to the player's steps here. */
+  readonly steps: number;
+  /** One of its segments or brackets is `unmoved`. */
+  readonly unmoved?: boolean;
 }
 
 export interface Chart {
   /** What the text says about the song. Empty or null where it says nothing usable. */
-  readonly details: Required<SongDetails>;
+  readonly details: ChartDetails;
   readonly tonality: Tonality;
   readonly rows: readonly Row[];
   readonly linesOfMusic: number;
-}
-
-export function bracketText(bracket: Bracket, transposition: Transposition): string {
-  const { accidental, key, capo, keySteps = transposition.steps } = transposition;
-  const steps = bracket.namesKey ? keySteps : transposition.steps;
-  if (bracket.chords) {
-    const move = { steps: steps + bracket.steps, accidental, key: bracket.key ?? key };
-    return movedChords(bracket.chords, move);
-  }
-  if (!bracket.capo || capo === null || capo === bracket.capo)
-    return bracket.text.replace(/^\*/, '');
-  return capo > 0 ? `Capo ${capo}` : 'No capo';
 }
 
 /** A section starts after a gap, or at a heading that is not under another. */
@@ -76,7 +81,7 @@ export function opensSection(rows: readonly Row[], index: number): boolean {
 
 const RIGHT_TO_LEFT = /[\p{Script=Hebrew}\p{Script=Arabic}\p{Script=Syriac}\p{Script=Thaana}]/u;
 
-/** A row runs the way of its first letter. Its chords do not count, and tablature is as typed. */
+/** The first letter of a row's words decides its direction. Tablature and grids run left to right. */
 export function readsRightToLeft({ kind, words }: Row): boolean {
   if (kind === 'tab' || kind === 'grid') return false;
   for (const word of words) {
@@ -89,17 +94,17 @@ export function readsRightToLeft({ kind, words }: Row): boolean {
 }
 
 /** A run of rows that is laid out in one go. */
-export interface Block {
+export interface Block<R extends Row = Row> {
   /** The index of its first row in the chart. */
   readonly start: number;
-  readonly rows: readonly Row[];
+  readonly rows: readonly R[];
 }
 
 /** About 150 ordinary lines, so that nearly every song is one block. */
 const BLOCK_WEIGHT = 2000;
 
-export function blocksOf(rows: readonly Row[]): Block[] {
-  const blocks: Block[] = [];
+export function blocksOf<R extends Row>(rows: readonly R[]): Block<R>[] {
+  const blocks: Block<R>[] = [];
   let start = 0;
   let weight = 0;
   rows.forEach((row, index) => {

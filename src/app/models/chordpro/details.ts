@@ -4,14 +4,29 @@ import {
   isTempo,
   isTimeSignature,
   MAX_CAPO,
+  type Song,
   type SongDetails,
   type SongForm,
   TEXT_LIMITS,
 } from '../library/song';
+import { parseTags } from '../library/tags';
 import { withoutMarkup } from './reading/markup';
 
 /** The directives that fill a song's fields. */
-export const DETAILS = new Set(['title', 'subtitle', 'artist', 'key', 'tempo', 'time', 'duration']);
+export const DETAILS = new Set([
+  'title',
+  'subtitle',
+  'artist',
+  'composer',
+  'key',
+  'tempo',
+  'time',
+  'duration',
+]);
+/** The directives that give tags. Each may come many times, with several tags between commas. */
+export const TAGS = new Set(['tag', 'tags', 'book', 'keywords']);
+
+export type ChartDetails = Required<SongDetails> & Pick<Song, 'artist' | 'tags'>;
 
 export function bareKey(value: string): string {
   return cutTo(withoutMarkup(value).replace(/[[\]]/g, ''), TEXT_LIMITS.key);
@@ -36,7 +51,10 @@ function secondsOf(value: string): number | null {
 }
 
 /** Turns a chart's directives into values that Song edit accepts. */
-export function detailsFrom(directives: ReadonlyMap<string, string>): Required<SongDetails> {
+export function detailsFrom(
+  directives: ReadonlyMap<string, string>,
+  tags: readonly string[] = [],
+): ChartDetails {
   const text = (name: string) => withoutMarkup(directives.get(name) ?? '');
   // "96", "96 BPM" and "1/4 = 96" all mean 96.
   const tempo = text('tempo');
@@ -44,11 +62,13 @@ export function detailsFrom(directives: ReadonlyMap<string, string>): Required<S
   const time = text('time').replaceAll(' ', '');
   return {
     title: cutTo(text('title'), TEXT_LIMITS.title),
+    artist: cutTo(text('artist') || text('composer'), TEXT_LIMITS.artist),
+    tags: parseTags(withoutMarkup(tags.join(','))),
     key: bareKey(text('key')),
     tempoBpm: isTempo(bpm) ? bpm : null,
     timeSig: isTimeSignature(time) ? time : '',
     durationSeconds: secondsOf(text('duration')),
-    remarks: cutTo(text('subtitle') || text('artist'), TEXT_LIMITS.remarks),
+    remarks: cutTo(text('subtitle'), TEXT_LIMITS.remarks),
   };
 }
 

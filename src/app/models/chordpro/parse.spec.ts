@@ -56,6 +56,27 @@ test.each([
   ['"his" makes no song German', '[E] [B] [his]', ['chords [F#] [C#] <his>']],
   ['a B in a German flat key', '{key: d-Moll}[d] [g] [B] [A7]', ['chords [e] [a] [C] [H7]']],
   ['a B in a German sharp key', '{key: E Moll}[Em] [Am] [B7]', ['chords [F#m] [Bm] [C#7]']],
+  ['a B in F', '{key: F}[F] [B] [Gm]', ['chords [G] [C] [Am]']],
+  ['a B beside B flat in F', '{key: F}[F] [B] [Bb]', ['chords [G] [C#] [C]']],
+  ['a diminished B in F', '{key: F}[F] [Bdim] [C]', ['chords [G] [C#dim] [D]']],
+  ['a B in the shapes for F', '{key: F}[E] [A] [B]', ['chords [F#] [B] [C#]']],
+  ['raised and full-width signs', '[G²] [Ｆ＃ｍ] [Cᵐᵃʲ⁷]', ['chords [A²] [G#ｍ] [Dᵐᵃʲ⁷]']],
+  ['Cyrillic and Greek letters', '[Ам] [С/Е] [Α7] [Соло]', ['chords [Bм] [D/F#] [B7] <Соло>']],
+  ['numbers', '[1]a [4]b [6m7/3]c', ['lyrics [1]a [4]b [6m7/3]c']],
+  ['numbered verses', '[1]a [2]b [3]c', ['lyrics <1>a <2>b <3>c']],
+  ['a time signature among letters', '[G]a [3/4]b [C]c', ['lyrics [A]a <3/4>b [D]c']],
+  ['a bracket in a remark', '[*[Hit] twice]a', ['lyrics <Hit twice>a']],
+  ['chords in a comment without brackets', '{c: Vamp on Em C}', ['comment Vamp on [F#m] [D]']],
+  [
+    'the tags of a tablature site',
+    '[tab][ch]C[/ch]     [ch]G/B[/ch]\nPaper boats[/tab]\nthen [ch]F[/ch] again',
+    ['lyrics [D]Paper [A/C#]boats', 'lyrics then [G] again'],
+  ],
+  [
+    'Planning Center’s codes',
+    '[C]a\r\nPAGE_BREAK\r\nTRANSPOSE KEY -1\r\n[C]b',
+    ['lyrics [D]a', 'comment TRANSPOSE KEY -1', 'lyrics [Db]b'],
+  ],
   ['Dutch', '[Bes] [B]', ['chords [C] [Cis]']],
   ['Do Re Mi', '[Do] [sol7] [MIm] [Lab/Do] [Solo]', ['chords [Re] [la7] [FA#m] [Sib/Re] <Solo>']],
   ['French accents', '[Do] [Re\u0301m] [RÉ7]', ['chords [Ré] [Mim] [MI7]']],
@@ -120,7 +141,15 @@ test.each([
 ])('%s', (_, text, rows) => expect(sheet(text)).toEqual(rows));
 
 test.each([
-  ['{ TITLE Slow: Fast }\n{artist: Us}', { title: 'Slow: Fast', remarks: 'Us' }],
+  ['{ TITLE Slow: Fast }\n{artist: Us}', { title: 'Slow: Fast', artist: 'Us', remarks: '' }],
+  ['{composer: Her}', { artist: 'Her' }],
+  ['{composer: Her}\n{a: Us}\n{k: D}', { artist: 'Us', key: 'D' }],
+  ['{tag: Slow}\n{meta: tag Folk, Slow}\n{tag}', { tags: ['Slow', 'Folk'] }],
+  [
+    'Ferry\nThe Oars\nBook: Sea\nKeywords: slow, waltz\n\nOh',
+    { artist: 'The Oars', tags: ['Sea', 'slow', 'waltz'] },
+  ],
+  ['{t: One}\na\n{ns}\n{tag: Two}', { tags: [] }],
   ['{artist: Us}\n{st: Live}', { remarks: 'Live' }],
   [
     '{meta: key [F#m]}\n{meta tempo 1/4 = 72.4}\n{time: 3 / 4}',
@@ -233,7 +262,7 @@ test.each([
 
 test.each([
   ['recalled choruses', `{soc}\n${'[C]la\n'.repeat(5000)}{eoc}\n${'{chorus}\n'.repeat(5000)}`],
-  ['placeholders', `{a: ${'b '.repeat(100)}}\n${'%{a}\n'.repeat(20_000)}`],
+  ['placeholders', `{x: ${'b '.repeat(100)}}\n${'%{x}\n'.repeat(20_000)}`],
 ])('%s cannot multiply a chart', (_, text) => {
   expect(parseChart(text).rows.flatMap((row) => row.words).length).toBeLessThan(100_000);
 });

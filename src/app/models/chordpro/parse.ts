@@ -1,13 +1,19 @@
-import { Brackets, type Scope } from './reading/brackets';
+import { Brackets, chordTestFor, memoized, type Scope } from './reading/brackets';
 import type { Chart, RowKind, Word } from './chart';
-import { partsAlone, partsOver } from './reading/chord-line';
-import { bareKey, DETAILS, detailsFrom, fretOf } from './details';
+import { readChords, readPlainChords } from './chords/chord';
+import { guessKey } from './chords/guess';
+import { mayBeChords } from './chords/naming';
+import { chordsAmong, partsAlone, partsOver } from './reading/chord-line';
+import { bareKey, DETAILS, detailsFrom, fretOf, TAGS } from './details';
 import { type Directive, labelOf } from './directive';
+import { inChordPro } from './reading/dialects';
 import { LATER_KEY, withHeader } from './reading/header';
 import { type Item, itemsOf, modeOf } from './reading/items';
 import { withoutMarkup } from './reading/markup';
+import { readAnyChordLine } from './reading/loose-line';
 import { readPlainText } from './reading/plain-text';
 import { type Chorus, Rows, type Source } from './reading/rows';
+import { withUnmovedMarked } from './reading/unmoved';
 import { cutAtBrackets, gridWords, lyricWords, plainWords, verbatimWords } from './reading/words';
 
 /** Bar lines, slashes and "x2" between chords are not lyrics. */
@@ -18,6 +24,7 @@ const STEPS = /^([+\-−–]?) ?(\d{1,2})(?!\d)/;
 class Parser {
   private readonly rows = new Rows();
   private readonly details = new Map<string, string>();
+  private readonly tags: string[] = [];
   /** By label. The latest is also under ''. */
   private readonly choruses = new Map<string, Chorus>();
   /** The chorus that has started, until it has a line of music. */
@@ -33,10 +40,14 @@ class Parser {
   private readonly shown = (text: string) => this.brackets.get(text, this.scope);
   private readonly bracket = (text: string) => this.brackets.played(text, this.scope);
 
-  constructor(private readonly brackets: Brackets) {}
+  constructor(
+    private readonly brackets: Brackets,
+    private readonly strict: boolean,
+  ) {}
 
   read(item: Item): void {
     this.add(item);
+    this.rows.steps = this.scope.steps;
     const chorus = this.silentChorus;
     if (!chorus?.linesOfMusic) return;
     chorus.steps = this.scope.steps;
@@ -45,9 +56,13 @@ class Parser {
   }
 
   finish(): Chart {
-    const details = detailsFrom(this.details);
-    const tonality = { ...this.brackets.read(details.key), capo: this.capo ?? 0 };
-    return { details, tonality, rows: this.rows.finish(), linesOfMusic: this.rows.linesOfMusic };
+    const details = detailsFrom(this.details, this.tags);
+    const read = this.brackets.read(details.key);
+    const mayBeChord = chordTestFor(read.naming);
+    const rows = this.rows.finish().map((row) => withUnmovedMarked(row, mayBeChord));
+    const guess = details.key ? '' : guessKey(rows);
+    const tonality = { ...read, guess, capo: this.capo ?? 0 };
+    return { details, tonality, rows, linesOfMusic: this.rows.linesOfMusic };
   }
 
   private add(item: Item): void {
@@ -97,8 +112,13 @@ class Parser {
   }
 
   private show(kind: RowKind, text: string, line: number): void {
-    for (const part of text.split('\\n'))
-      this.rows.add(kind, lyricWords(cutAtBrackets(part.trim()), this.shown), { line });
+    for (const part of text.split('\\n').map((part) => part.trim())) {
+      const bare = this.strict ? null : readAnyChordLine(part, this.brackets.mayBeChords);
+      // "Intro: G C" has chords without brackets. One alone, such as "B2", may be a name.
+      const hasChords = bare?.certainty === 'sure' && chordsAmong(bare.tokens).length > 1;
+      const parts = hasChords ? partsAlone(bare) : cutAtBrackets(part);
+      this.rows.add(kind, lyricWords(parts, this.shown), { line });
+    }
   }
 
   private directive({ name, value, voice }: Directive, line: number): void {
@@ -119,6 +139,8 @@ class Parser {
     } else if (voice) {
       // A key or a capo for one instrument is not the song's.
       if (name === 'capo') this.show('comment', forVoice(`Capo ${value}`), line);
+    } else if (TAGS.has(name)) {
+      if (!this.laterSong) this.tags.push(value);
     } else if (DETAILS.has(name)) {
       this.detail(name, value, line);
     } else if (name === LATER_KEY) {
@@ -210,11 +232,16 @@ class Parser {
   }
 }
 
-/** Reads any text, in time that grows with its length alone. It never throws. */
-export function parseChart(text: string): Chart {
-  const brackets = new Brackets();
-  const parser = new Parser(brackets);
-  for (const item of withHeader(readPlainText(itemsOf(text), brackets.mayBeChords)))
-    parser.read(item);
+/**
+ * Reads any text, in time that grows with its length alone. It never throws.
+ *
+ * `strict` reads only the forms that 0.2.0 did. Marks from that version count the letters and
+ * brackets of that reading, so a new form must not change it.
+ */
+export function parseChart(text: string, { strict = false } = {}): Chart {
+  const mayBeChord = memoized((word) => mayBeChords(word, strict ? readPlainChords : readChords));
+  const parser = new Parser(new Brackets(mayBeChord), strict);
+  const items = itemsOf(strict ? text : inChordPro(text, mayBeChord));
+  for (const item of withHeader(readPlainText(items, mayBeChord, strict))) parser.read(item);
   return parser.finish();
 }

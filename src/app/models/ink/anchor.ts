@@ -16,13 +16,15 @@ const SpotSchema = v.object({
 export type Spot = v.InferOutput<typeof SpotSchema>;
 
 const SpotAnchorSchema = v.object({
+  /** Set on a mark from 0.2.0, whose spots count a line as that version read it. */
+  format: v.optional(v.literal(2)),
   spot: SpotSchema,
   /** A ring or a line marks everything up to `last`, which was `ems` wide. A note marks nothing. */
   span: v.optional(v.object({ last: SpotSchema, ems: numberIn({ min: 0.01, max: 10_000 }) })),
 });
 export type SpotAnchor = v.InferOutput<typeof SpotAnchorSchema>;
 
-/** How version 0.1.0 tied a stroke to a word. It is read for good, and no longer made. */
+/** How version 0.1.0 tied a stroke to a word. Such anchors are still read, but no longer made. */
 const WordAnchorSchema = v.object({
   /** The row's text, and how many equal rows come before it. */
   text: storedText(200),

@@ -1,19 +1,24 @@
 import * as v from 'valibot';
 import { NAMINGS } from '../chordpro/chords/note';
 import { parseChart } from '../chordpro/parse';
+import type { Song } from '../library/song';
+import { parseTags } from '../library/tags';
 import { searchable } from './words';
 
 /** Raise it when a change to the parser or to `searchable` makes kept summaries wrong. */
-export const SUMMARY_VERSION = 1;
+export const SUMMARY_VERSION = 2;
 
 const ChartSummarySchema = v.object({
   tonality: v.object({
     key: v.string(),
+    guess: v.string(),
     naming: v.picklist(NAMINGS),
     capo: v.number(),
     steps: v.number(),
     triads: v.pipe(v.array(v.object({ fifths: v.number(), minor: v.boolean() })), v.readonly()),
   }),
+  artist: v.string(),
+  tags: v.array(v.string()),
   /** As `searchable` gives them. */
   lyrics: v.object({ text: v.string(), words: v.string() }),
 });
@@ -25,7 +30,7 @@ export type ChartSummary = v.InferOutput<typeof ChartSummarySchema>;
 export const SummariesSchema = v.array(v.tuple([v.string(), ChartSummarySchema]));
 
 export function summarize(text: string): ChartSummary {
-  const { rows, tonality } = parseChart(text);
+  const { rows, tonality, details } = parseChart(text);
   const sung = rows
     .filter(
       ({ kind, recalledAt }) => (kind === 'lyrics' || kind === 'title') && recalledAt === undefined,
@@ -34,5 +39,13 @@ export function summarize(text: string): ChartSummary {
   // Songbooks part syllables as "A - ma - zing" or "Glo___ria" to make room for chords.
   const joined = sung.join('\n').replace(/(?<=\p{L}) {0,9}[-_][ _-]{0,40}(?=\p{Ll})/gu, '-');
   const lyrics = searchable(joined);
-  return { tonality, lyrics: { text: lyrics, words: [...new Set(lyrics.split(' '))].join(' ') } };
+  const words = [...new Set(lyrics.split(' '))].join(' ');
+  return { tonality, artist: details.artist, tags: details.tags, lyrics: { text: lyrics, words } };
+}
+
+/** A chart from an earlier release takes the artist and tags in its text, and keeps what was typed. */
+export function withChartRead({ unread, ...song }: Song, summary: ChartSummary): Song {
+  if (!unread) return song;
+  const tags = parseTags([...song.tags, ...summary.tags].join(','));
+  return { ...song, artist: song.artist || summary.artist, tags };
 }

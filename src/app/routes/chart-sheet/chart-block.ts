@@ -7,18 +7,24 @@ import {
   input,
   linkedSignal,
 } from '@angular/core';
-import { type Block, bracketText, type Row } from '../../models/chordpro/chart';
-import type { Transposition } from '../../models/chordpro/chords/note';
+import type { Block } from '../../models/chordpro/chart';
+import type { Transposition } from '../../models/chordpro/chords/playing';
+import { bracketText, type DrawnRow } from '../../models/chordpro/drawing';
 import { NearScreen } from '../parts/near-screen';
 import { buildRow, emOf, type RowElement } from './row-element';
 
-function look({ kind, chorus, words }: Row): string {
-  return JSON.stringify([kind, chorus, words]);
+function look({ kind, chorus, words, cue, warning }: DrawnRow): string {
+  return JSON.stringify([kind, chorus, words, cue, warning]);
 }
 
-/** An edit leaves most rows as they were, and those keep their elements. */
-function buildRows(rows: readonly Row[], before: readonly RowElement[]): RowElement[] {
-  if (before.length === 0) return rows.map(buildRow);
+/** A transposition or an edit leaves most rows as they were, and those keep their elements. */
+function buildRows(rows: readonly DrawnRow[], before: readonly RowElement[]): RowElement[] {
+  if (before.length === 0 || before.length === rows.length) {
+    return rows.map((row, index) => {
+      const built = before[index];
+      return built && (built.row === row || look(built.row) === look(row)) ? built : buildRow(row);
+    });
+  }
   const unused = Map.groupBy(before, ({ row }) => look(row));
   return rows.map((row) => unused.get(look(row))?.shift() ?? buildRow(row));
 }
@@ -44,7 +50,7 @@ export class ChartBlock {
   private readonly near = inject(NearScreen).near;
 
   readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
-  readonly block = input.required<Block>();
+  readonly block = input.required<Block<DrawnRow>>();
   readonly transposition = input.required<Transposition>();
   /** Only the chords of the chart that is being read can be found by their test id. */
   readonly current = input.required<boolean>();
@@ -54,9 +60,10 @@ export class ChartBlock {
   private readonly wanted = computed(() => this.eager() || this.near());
 
   /** None while it is far from the screen. */
-  readonly rows = linkedSignal<readonly Row[], RowElement[]>({
+  readonly rows = linkedSignal<readonly DrawnRow[], RowElement[]>({
     source: () => (this.wanted() ? this.block().rows : []),
     computation: (rows, before) => buildRows(rows, before?.value ?? []),
+    equal: (a, b) => a.length === b.length && a.every((row, index) => row === b[index]),
   }).asReadonly();
 
   constructor() {

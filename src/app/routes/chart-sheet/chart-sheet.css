@@ -39,6 +39,35 @@ app-chart-sheet {
     height: 0.9em;
   }
 
+  .hidden {
+    display: none;
+  }
+
+  .cue {
+    display: block;
+    color: var(--accent);
+    font: 800 0.85em / 1.5 var(--font);
+    text-indent: 0;
+    white-space: normal;
+  }
+
+  .warned .unmoved {
+    color: var(--danger);
+    text-decoration: underline wavy;
+    text-decoration-skip-ink: none;
+  }
+
+  .warning {
+    display: inline-block;
+    margin-inline-start: 0.6em;
+    padding: 0.1em 0.4em;
+    background: var(--danger);
+    color: var(--ground);
+    font: 700 max(0.6em, 12px) / 1.25 var(--font);
+    text-indent: 0;
+    white-space: nowrap;
+  }
+
   .bold {
     font-weight: 900;
   }

@@ -8,7 +8,8 @@ import {
   ViewEncapsulation,
 } from '@angular/core';
 import { blocksOf, type Chart, tabColumns } from '../../models/chordpro/chart';
-import { AS_WRITTEN } from '../../models/chordpro/chords/playing';
+import type { Transposition } from '../../models/chordpro/chords/playing';
+import { drawnRows } from '../../models/chordpro/drawing';
 import { ChartBlock } from './chart-block';
 
 /** A chart as it is read, on stage and in the editor's preview. */
@@ -34,11 +35,13 @@ export class ChartSheet {
   readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   readonly blockViews = viewChildren(ChartBlock);
   readonly chart = input.required<Chart>();
-  readonly transposition = input(AS_WRITTEN);
+  readonly transposition = input.required<Transposition>();
   /** False while it waits off stage. */
   readonly current = input(true);
 
-  protected readonly blocks = computed(() => blocksOf(this.chart().rows));
+  protected readonly blocks = computed(() =>
+    blocksOf(drawnRows(this.chart(), this.transposition())),
+  );
   protected readonly columns = computed(() => tabColumns(this.chart().rows));
 
   /** The rows that are laid out, by their index in the chart. */

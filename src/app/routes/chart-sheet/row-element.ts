@@ -1,10 +1,10 @@
 import {
   type Bracket,
   readsRightToLeft,
-  type Row,
   type Segment,
   type Word,
 } from '../../models/chordpro/chart';
+import type { DrawnRow } from '../../models/chordpro/drawing';
 import { endsMidWord } from '../../models/chordpro/reading/words';
 
 /** Where a segment's bracket and text are in the DOM. */
@@ -14,7 +14,7 @@ export interface SegmentNodes {
 }
 
 export interface RowElement {
-  readonly row: Row;
+  readonly row: DrawnRow;
   readonly element: HTMLElement;
   readonly segments: readonly SegmentNodes[];
 }
@@ -28,18 +28,22 @@ function appendSpan(parent: Element, className: string): HTMLElement {
   return span;
 }
 
-function appendText(parent: Element, { text, style }: Segment): Text {
-  return (style ? appendSpan(parent, style) : parent).appendChild(new Text(text));
+function appendText(parent: Element, { text, style, unmoved }: Segment): Text {
+  const look = [style, unmoved && 'unmoved'].filter(Boolean).join(' ');
+  return (look ? appendSpan(parent, look) : parent).appendChild(new Text(text));
 }
 
 function appendWord(line: Element, word: Word): SegmentNodes[] {
-  // A line's first word has no better place to go, and what wraps of it is set in like any other.
+  // The parts of a word wrap together. The first word of a line is exempt: it cannot move down.
   const parent = appendSpan(line, word.length > 1 && line.hasChildNodes() ? 'word joined' : 'word');
   return word.map((segment, index) => {
     const { bracket } = segment;
     if (!bracket) return { text: appendText(parent, segment) };
     const box = appendSpan(parent, UNSEEN.test(segment.text) ? 'segment bare' : 'segment');
-    const above = appendSpan(box, bracket.chords ? 'chord' : 'remark');
+    const above = appendSpan(
+      box,
+      bracket.chords ? 'chord' : bracket.unmoved ? 'remark unmoved' : 'remark',
+    );
     const name = { bracket, node: above.appendChild(new Text()) };
     return {
       name,
@@ -52,11 +56,17 @@ function appendWord(line: Element, word: Word): SegmentNodes[] {
 }
 
 /** Built directly, which is several times faster than a template. The brackets are left empty. */
-export function buildRow(row: Row): RowElement {
+export function buildRow(row: DrawnRow): RowElement {
   const element = document.createElement('div');
   element.className = `row ${row.kind}${row.chorus ? ' chorus' : ''}`;
   if (readsRightToLeft(row)) element.dir = 'rtl';
-  return { row, element, segments: row.words.flatMap((word) => appendWord(element, word)) };
+  if (row.cue) appendSpan(element, 'cue').append(row.cue);
+  const segments = row.words.flatMap((word) => appendWord(element, word));
+  if (row.warning) {
+    element.classList.add('warned');
+    appendSpan(element, 'warning').append(row.warning);
+  }
+  return { row, element, segments };
 }
 
 export function emOf(element: Element): number {

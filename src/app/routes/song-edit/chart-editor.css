@@ -17,6 +17,17 @@ textarea {
   resize: none;
 }
 
+.in-columns {
+  overflow-x: auto;
+  overflow-wrap: normal;
+  white-space: pre;
+}
+
+h2 .muted {
+  font-weight: 400;
+  letter-spacing: 0;
+}
+
 ::placeholder {
   color: var(--muted);
 }

@@ -13,13 +13,19 @@
         autocomplete="off"
         autocorrect="off"
         spellcheck="false"
+        [class.in-columns]="inColumns()"
         [placeholder]="example"
         [value]="original()"
         (input)="type(box.value)"
       ></textarea>
     </div>
     <div class="stack">
-      <h2 class="section-head" id="preview-heading">Preview</h2>
+      <h2 class="section-head">
+        <span id="preview-heading">Preview</span>
+        @if (transposition().steps !== 0) {
+          <span class="muted">transposed, as on stage</span>
+        }
+      </h2>
       <section class="scroller" tabindex="0" aria-labelledby="preview-heading">
         @if (preview().rows.length > 0) {
           <app-chart-sheet [chart]="preview()" [transposition]="transposition()" />

@@ -13,10 +13,12 @@ import { DetailsFollower } from '../../models/chordpro/details';
 import { parseChart } from '../../models/chordpro/parse';
 import { playing } from '../../models/chordpro/chords/playing';
 import { sameValue } from '../../models/fields';
-import { type SongForm, songForm } from '../../models/library/song';
+import { type Song, type SongForm, songForm } from '../../models/library/song';
 import { SongFiles } from '../../services/library/song-files';
 import { ChartSheet } from '../chart-sheet/chart-sheet';
 import { orElse } from '../../services/tasks/best-effort';
+
+const AS_WRITTEN = { transposeSteps: 0, accidentalPref: 'key', capo: null } as const;
 
 /** A chart's text beside its preview. */
 @Component({
@@ -30,6 +32,8 @@ export class ChartEditor implements OnInit {
   private follower?: DetailsFollower;
 
   readonly file = input.required<string | null>();
+  /** The preview is in the key that this song is played in. */
+  readonly song = input<Pick<Song, 'transposeSteps' | 'accidentalPref' | 'capo'>>(AS_WRITTEN);
   /** The whole text, or null when it is as it was. */
   readonly edited = output<string | null>();
   /** Song edit's fields, which follow the text's directives. */
@@ -40,13 +44,14 @@ export class ChartEditor implements OnInit {
   protected readonly unreadable = signal(false);
   private readonly text = linkedSignal(() => this.original() ?? '');
   protected readonly preview = computed(() => parseChart(this.text()));
+  readonly tonality = computed(() => this.preview().tonality);
   protected readonly transposition = computed(
-    () => {
-      const { key } = this.fields();
-      const choice = { key, transposeSteps: 0, accidentalPref: 'key', capo: null } as const;
-      return playing(choice, this.preview().tonality).transposition;
-    },
+    () => playing({ ...this.song(), key: this.fields().key }, this.tonality()).transposition,
     { equal: sameValue },
+  );
+  /** Wrapping would part such chords from their words, and the strings of a staff from each other. */
+  protected readonly inColumns = computed(() =>
+    this.preview().rows.some(({ kind, chordLine }) => kind === 'tab' || chordLine !== undefined),
   );
   protected readonly example =
     '{title: Amazing Grace}\n{key: G}\n\nA[G]mazing grace, how [C]sweet the [G]sound';

@@ -1,6 +1,6 @@
 import { computed, effect, inject, Injectable, Injector, signal } from '@angular/core';
-import { playedKey } from '../../models/chordpro/chords/playing';
-import type { SongEntry } from '../../models/library/gig';
+import { type EntryKey, playedIn } from '../../models/chordpro/chords/entry-key';
+import { playedKey, type Tonality } from '../../models/chordpro/chords/playing';
 import type { Song } from '../../models/library/song';
 import type { ChartSummary } from '../../models/search/chart-summary';
 import { type Findable, findable, searchSongs } from '../../models/search/search';
@@ -50,13 +50,19 @@ export class ChartIndex {
     });
   }
 
-  /** The key that will be played, or empty if the song has none, or its chart is still to be read. */
-  keyOf(song: Song, entry?: Pick<SongEntry, 'transposeSteps'>): string {
+  /**
+   * The key that will be played. A guess ends in "?". Empty if the song has no key, or its chart is
+   * still to be read.
+   */
+  keyOf(song: Song, entry: EntryKey = {}): string {
     const summary = this.summaryOf(song);
     if (song.chart && !summary && this.readFiles() !== this.chartFiles()) return '';
-    const transposeSteps = entry?.transposeSteps ?? song.transposeSteps;
-    const { key, accidentalPref, capo } = song;
-    return playedKey({ key, transposeSteps, accidentalPref, capo }, summary?.tonality);
+    return playedKey(playedIn(song, entry), summary?.tonality);
+  }
+
+  /** Undefined for a score, and for a chart that is still to be read. */
+  tonalityOf(song: Song): Tonality | undefined {
+    return this.summaryOf(song)?.tonality;
   }
 
   /** The library's songs that match, best first. */
@@ -77,11 +83,14 @@ export class ChartIndex {
     if (files !== this.chartFiles() || files.length + this.summaries().size === 0) return;
     const { ChartSummaries } = await import('./chart-summaries');
     const current = new Map<string, ChartSummary>();
-    for await (const part of this.injector.get(ChartSummaries).of(files)) {
+    const reader = this.injector.get(ChartSummaries);
+    for await (const part of reader.of(files)) {
       for (const [file, summary] of part) current.set(file, summary);
       if (![...part.keys()].every((file) => this.summaries().has(file)))
         this.summaries.update((known) => new Map([...known, ...part]));
     }
     this.summaries.set(current);
+    // A library that was opened from its spare copy is not written until the user saves something.
+    if (!this.store.recovered()) reader.fillUnread(current).catch(noteFailure);
   }
 }

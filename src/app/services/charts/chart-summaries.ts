@@ -1,30 +1,36 @@
 import { inject, Injectable } from '@angular/core';
 import * as v from 'valibot';
+import type { Song } from '../../models/library/song';
 import {
   type ChartSummary,
   SummariesSchema,
   summarize,
   SUMMARY_VERSION,
+  withChartRead,
 } from '../../models/search/chart-summary';
+import { StageScreen } from '../device/stage-screen';
+import { LibraryStore } from '../library/library-store';
 import { SongFiles } from '../library/song-files';
 import { CacheFiles } from '../storage/file-store';
 import { noteFailure } from '../tasks/best-effort';
 
 /** Summaries are kept in this many files, so that none takes a frame to read or write. */
 const SHELVES = 16;
-/** Fewer charts than this are read again at the next start, which is cheaper than a write. */
+/** A file is written once this many of its charts have changed. Fewer are cheaper to read again. */
 const WORTH_WRITING = 4;
 
 type Summaries = ReadonlyMap<string, ChartSummary>;
 
 /**
- * Sums up charts, and keeps the results in the cache. A file never changes its content, so a
+ * Summarizes charts, and keeps the results in the cache. A file never changes its content, so a
  * summary is never out of date. Whatever cannot be read or written is tried again later.
  */
 @Injectable({ providedIn: 'root' })
 export class ChartSummaries {
   private readonly files = inject(SongFiles);
   private readonly cache = inject(CacheFiles);
+  private readonly store = inject(LibraryStore);
+  private readonly stage = inject(StageScreen);
   /** What each shelf holds, and by how many charts its file differs. */
   private readonly shelves = new Map<number, { summaries: Summaries; unwritten: number }>();
 
@@ -33,6 +39,20 @@ export class ChartSummaries {
     const byShelf = Map.groupBy(files, (file) => parseInt(file.slice(0, 2), 36) % SHELVES || 0);
     for (const shelf of new Set([...byShelf.keys(), ...this.shelves.keys()]))
       yield await this.update(shelf, byShelf.get(shelf) ?? []);
+  }
+
+  /** Stores the artist and tags of each chart from an earlier release, in one write. */
+  async fillUnread(summaries: Summaries): Promise<void> {
+    const summaryOf = ({ unread, chart }: Song) => unread && chart && summaries.get(chart.file);
+    await this.stage.whenOff();
+    if (!this.store.songs().some(summaryOf)) return;
+    await this.store.edit((library) => {
+      const songs = library.songs.map((song) => {
+        const summary = summaryOf(song);
+        return summary ? withChartRead(song, summary) : song;
+      });
+      return { ...library, songs };
+    });
   }
 
   private async update(shelf: number, files: readonly string[]): Promise<Summaries> {

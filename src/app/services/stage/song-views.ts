@@ -1,4 +1,5 @@
 import { inject, Injectable, signal } from '@angular/core';
+import type { EntryKey } from '../../models/chordpro/chords/entry-key';
 import type { SongEntry } from '../../models/library/gig';
 import type { Song, SongView } from '../../models/library/song';
 import { type Problem, problemOf } from '../../models/problem';
@@ -7,9 +8,9 @@ import { LibraryStore } from '../library/library-store';
 /** A pinch changes the zoom on every frame. It is saved once it has rested this long. */
 const REST_MS = 120;
 
-interface EntryKey {
+interface UnsavedKey {
   readonly gigId: string;
-  readonly transposeSteps: number | undefined;
+  readonly key: EntryKey;
 }
 
 function without<T>(unsaved: ReadonlyMap<string, T>, saved: T): ReadonlyMap<string, T> {
@@ -21,25 +22,25 @@ function without<T>(unsaved: ReadonlyMap<string, T>, saved: T): ReadonlyMap<stri
 export class SongViews {
   private readonly store = inject(LibraryStore);
   private readonly unsavedViews = signal<ReadonlyMap<string, Partial<SongView>>>(new Map());
-  private readonly unsavedKeys = signal<ReadonlyMap<string, EntryKey>>(new Map());
+  private readonly unsavedKeys = signal<ReadonlyMap<string, UnsavedKey>>(new Map());
   private readonly problem = signal<Problem | null>(null);
   private timer?: number;
 
   readonly failure = this.problem.asReadonly();
 
-  /** The song's own view. `StageKeys` knows the key that an entry is played in. */
-  of(song: Song): SongView {
+  /** The song with its latest view. `StageKeys` adds the key that an entry is played in. */
+  of(song: Song): Song {
     return {
       ...(this.store.songsById().get(song.id) ?? song),
       ...this.unsavedViews().get(song.id),
     };
   }
 
-  /** The entry's own steps, if it has any. */
-  stepsOf(gigId: string, entry: SongEntry): number | undefined {
+  /** The entry's latest key and capo. */
+  keyOf(gigId: string, entry: SongEntry): EntryKey {
     const setlist = this.store.gigs().find(({ id }) => id === gigId)?.setlist;
     const stored = setlist?.find((item): item is SongEntry => item.id === entry.id);
-    return (this.unsavedKeys().get(entry.id) ?? stored ?? entry).transposeSteps;
+    return this.unsavedKeys().get(entry.id)?.key ?? stored ?? entry;
   }
 
   adjust({ id }: Song, change: Partial<SongView>): void {
@@ -47,9 +48,8 @@ export class SongViews {
     this.saveSoon();
   }
 
-  /** Undefined leaves the key to the song. */
-  adjustEntry(gigId: string, { id }: SongEntry, transposeSteps: number | undefined): void {
-    this.unsavedKeys.update((keys) => new Map(keys).set(id, { gigId, transposeSteps }));
+  adjustEntry(gigId: string, { id }: SongEntry, key: EntryKey): void {
+    this.unsavedKeys.update((keys) => new Map(keys).set(id, { gigId, key }));
     this.saveSoon();
   }
 
@@ -63,10 +63,9 @@ export class SongViews {
       await this.store.adjustSong(id, view);
       this.unsavedViews.update((views) => without(views, view));
     }
-    for (const [id, key] of this.unsavedKeys()) {
-      const { gigId, transposeSteps } = key;
-      await this.store.adjustEntry(gigId, id, { transposeSteps });
-      this.unsavedKeys.update((keys) => without(keys, key));
+    for (const [id, unsaved] of this.unsavedKeys()) {
+      await this.store.adjustEntry(unsaved.gigId, id, unsaved.key);
+      this.unsavedKeys.update((keys) => without(keys, unsaved));
     }
   }
 

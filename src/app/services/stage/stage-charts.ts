@@ -1,7 +1,7 @@
 import { computed, effect, inject, Injectable, signal } from '@angular/core';
 import type { Chart } from '../../models/chordpro/chart';
 import { parseChart } from '../../models/chordpro/parse';
-import { AS_WRITTEN, type Playing, playing } from '../../models/chordpro/chords/playing';
+import { playing } from '../../models/chordpro/chords/playing';
 import { sameValue } from '../../models/fields';
 import type { Song } from '../../models/library/song';
 import { asProblem, Problem } from '../../models/problem';
@@ -14,7 +14,7 @@ import { inkOf } from '../../models/library/sheet';
 /** How many songs on either side of the current one are read in advance. */
 const REACH = 3;
 
-const NO_SONG: Playing = { key: '', capoLabel: '', transposition: AS_WRITTEN };
+const NO_SONG = { key: '', transposeSteps: 0, accidentalPref: 'key', capo: null } as const;
 
 /** One version of a chart, with the name of the ink that is anchored in just that text. */
 export interface ReadChart {
@@ -39,12 +39,9 @@ export class StageCharts {
     return (song && this.of(song)?.chart) ?? null;
   });
 
-  /** How the song on stage is played, be it a chart or a score. */
+  /** How the song on stage is played, whether it is a chart or a score. */
   readonly playing = computed(
-    () => {
-      const played = this.keys.played();
-      return played ? playing(played, this.chart()?.tonality) : NO_SONG;
-    },
+    () => playing(this.keys.played() ?? NO_SONG, this.chart()?.tonality),
     { equal: sameValue },
   );
   readonly key = computed(() => this.playing().key);

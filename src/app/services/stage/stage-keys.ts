@@ -1,63 +1,83 @@
 import { computed, inject, Injectable } from '@angular/core';
+import {
+  AS_THE_SONG,
+  type EntryKey,
+  entryKeyFor,
+  hasOwnKey,
+  playedIn,
+} from '../../models/chordpro/chords/entry-key';
+import { keyLabel, playing, type Tonality } from '../../models/chordpro/chords/playing';
+import type { Reading } from '../../models/chordpro/chords/reading';
 import { isRequest, type SongSlot } from '../../models/library/running-order';
 import type { Song } from '../../models/library/song';
 import { ChartIndex } from '../charts/chart-index';
+import { PlayerReading } from '../charts/player-reading';
 import { Playhead } from './playhead';
 import { SongViews } from './song-views';
 
+/** A song with its entry's key and capo, and what this device's player reads. It is never stored. */
+export type PlayedSong = Song & { readonly reading: Reading };
+
 /**
- * Whose key a transposition changes. In a gig it is the entry's, and a request's lasts the evening.
- * A song that is played alone changes itself.
+ * Decides what a change of key or capo on stage applies to. In a gig it changes the entry, and on a
+ * request it lasts for the evening. A song that is played alone is changed itself.
  */
 @Injectable()
 export class StageKeys {
   private readonly playhead = inject(Playhead);
   private readonly index = inject(ChartIndex);
   private readonly views = inject(SongViews);
+  private readonly reading = inject(PlayerReading);
 
-  /** The song on stage as it is played: its `transposeSteps` are the ones that sound. */
+  /** The song on stage. */
   readonly played = computed(() => {
     const slot = this.playhead.slot();
     return slot?.song ? this.playedIn(slot) : null;
   });
 
-  /** Whether the song on stage is played in another key than its own. */
+  /** Whether the entry on stage has a key or a capo of its own. */
   readonly differsFromSong = computed(() => {
-    const played = this.played();
-    return !!played && played.transposeSteps !== this.views.of(played).transposeSteps;
+    const slot = this.playhead.slot();
+    return !!slot?.song && hasOwnKey(this.entryKey(slot));
   });
 
-  playedIn(slot: SongSlot): Song {
-    const view = this.views.of(slot.song);
-    const gigId = this.playhead.gigId();
-    const steps = gigId ? this.views.stepsOf(gigId, slot.entry) : undefined;
-    return { ...slot.song, ...view, transposeSteps: steps ?? view.transposeSteps };
+  playedIn(slot: SongSlot): PlayedSong {
+    const song = playedIn(this.views.of(slot.song), this.entryKey(slot));
+    return { ...song, reading: this.reading.value() };
   }
 
-  /** The key that will be heard, or empty if the song has none. */
+  /** The key that will be heard, and the player's own if it is another: "D (you: E)". */
   keyIn(slot: SongSlot): string {
-    return this.index.keyOf(this.playedIn(slot));
+    const played = this.playedIn(slot);
+    const key = this.index.keyOf(played);
+    if (!key || played.reading === 'concert') return key;
+    return keyLabel(playing(played, this.index.tonalityOf(played)));
   }
 
-  transpose(transposeSteps: number): void {
-    const song = this.playhead.song();
-    if (!song) return;
-    if (!this.playhead.gigId()) return this.views.adjust(song, { transposeSteps });
-    const asSong = transposeSteps === this.views.of(song).transposeSteps;
-    this.setEntrySteps(asSong ? undefined : transposeSteps);
+  /** Changes the chart on stage. `tonality` is that chart's. */
+  change(change: Partial<Pick<Song, 'transposeSteps' | 'capo'>>, tonality?: Tonality): void {
+    const played = this.played();
+    if (!played) return;
+    if (!this.playhead.gigId()) return this.views.adjust(played, change);
+    this.setEntryKey(entryKeyFor(this.views.of(played), { ...played, ...change }, tonality));
   }
 
   makeSongsOwn(): void {
     const played = this.played();
     if (!played) return;
-    this.views.adjust(played, { transposeSteps: played.transposeSteps });
-    this.setEntrySteps(undefined);
+    this.views.adjust(played, { transposeSteps: played.transposeSteps, capo: played.capo });
+    this.setEntryKey(AS_THE_SONG);
   }
 
-  private setEntrySteps(steps: number | undefined): void {
+  private entryKey({ entry }: SongSlot): EntryKey {
+    const gigId = this.playhead.gigId();
+    return gigId ? this.views.keyOf(gigId, entry) : AS_THE_SONG;
+  }
+
+  private setEntryKey(key: EntryKey): void {
     const [slot, gigId] = [this.playhead.slot(), this.playhead.gigId()];
     if (!slot?.song || !gigId) return;
-    if (isRequest(slot)) this.playhead.transposeRequest(slot, steps);
-    else this.views.adjustEntry(gigId, slot.entry, steps);
+    if (isRequest(slot)) this.playhead.setRequestKey(slot, key);
+    else this.views.adjustEntry(gigId, slot.entry, key);
   }
 }

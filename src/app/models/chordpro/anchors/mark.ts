@@ -1,6 +1,7 @@
 import type { SpotAnchor } from '../../ink/anchor';
 import type { Stroke } from '../../ink/stroke';
 import { Format1Anchors } from './format-1';
+import { Format2Anchors } from './format-2';
 import type { Glyph, Glyphs } from './glyphs';
 
 /** A stroke with what it is on. Its points are ems from the middle of the first glyph's left edge. */
@@ -9,9 +10,10 @@ export interface Mark {
   readonly glyphs: readonly [Glyph, ...Glyph[]];
 }
 
-/** Finds what strokes of either format are on. Undefined for one that is on nothing shown. */
+/** Finds what strokes of any format are on. Undefined for one that is on nothing shown. */
 export function markReader(glyphs: Glyphs, text: string): (stroke: Stroke) => Mark | undefined {
   let format1: Format1Anchors | undefined;
+  let format2: Format2Anchors | undefined;
   const read = (stroke: Stroke): Mark | undefined => {
     const { anchor } = stroke;
     if (!anchor) return undefined;
@@ -20,6 +22,10 @@ export function markReader(glyphs: Glyphs, text: string): (stroke: Stroke) => Ma
       if (!found) return undefined;
       const points = stroke.points.map((value, i) => value - found.origin[i % 2 ? 'y' : 'x']);
       return read({ ...stroke, points, anchor: { spot: found.glyph.spot } });
+    }
+    if (anchor.format === 2) {
+      format2 ??= new Format2Anchors(glyphs, text);
+      return read({ ...stroke, anchor: format2.find(anchor) });
     }
     const first = glyphs.at(anchor.spot);
     if (!first) return undefined;

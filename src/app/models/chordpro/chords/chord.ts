@@ -1,6 +1,7 @@
 // bracket = [lead-in] { chord | "(" bracket or any words ")" | cue | count | punctuation }
 // chord   = note { suffix } [ "/" note ]
 // suffix  = quality | degree | "(" { quality | degree } ")"
+import { inPlainLetters } from './lookalikes';
 import { isSolfege, type Key, type Move, movedNote, type Naming, type Note, noteAt } from './note';
 
 export interface ChordNote extends Note {
@@ -39,19 +40,20 @@ const MINOR = token('m(?!aj|a\\d)|[Mm]in|MIN|-(?![\\p{L}-])| min');
 const WORD_END = String.raw`(?![\p{L}\p{N}#♯♭])`;
 const CHORD_END = token(anyOf(WORD_END, String.raw`(?=x\d|x\b)`));
 
-/** What may stand anywhere among chords: no chord, and counts. */
+/** "N.C." and repeat counts, which may stand anywhere among chords. */
 export const COUNT = anyOf(String.raw`N\.?C\.?`, String.raw`[x×] ?\d*`, String.raw`\d+ ?[x×]`);
 const ANYWHERE = token(anyOf(COUNT, String.raw`\d+ ?(?:st|nd|rd|th)?`) + WORD_END, 'i');
 const PUNCTUATION = token(String.raw`[^\p{L}\p{N}]`);
 
-/** Cues that need no mark to set them off. They follow their chord: "Riff A" is a name. */
+/** Cues that are recognised without parentheses, but only after a chord: "Riff A" is a name. */
 export const CUE = anyOf(
   'hold|stop|pause|fermata|break|tacet|fade|out|mute|muted|let|ring|single|strum|once|stab|hit',
   'push|riff|lick|fill|run|slide|walk|up|down|barre|open|fret|bars?|beats?|or|to|then',
 );
 const PLAIN_CUE = token(CUE + WORD_END, 'i');
-/** A cue that is joined to its chord: G-Hold, C_0003. A lettered thing, B-Part, is no chord. */
-const LETTERED = 'section|part|teil|cap+el+a|side|bow|string|tuning|gu?itar|piano|bass';
+/** Things that are named by a letter, such as "B-Part". The letter is not a chord. */
+export const LETTERED = 'section|part|teil|cap+el+a|side|bow|string|tuning|gu?itar|piano|bass';
+/** A cue that is joined to its chord: G-Hold, C_0003. */
 const JOINED_CUE = token(String.raw`[-_](?!${LETTERED})[\p{L}\p{N}]+`, 'i');
 
 /** Letters that only look like chords. */
@@ -77,7 +79,7 @@ function suffixEnd(text: string, start: number): number {
   return end;
 }
 
-/** In English, only a small letter that says "minor" all by itself is kept small. */
+/** English writes "am" and "D/f#" with capitals once moved. A bare "a" stays small: it is minor. */
 function withRole(note: Note, role: ChordNote['role']): ChordNote {
   return note.naming === 'english' ? { ...note, role, letters: 'Title' } : { ...note, role };
 }
@@ -129,8 +131,8 @@ function scan(text: string, naming: Naming): ChordParts | null {
   return parts;
 }
 
-/** Finds the notes in a text that holds whole chords, with or without a cue. Otherwise null. */
-export function readChords(written: string, naming: Naming): ChordParts | null {
+/** Like `readChords`, but without reading look-alike letters or most raised figures. */
+export function readPlainChords(written: string, naming: Naming): ChordParts | null {
   if (NO_CHORDS.test(written)) return null;
   const text = written.normalize();
   let parts = scan(text, naming);
@@ -142,11 +144,31 @@ export function readChords(written: string, naming: Naming): ChordParts | null {
   return parts && notesOf(parts).length > 0 ? parts : null;
 }
 
+/** Finds the notes in a text that holds whole chords, with or without a cue. Otherwise null. */
+export function readChords(written: string, naming: Naming): ChordParts | null {
+  const typed = written.normalize();
+  const plain = inPlainLetters(typed);
+  const parts = readPlainChords(plain, naming);
+  if (!parts || plain === typed) return parts;
+  // Each part gets its characters back as they were typed.
+  let at = 0;
+  const next = ({ length }: string) => typed.slice(at, (at += length));
+  return parts.map((part) =>
+    typeof part === 'string' ? next(part) : { ...part, text: next(part.text) },
+  );
+}
+
+/** Whether only its small letter makes this chord minor, as in "a" or "e7". */
+export function isSmallMinor(root: ChordNote, suffix?: ChordParts[number]): boolean {
+  const named = typeof suffix === 'string' && endOf(MINOR, inPlainLetters(suffix), 0) > 0;
+  return root.role === 'minor' && !named;
+}
+
 export function notesOf(parts: ChordParts): ChordNote[] {
   return parts.filter((part) => typeof part !== 'string');
 }
 
-/** The key that a chord is the first chord of. */
+/** The key that has this chord as its home: Em for "Em7". */
 export function keyOfChord({ fifths, role }: ChordNote): Key {
   return { fifths, minor: role === 'minor' };
 }

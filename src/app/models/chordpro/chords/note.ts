@@ -32,7 +32,7 @@ export function isSolfege(naming: Naming): boolean {
   return SOLFEGE.includes(naming);
 }
 
-/** The names that a song may use beside its own, which win. */
+/** Other namings whose notes a song may also use. Where they disagree, its own naming wins. */
 function relativesOf(naming: Naming): readonly Naming[] {
   if (naming === 'english') return [];
   return isSolfege(naming) ? SOLFEGE : ['german'];
@@ -88,7 +88,7 @@ export function pitchOf({ fifths }: Pick<Note, 'fifths'>): number {
 }
 
 /** The note of the same pitch among the twelve fifths from `lowest` up. */
-function respelled(fifths: number, lowest: number): number {
+export function respelled(fifths: number, lowest: number): number {
   return lowest + modulo12(fifths - lowest);
 }
 
@@ -110,14 +110,6 @@ export interface Move {
   readonly key: Key;
 }
 
-/** How the sheet shows a chart's chords. */
-export interface Transposition extends Move {
-  /** The fret that they are shown for. Null leaves it as the chart says. */
-  readonly capo: number | null;
-  /** How far a key that the chart changes to moves. The capo does not move one that is heard. */
-  readonly keySteps?: number;
-}
-
 function movedFifths(fifths: number, { steps, accidental, key }: Move): number {
   if (accidental !== 'key')
     return respelled(fifths + SHARP * steps, accidental === 'sharp' ? FIFTHS.f : FIFTHS.gFlat);
@@ -135,7 +127,17 @@ export function movedNote(note: Note, move: Move): string {
   return note.letters === 'Title' ? name : name.replace(/[^b]+/, (stem) => stem.toUpperCase());
 }
 
-/** Twelve steps either way is where the song started. */
+/** The usual names of the twelve major keys, and then of the minor ones. */
+export function keyNames(naming: Naming): string[] {
+  return [false, true].flatMap((minor) =>
+    Array.from({ length: 12 }, (_, steps) => {
+      const { fifths } = movedKey({ fifths: 0, minor }, steps);
+      return `${languageOf(naming).names[fifths - FIFTHS.fFlat]}${minor ? 'm' : ''}`;
+    }),
+  );
+}
+
+/** One semitone more or less. Twelve either way wraps to 0. */
 export function stepped(steps: number, by: 1 | -1): number {
   return (steps + by) % 12 || 0;
 }

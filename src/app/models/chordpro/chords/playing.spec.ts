@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { parseChart } from '../parse';
-import { playedKey, playing } from './playing';
+import { keyLabel, playedKey, playing } from './playing';
 import { sheet } from '../sheet.fake';
 
 const plain = { key: '', transposeSteps: 0, accidentalPref: 'key', capo: null };
@@ -64,7 +64,7 @@ test.each([
   ['a comment before its transposition', '{key: G}{c: [G]}{transpose: 2}', {}, 'A', '', '[A] [D]'],
   ['a start on its fifth', '{key: G}{capo: 5}\n[D]', {}, 'C', 'capo 5 (G shapes)', '[G] [C]'],
   ['a start on its fourth', '{key: G}{capo: 7}\n[C]', {}, 'D', 'capo 7 (G shapes)', '[G] [C]'],
-  ['no key', '{capo: III}', {}, '', 'capo 3', '[G] [C]'],
+  ['no key', '{capo: III}', {}, 'Bb?', 'capo 3', '[G] [C]'],
   ['a key in its field', '{key: D}', { key: 'G', transposeSteps: 1 }, 'Ab', '', '[Ab] [Db]'],
   ['a transposition at its start', '{key: G}{transpose: -2}', {}, 'F', '', '[F] [Bb]'],
   ['a later transposition', '{key: G}[G]\n{transpose: -2}', {}, 'G', '', '[F] [Bb]'],
@@ -91,4 +91,30 @@ test.each([
 ])('in a chart that names the key %s, a later key does too', (_, first, later, label) => {
   const text = `{key: ${first}}{capo: 3}${IN_G}\n{key: ${later}}\n[A]`;
   expect(sheet(text, { capo: 1 })).toContain(`label Key [${label}]`);
+});
+
+test.each([
+  ['[C] [G] [Am] [F] [C]', 'C?'],
+  ['[Am] [F] [C] [E7] [Am]', 'Am?'],
+  ['[F] [G] [C] [Am] [Dm] [G7] [C]', 'C?'],
+  ['[Sol] [Do] [Re7] [Sol]', 'Sol?'],
+  ['[fis] [h] [Cis7] [fis]', 'Fism?'],
+  ['[G] [C] [G]\n{transpose: 2}\n[D] [A] [D] [A] [D]', 'G?'],
+  ['{key: D}\n[G] [C] [G]', 'D'],
+  ['only words', ''],
+])('the key of %j is shown as %j', (text, key) => {
+  const { tonality } = parseChart(text);
+  expect([playedKey(plain, tonality), playing(plain, tonality).key]).toEqual([key, key]);
+});
+
+test.each([
+  ['concert', { key: 'D' }, 'D'],
+  ['b-flat', { key: 'D' }, 'D (you: E)'],
+  ['e-flat', { key: 'Cm' }, 'Cm (you: Am)'],
+  ['f', { key: 'Eb', accidentalPref: 'sharp' }, 'Eb (you: Bb)'],
+  ['b-flat', { key: 'D', transposeSteps: -2, capo: 3 }, 'C (you: D)'],
+  ['numbers', { key: 'D' }, 'D'],
+  ['b-flat', {}, ''],
+])('someone who reads %s sees a score with %j in %j', (reading, chosen, label) => {
+  expect(keyLabel(playing({ ...plain, ...chosen, reading }))).toBe(label);
 });

@@ -1,10 +1,13 @@
 import type { Bracket } from '../chart';
-import { type ChordParts, notesOf } from '../chords/chord';
+import { type ChordParts, notesOf, readChords } from '../chords/chord';
 import { triadsOf } from '../chords/fit';
 import { readKey } from '../chords/key';
-import { mayBeChords, namingOf, readInSong } from '../chords/naming';
-import type { Key } from '../chords/note';
+import { namingOf, readInSong } from '../chords/naming';
+import type { Key, Naming } from '../chords/note';
+import { isCounting, isNumberChord } from '../chords/numbers';
 import type { Tonality } from '../chords/playing';
+import type { ChordTest } from './chord-line';
+import { strayChords } from './unmoved';
 
 /** What is in force where a bracket stands. */
 export interface Scope {
@@ -15,12 +18,17 @@ export interface Scope {
 
 type Unread = { -readonly [field in keyof Bracket]: Bracket[field] };
 
-function memoized<T>(compute: (text: string) => T): (text: string) => T {
+export function memoized<T>(compute: (text: string) => T): (text: string) => T {
   const known = new Map<string, T>();
   return (text) => {
     if (!known.has(text)) known.set(text, compute(text));
     return known.get(text) as T;
   };
+}
+
+/** What could be a chord in a song of this naming. Among letters, "La" and "Do" are words. */
+export function chordTestFor(naming: Naming): ChordTest {
+  return memoized((text) => !!(readInSong(text, naming) ?? readChords(text, 'dutch')));
 }
 
 /**
@@ -35,7 +43,7 @@ export class Brackets {
   /** Those in the music. One in a comment or a label may only name the key. */
   private readonly chordsPlayed = new Set<Bracket>();
 
-  readonly mayBeChords = memoized(mayBeChords);
+  constructor(readonly mayBeChords: ChordTest) {}
 
   /** Whether the music has had a chord yet. */
   get hasChords(): boolean {
@@ -60,7 +68,7 @@ export class Brackets {
     return bracket;
   }
 
-  /** The key of this scope, which is never the same object as the chord of that name. */
+  /** The bracket that names this scope's key. It is drawn differently from a chord of that name. */
   keyName(scope: Scope): Bracket {
     const bracket = {
       text: scope.key,
@@ -76,19 +84,24 @@ export class Brackets {
   /** The same bracket, some semitones higher. */
   raised(bracket: Bracket, by: number): Bracket {
     const scope = this.scopes.get(bracket);
-    return scope && by !== 0
-      ? this.get(bracket.text, { ...scope, steps: scope.steps + by })
-      : bracket;
+    if (!scope || by === 0) return bracket;
+    const higher = { ...scope, steps: scope.steps + by };
+    return bracket.namesKey ? this.keyName(higher) : this.get(bracket.text, higher);
   }
 
   /** Reads every bracket's chords, and says what they show of the song's key. */
-  read(key: string): Omit<Tonality, 'capo'> {
+  read(key: string): Omit<Tonality, 'capo' | 'guess'> {
     const texts = new Set([...this.scopes.keys()].map(({ text }) => text));
-    const [tonic = ''] = key.replace(/ (?:minor|moll)/i, 'm').split(' ', 1);
-    const naming = namingOf([...texts, tonic].filter(this.mayBeChords), key);
-    const chordsOf = memoized<ChordParts | null>((text) =>
-      this.mayBeChords(text) ? readInSong(text, naming) : null,
-    );
+    const inLetters = [...texts].filter(this.mayBeChords);
+    const naming = namingOf(inLetters, key);
+    // A few numbers among letters are endings or footnotes, and [1] [2] [3] numbers the verses.
+    const numbers = new Set([...texts].filter(isNumberChord));
+    const inNumbers = numbers.size > inLetters.length && !isCounting(numbers);
+    const chordsOf = memoized<ChordParts | null>((text) => {
+      if (inNumbers && numbers.has(text)) return [text];
+      return this.mayBeChords(text) ? readInSong(text, naming) : null;
+    });
+    const mayBeChord = chordTestFor(naming);
     const keyOf = memoized<Key | null>((text) => {
       const named = readKey(text, naming);
       return named && { fifths: named.fifths, minor: named.minor };
@@ -96,6 +109,8 @@ export class Brackets {
     for (const [bracket, scope] of this.scopes) {
       bracket.chords = chordsOf(bracket.text);
       bracket.key = keyOf(scope.key);
+      if (!bracket.chords && strayChords(bracket.text, false, mayBeChord).length > 0)
+        bracket.unmoved = true;
     }
     const music = [...(this.hasChords ? this.chordsPlayed : this.scopes.keys())];
     const steps = music.find(({ chords }) => chords)?.steps ?? 0;

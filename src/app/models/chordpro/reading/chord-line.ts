@@ -1,14 +1,15 @@
 import { COUNT, CUE } from '../chords/chord';
 import { SECTION } from './headings';
-import { inColumns, textOf } from './monospace';
+import { inColumns, textOf, withoutTabs } from './monospace';
 import type { LineParts } from './words';
 
 export type ChordTest = (text: string) => boolean;
 
 /** A chord, or what stands among chords: a bar line, a count, a cue. */
-interface Token {
+export interface Token {
   readonly text: string;
-  readonly column: number;
+  /** Where it starts in its line. */
+  readonly index: number;
   readonly isChord: boolean;
 }
 
@@ -16,8 +17,8 @@ interface Token {
 export interface ChordLine {
   /** The line with its tabs expanded. */
   readonly text: string;
-  /** Whether it starts with a name, as "Intro: G C" does. */
-  readonly named: boolean;
+  /** The "Intro:" of "Intro: G C", or empty. */
+  readonly name: string;
   readonly tokens: readonly Token[];
   /**
    * "sure" is never lyrics. "likely" is a lone chord that is no word, such as "G". "doubtful" could
@@ -27,11 +28,12 @@ export interface ChordLine {
 }
 
 const SECTION_NAME = String.raw`\[${SECTION}\]:?|(?:rit|refr?)\.(?= [^:])|\(?${SECTION}\)?(?:(?: \([^()]{1,20}\))? ?:(?!\|)|\.?(?=\s)(?! \p{L}{1,20} ?:(?!\|)))`;
-const NOT_PLAYED = String.raw`[^:]{0,30}(?:tuning|key ?:)|in:|drop |afina|accord|stimmung|singer|section|(?:notes?|part|form|order|sequence|structure)\b`;
+/** How a line starts whose letters are a tuning, a key or a form, and not chords. */
+export const NOT_PLAYED = String.raw`[^:]{0,30}(?:tuning|key ?:)|in:|drop |afina|accord|stimmung|singer|section|(?:notes?|part|form|order|sequence|structure)\b`;
 const OTHER_NAME = String.raw`(?!${NOT_PLAYED})\p{L}(?: ?[^\s:|[\]()]){1,30} ?:(?!\|)`;
 const NAMED = new RegExp(String.raw`^\s*(?:(${SECTION_NAME})|${OTHER_NAME})`, 'iu');
 /** Words in parentheses, a bar line, dashes, or a word up to a dash that joins it to a chord. */
-const TOKEN =
+export const TOKEN =
   /\([^()]{0,60}\)(?![^\s|])|[|:]+|-+|(?:[^\s|(-]|\([^()]{0,60}\)|\(|-(?![A-H-]|Sol|R[eé]|Mi|La|Si|SOL|R[EÉ]|MI|LA|SI)){1,60}/gu;
 const SIGN = new RegExp(String.raw`^(?:[^\p{L}\p{N}]+|[([]?(?:${COUNT})[)\]]?|[1-9]\.?)$`, 'iu');
 const WORDS = new RegExp(
@@ -39,7 +41,7 @@ const WORDS = new RegExp(
   'i',
 );
 /** A joined cue would make chords of "A-men" and "B-Y", and quotation marks are for lyrics. */
-const NEVER_A_CHORD = /[-_](?:\p{L}{2}|[I-Z])|[[\]"“”'’?¿¡]/u;
+export const NEVER_A_CHORD = /[-_](?:\p{L}{2}|[I-Z])|[[\]"“”'’?¿¡]/u;
 const PLAINLY_A_CHORD = /[\d#♯♭°ø+Δ]|.\/.|sus|maj|dim|aug/;
 const CAPITAL_LETTER = /^\(?(?!Do|Fa|DO|FA|Dó|Fá)[A-H]/;
 const ALSO_A_WORD = /^(?:[AE](?:m|mi|min|s|is)?|[DH][ei]s|Ab|Bis|Bo|Hm)\P{L}*$/u;
@@ -51,10 +53,20 @@ const SENTENCE = /^\s*\p{Lu}\p{Ll}*(?:,? \p{Ll}+)+\P{L}?$/u;
 const ALPHABET = /^\s*A[-,.]? ?B[-,.]? ?C(?:[-,.]? ?[D-H]){0,5}[,.!]?$/;
 const TUNING = /^\s*(?:[ED] A D G [BHA] [EeD]|Eb Ab Db Gb Bb [Ee]b)$/;
 /** A chord beside its frets, which would not move with it. */
-const FINGERING = /(?:^|\s)[x\d]{6}(?!\S)/i;
+export const FINGERING = /(?:^|\s)[x\d]{6}(?!\S)/i;
 
 const BAR_OR_COUNT = /\||^\(?(?:[x×]\d|\d+[x×]|N\.?C)/i;
 const MAX_REMARK_WORDS = 8;
+
+/** A bar line, a count or other punctuation. */
+export function isSign(word: string): boolean {
+  return SIGN.test(word);
+}
+
+/** A remark that is usual among chords, such as "hold" or anything in parentheses. */
+export function isCue(word: string): boolean {
+  return WORDS.test(word);
+}
 
 function certaintyOf(text: string, tokens: readonly Token[]): ChordLine['certainty'] | null {
   const chords = chordsAmong(tokens);
@@ -90,36 +102,35 @@ function isUnmistakable({ text, isChord }: Token): boolean {
 function tokensOf(text: string, start: number, mayBeChord: ChordTest): Token[] | null {
   const tokens: Token[] = [];
   let remarkWords = 0;
-  TOKEN.lastIndex = start;
-  for (let found; (found = TOKEN.exec(text));) {
-    const { 0: word, index: column } = found;
+  for (const found of text.slice(start).matchAll(TOKEN)) {
+    const [word, index] = [found[0], start + found.index];
     const last = tokens.at(-1);
-    const gap = last ? column - last.column - last.text.length : 0;
+    const gap = last ? index - last.index - last.text.length : 0;
     const afterWord = last && gap === 1 && !last.isChord && /\p{L}{2}$/u.test(last.text);
     const isChord = !NEVER_A_CHORD.test(word) && !(afterWord && word === 'a') && mayBeChord(word);
-    if (!isChord && !SIGN.test(word) && !WORDS.test(word)) {
+    if (!isChord && !isSign(word) && !isCue(word)) {
       const setOff = remarkWords > 0 || gap > 1 || afterWord || tokens.some(isUnmistakable);
       if (!setOff || ++remarkWords > MAX_REMARK_WORDS) return null;
     }
     if (afterWord && !isChord && last.text.length < 60)
       tokens[tokens.length - 1] = { ...last, text: `${last.text} ${word}` };
-    else tokens.push({ text: word, column, isChord });
+    else tokens.push({ text: word, index, isChord });
   }
   const clear = (chord: string) => CAPITAL_LETTER.test(chord) || PLAINLY_A_CHORD.test(chord);
   return remarkWords === 0 || new Set(chordsAmong(tokens).filter(clear)).size > 1 ? tokens : null;
 }
 
 export function readChordLine(line: string, mayBeChord: ChordTest): ChordLine | null {
-  const text = line.includes('\t') ? textOf(inColumns(line)) : line;
+  const text = withoutTabs(line);
   const [name = '', section = ''] = NAMED.exec(text) ?? [];
   const tokens = tokensOf(text, name.length, mayBeChord);
   if (!tokens?.some(({ isChord }) => isChord) || TUNING.test(text) || FINGERING.test(text))
     return null;
-  if (ALPHABET.test(text)) return { text, named: false, tokens, certainty: 'doubtful' };
+  if (ALPHABET.test(text)) return { text, name: '', tokens, certainty: 'doubtful' };
   // "Solo: A" gives a chord, and "Solo A" is a name.
   const certainty = /[:\]]$/.test(section) ? 'sure' : certaintyOf(text.slice(name.length), tokens);
   if (!certainty || (name && certainty !== 'sure')) return null;
-  return { text, named: name !== '', tokens, certainty };
+  return { text, name, tokens, certainty };
 }
 
 /** The line by itself, with its chords in the text. */
@@ -127,19 +138,21 @@ export function partsAlone({ text, tokens }: ChordLine): LineParts {
   const parts: string[] = [];
   let at = 0;
   for (const token of tokens.filter(({ isChord }) => isChord)) {
-    parts.push(text.slice(at, token.column), token.text);
-    at = token.column + token.text.length;
+    parts.push(text.slice(at, token.index), token.text);
+    at = token.index + token.text.length;
   }
   return [...parts, text.slice(at)];
 }
 
 /** The words, with each chord before the letter in its column. */
-export function partsOver({ tokens }: ChordLine, words: string): LineParts {
+export function partsOver({ text: line, tokens }: ChordLine, words: string): LineParts {
   const columns = inColumns(words);
   const cut = (from: number, to?: number) => textOf(columns.slice(from, to));
   const parts: string[] = [];
-  let at = 0;
-  for (const { text, column } of tokens) {
+  let [at, column, counted] = [0, 0, 0];
+  for (const { text, index } of tokens) {
+    column += inColumns(line.slice(counted, index)).length;
+    counted = index;
     let start = column;
     while (columns[start] === '') start--;
     // Past the last word, one space is enough, and lets the line wrap between chords.

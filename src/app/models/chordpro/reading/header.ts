@@ -1,21 +1,23 @@
 import { TEXT_LIMITS } from '../../library/song';
 import type { Directive } from '../directive';
-import { fieldsIn } from './headings';
+import { fieldsIn, OTHER_FIELD } from './headings';
 import type { Item } from './items';
 
-/** What OnSong's header may also hold. It fills no field, and is shown as a comment. */
-const OTHER_FIELD =
-  /^\s*(?:album|book|ccli|composer|copyright|flow|keywords|in(?=:\s*\S{1,3}$)|midi[\w-]*|number|(?:original|transposed) ?key|restrictions|topics?|tuning|year) ?:/i;
 const MAX_HEADER_ITEMS = 40;
 
-/** "Key: A" below the header, which after a chord is a change of key. No braces give this name. */
+/** The directive for "Key: A" below the header. After a chord, it is a change of key. */
 export const LATER_KEY = 'later key';
 
 /** The directives that a line of the header stands for, if it names a field. */
 function directivesOf(item: Item): Directive[] | null {
   if (item.kind !== 'text') return null;
-  const comment = { name: 'comment', value: item.text.trim() };
-  return fieldsIn(item.text) ?? (OTHER_FIELD.test(item.text) ? [comment] : null);
+  const [head] = OTHER_FIELD.exec(item.text) ?? [];
+  if (!head) return fieldsIn(item.text);
+  const name = head.slice(0, -1).trim().toLowerCase();
+  return [
+    { name: 'comment', value: item.text.trim() },
+    { name, value: item.text.slice(head.length).trim() },
+  ];
 }
 
 /** Below the header, a line such as "Key: A" or "Capo 2" still counts, but a title does not. */
@@ -32,7 +34,7 @@ function mayBeInHeader(item: Item): boolean {
 }
 
 function startsTheSong(item?: Item): boolean {
-  if (item?.kind === 'chords') return item.chords.named;
+  if (item?.kind === 'chords') return item.chords.name !== '';
   return item?.kind === 'label' && /^(?:intro|verse ?1?$)/i.test(item.text);
 }
 

@@ -25,6 +25,10 @@ export function labelIn(line: string, startsSection: boolean): string | null {
   return first ?? second ?? null;
 }
 
+/** What OnSong's header may also hold. Such a line is shown as a comment. */
+export const OTHER_FIELD =
+  /^\s*(?:album|book|ccli|composer|copyright|flow|keywords|in(?=:\s*\S{1,3}$)|midi[\w-]*|number|(?:original|transposed) ?key|restrictions|topics?|tuning|year) ?:/i;
+
 const FIELDS: Readonly<Record<string, string>> = {
   title: 'title|song|titel|titre|titolo|título',
   subtitle: 'subtitle',
@@ -52,7 +56,9 @@ const FIELD_LINE_LIMIT = 200;
 function isUsable({ name, value }: Directive): boolean {
   if (name === 'key') return isKey(value.replace(/[[\]]/g, ''));
   if (name === 'capo') return fretOf(value) !== null;
-  return Object.values(detailsFrom(new Map([[name, value]]))).some(Boolean);
+  return Object.values(detailsFrom(new Map([[name, value]])))
+    .flat()
+    .some(Boolean);
 }
 
 /** The directives that a line such as "Key: G" or "Tempo: 96  Time: 3/4" stands for, if any. */

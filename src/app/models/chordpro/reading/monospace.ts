@@ -29,6 +29,10 @@ export function inColumns(text: string): string | string[] {
   return columns;
 }
 
+export function withoutTabs(line: string): string {
+  return line.includes('\t') ? textOf(inColumns(line)) : line;
+}
+
 export function textOf(columns: string | readonly string[]): string {
   return typeof columns === 'string' ? columns : columns.join('');
 }

@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { parseChart } from '../parse';
-import { sheet } from '../sheet.fake';
+import { sheet, warnings } from '../sheet.fake';
 
 test.each([
   ['over their letters', ['C     G/B', 'Paper boats'], ['lyrics [D]Paper [A/C#]boats']],
@@ -36,6 +36,30 @@ test.each([
     'over some lines only',
     ['Do  Sol', 'Oh no', 'Mi fa sol', 'Si, si'],
     ['lyrics [Re]Oh n[La]o', 'lyrics Mi fa sol', 'lyrics Si, si'],
+  ],
+  ['alone with a cue', ['C (ring)', 'Paper boats'], ['lyrics [D]Pa<(ring)>per boats']],
+  [
+    'that are a word, with a cue',
+    ['C7', 'Oh', 'Am (hold)', 'Go on'],
+    ['lyrics [D7]Oh', 'lyrics [Bm]Go <(hold)>on'],
+  ],
+  [
+    'after any short name',
+    ['Ending on Am Em', 'V2 F C'],
+    ['chords Ending on [Bm] [F#m]', 'chords V2 [G] [D]'],
+  ],
+  ['round an unknown word', ['Am Qz Em'], ['chords [Bm] Qz [F#m]']],
+  ['after an unknown chord', ['Cmja7 G', 'Paper boats'], ['lyrics <Cmja7>Paper [A]boats']],
+  [
+    'after a label, over indented words',
+    ['[Tag] C     G', '      Paper boats'],
+    ['label Tag', 'lyrics [D]Paper [A]boats'],
+  ],
+  ['in full width', ['Ｃ\u3000Ｇ', '你好世界'], ['lyrics [D]你好[A]世界']],
+  [
+    'in numbers',
+    ['1     5/7', 'Paper boats', '4', 'Oh'],
+    ['lyrics [1]Paper [5/7]boats', 'lyrics [4]Oh'],
   ],
   ['between bar lines', ['|C . |G / |', ''], ['chords |[D] . |[A] / |']],
   ['over one another', ['C G', 'F G', 'Oh no'], ['chords [D] [A]', 'lyrics [G]Oh[A] no']],
@@ -85,9 +109,56 @@ test.each([
   'Am I  A fool',
   'And she said:',
   'Oh ---- oh',
+  'Plan B',
+  'From A to B',
+  'C is for candle',
+  'Am A Fool',
+  'Down To Such A Town As This',
+  'Caught by Daddy',
+  'By and by',
+  'C. F. Lane',
+  "C'est tout",
+  'В лесу',
+  'Co to jest',
 ])('%j is sung', (line) => {
   expect(sheet(`[C]Oh\n${line}\nno`)[1]).toBe(`lyrics ${line}`);
   expect(sheet(`C G7\nOh\nG7\n${line}`)[1].replace('[A7]', '')).toBe(`lyrics ${line}`);
+  expect(warnings(`[C]Oh\n${line}\nno`)).toEqual([]);
+});
+
+test.each([
+  ['G  Cmja7  D', ['Cmja7']],
+  ['G  Dxyz  Em', ['Dxyz']],
+  ['[G7 wildly]Oh [As]no', ['G7 wildly', 'As']],
+  ['then the band plays Dm and waits', ['Dm']],
+  ['play the whole intro twice G C', ['G', 'C']],
+  ['G slowly', ['G']],
+  ['Instr. G', ['G']],
+  ['Am7 x02010', ['Am7']],
+  ['{c: End on A}', ['A']],
+  ['{sot}\nG   C\nG|--0--|\n{eot}', ['G   C']],
+  ['{c: A little faster}\n{c: Part B}\n{sov: B2}', []],
+  ['[Chorus2] [Gtr] [*A] [N.C.] [Riff A] [D.S. al Coda]Oh', []],
+  ['Tuning: D A D G A D\nE A D G B E\nV1 C V2 C B C', []],
+])('a transposed chart warns of what stays in %j', (line, stays) => {
+  const text = `[E]Oh [B]no\n${line}\nwords`;
+  expect(warnings(text)).toEqual(stays);
+  expect(warnings(text, { transposeSteps: 0 })).toEqual([]);
+  expect(warnings(`{transpose: 1}\n${text}`, { transposeSteps: 0 })).toEqual(stays);
+});
+
+test('one unknown word never turns a line of chords into lyrics', async () => {
+  const chords = fc.uniqueArray(fc.constantFrom('G', 'C', 'Dm', 'F#7', 'Bb', 'Em', 'Am'), {
+    minLength: 2,
+  });
+  const word = fc.constantFrom('slowly', 'Qz', 'Gmja7', 'Dxz', '♪♪x', 'тихо');
+  await fc.assert(
+    fc.property(chords, word, fc.nat(7), fc.constantFrom(' ', '   '), (line, odd, at, gap) => {
+      const [row] = sheet(`${line.toSpliced(at, 0, odd).join(gap)}\nOh no`);
+      expect(row.match(/\[/g)).toHaveLength(line.length);
+    }),
+    { seed: 20, numRuns: 300 },
+  );
 });
 
 test.each([
@@ -107,7 +178,7 @@ test.each([
 test.each([
   [
     'Ferry\nThe Oars\nKey: D\n\nOh',
-    { title: 'Ferry', remarks: 'The Oars', key: 'D' },
+    { title: 'Ferry', artist: 'The Oars', key: 'D' },
     ['lyrics Oh'],
   ],
   ['Ferry\n\n[Intro]\nC G', { title: 'Ferry' }, ['label Intro', 'chords [D] [A]']],
@@ -129,11 +200,11 @@ test.each([
     { title: 'Ferry', key: 'Bb', tempoBpm: 72, timeSig: '4/4' },
     [],
   ],
-  ['Ferry\n(Capo 2)\nKey: G', { title: 'Ferry', remarks: '' }, ['label <Capo 2>']],
+  ['Ferry\n(Capo 2)\nKey: G', { title: 'Ferry', artist: '' }, ['label <Capo 2>']],
   ['Titolo: Mare\nCapotasto: 2\nTonalità: Do', { title: 'Mare', key: 'Do' }, ['label <Capo 2>']],
   [
     'Ferry\nThe Oars\nTransposedKey: F#\nKey: G',
-    { title: 'Ferry', remarks: 'The Oars', key: 'G' },
+    { title: 'Ferry', artist: 'The Oars', key: 'G' },
     ['comment TransposedKey: F#'],
   ],
   [

@@ -3,6 +3,9 @@ import { type ChordLine, chordsAmong, type ChordTest, readChordLine } from './ch
 import { fieldsIn, labelIn } from './headings';
 import type { Item } from './items';
 import { namingOf } from '../chords/naming';
+import { isNumberChord } from '../chords/numbers';
+import { readAnyChordLine } from './loose-line';
+import { withoutTabs } from './monospace';
 import { cutAtBrackets } from './words';
 
 /** A string's name, if any, and then dashes, frets and the letters for hammers, pulls and bends. */
@@ -38,6 +41,29 @@ function singleSpaced(items: readonly Item[]): readonly Item[] {
     : items;
 }
 
+type LineReader = (text: string) => ChordLine | null;
+
+/** "[Verse 2] G   C" over words that are indented past its name is a label, and chords over words. */
+function withNamesApart(items: readonly Item[], readLine: LineReader): Item[] {
+  let indent = 0;
+  return items.flatMap((item, i): Item | Item[] => {
+    if (item.kind !== 'text') return item;
+    const [next, cut] = [items[i + 1], indent];
+    indent = 0;
+    if (cut > 0) return { ...item, text: withoutTabs(item.text).slice(cut) };
+    if (next?.kind !== 'text' || !/^\s/.test(next.text)) return item;
+    const { name = '', text = '' } = readLine(item.text) ?? {};
+    const room = withoutTabs(next.text).search(/\S/);
+    if (!name || room < name.length || readLine(next.text)) return item;
+    indent = Math.min(room, name.length + text.slice(name.length).search(/\S/));
+    const label = labelIn(name, true) ?? name.trim();
+    return [
+      { ...item, kind: 'label', text: label },
+      { ...item, text: text.slice(indent) },
+    ];
+  });
+}
+
 /** Decides which lines are chords, by what they hold and by what stands around them. */
 class ChordLines {
   private readonly lines: (ChordLine | null)[];
@@ -45,9 +71,10 @@ class ChordLines {
   constructor(
     private readonly items: readonly Item[],
     private readonly mayBeChord: ChordTest,
+    readLine: LineReader,
   ) {
     this.lines = items.map((item) =>
-      item.kind === 'text' && !fieldsIn(item.text) ? readChordLine(item.text, mayBeChord) : null,
+      item.kind === 'text' && !fieldsIn(item.text) ? readLine(item.text) : null,
     );
     this.settleDoubts();
   }
@@ -59,7 +86,7 @@ class ChordLines {
   /** Whether the line after this one is words that have no chords of their own. */
   isOverWords(index: number): boolean {
     const next = this.items[index + 1];
-    if (next?.kind !== 'text' || this.at(index)?.named) return false;
+    if (next?.kind !== 'text' || this.at(index)?.name) return false;
     if (this.at(index + 1)?.certainty === 'sure' || this.at(index + 1)?.certainty === 'likely')
       return false;
     const hasChords = cutAtBrackets(next.text).some(
@@ -79,29 +106,38 @@ class ChordLines {
     const overWords = clear.length === 0 && differ ? lone : clear;
     const chordsOf = (line: ChordLine | null) => chordsAmong(line?.tokens ?? []);
     const naming = namingOf(new Set(overWords.flatMap(chordsOf)));
+    const inNumbers = clear.some((line) => chordsOf(line).every(isNumberChord));
+    const suits = (text: string) => readChords(text, naming) ?? (inNumbers && isNumberChord(text));
     this.lines.forEach((line, i) => {
       if (!line || line.certainty === 'sure') return;
       const above = this.at(i - 1);
       const chords = chordsOf(line);
       const wordsBelow = this.isOverWords(i) && !this.at(i + 1);
       const placed =
-        line.certainty === 'likely' || !above || above.named || (wordsBelow && chords.length === 1);
-      const isChords =
-        overWords.length > 0 && placed && chords.every((text) => readChords(text, naming));
+        line.certainty === 'likely' ||
+        !above ||
+        !!above.name ||
+        (wordsBelow && chords.length === 1);
+      const isChords = overWords.length > 0 && placed && chords.every(suits);
       this.lines[i] = isChords ? line : null;
     });
   }
 }
 
-/** Finds what a chart without markings holds: tablature, lines of chords, and labels. */
-export function readPlainText(source: readonly Item[], mayBeChord: ChordTest): Item[] {
+/** Finds the tablature, the lines of chords and the labels that no braces or brackets mark. */
+export function readPlainText(
+  source: readonly Item[],
+  mayBeChord: ChordTest,
+  strict: boolean,
+): Item[] {
+  const readLine = (text: string) => (strict ? readChordLine : readAnyChordLine)(text, mayBeChord);
   const spaced = singleSpaced(source);
-  const chordLines = (item: Item) =>
-    item.kind === 'text' && readChordLine(item.text, mayBeChord)?.named === false;
-  const items = withTablature(
+  const chordLines = (item: Item) => item.kind === 'text' && readLine(item.text)?.name === '';
+  const whole = withTablature(
     spaced !== source && source.filter(chordLines).length > 1 ? spaced : source,
   );
-  const lines = new ChordLines(items, mayBeChord);
+  const items = strict ? whole : withNamesApart(whole, readLine);
+  const lines = new ChordLines(items, mayBeChord, readLine);
   const read: Item[] = [];
   let paired = -1;
   items.forEach((item, i) => {

@@ -22,6 +22,8 @@ export class Rows {
   private chorus: Chorus | null = null;
 
   linesOfMusic = 0;
+  /** What `{transpose}` adds to the rows that come next. */
+  steps = 0;
 
   get lastKind(): RowKind | undefined {
     return this.rows.at(-1)?.kind;
@@ -60,8 +62,10 @@ export class Rows {
         bracket: segment.bracket && changed(segment.bracket),
       }));
     };
-    for (const { kind, words, line, chordLine } of chorus.rows)
-      this.push(kind, words.map(again), { line, chordLine, recalledAt });
+    for (const { kind, words, line, chordLine, steps } of chorus.rows) {
+      const source = { line, chordLine, recalledAt };
+      this.push(kind, words.map(again), source, steps + this.steps - chorus.steps);
+    }
     this.recalled += chorus.rows.length;
     this.count(chorus.linesOfMusic);
   }
@@ -71,8 +75,8 @@ export class Rows {
     return this.rows;
   }
 
-  private push(kind: RowKind, words: readonly Word[], source: Source): void {
-    const row = { kind, chorus: this.inChorus, words, ...source };
+  private push(kind: RowKind, words: readonly Word[], source: Source, steps = this.steps): void {
+    const row = { kind, chorus: this.inChorus, words, steps, ...source };
     this.rows.push(row);
     // A chorus's own label is not repeated: the recall has one.
     if (kind !== 'label' || this.chorus?.rows.length) this.chorus?.rows.push(row);

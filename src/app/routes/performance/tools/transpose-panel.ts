@@ -1,11 +1,14 @@
 import { Component, computed, inject, input } from '@angular/core';
 import { stepped, stepsLabel } from '../../../models/chordpro/chords/note';
+import { keyLabel } from '../../../models/chordpro/chords/playing';
 import { clamp } from '../../../models/geometry';
 import { type Accidental, MAX_CAPO, type Song } from '../../../models/library/song';
 import { Playhead } from '../../../services/stage/playhead';
 import { SongViews } from '../../../services/stage/song-views';
 import { StageCharts } from '../../../services/stage/stage-charts';
 import { StageKeys } from '../../../services/stage/stage-keys';
+import { ConfirmKey } from '../../chart-sheet/confirm-key';
+import { ReadingChoice } from '../../chart-sheet/reading-choice';
 import { Stepper } from './stepper';
 
 const SPELLINGS: readonly (readonly [Accidental, string])[] = [
@@ -16,12 +19,12 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
 
 @Component({
   selector: 'app-transpose-panel',
-  imports: [Stepper],
+  imports: [ConfirmKey, ReadingChoice, Stepper],
   template: `
     <app-stepper less="Down" more="Up" [caption]="caption()" (stepped)="step($event)">
-      <output>{{ charts.key() || 0 }}</output>
+      <output>{{ key() || 0 }}</output>
     </app-stepper>
-    <!-- The row keeps its place, or it would come up under a finger that is tapping Up. -->
+    <!-- Always shown in a gig. If it appeared on a change, it would move the buttons under a finger. -->
     @if (playhead.gigId()) {
       <div class="own">
         <span class="muted">{{ keys.differsFromSong() ? 'This gig only' : 'As the song' }}</span>
@@ -34,19 +37,33 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
       @for (spelling of spellings; track spelling[0]) {
         <button
           class="button"
+          [disabled]="!concert()"
           [attr.aria-pressed]="played().accidentalPref === spelling[0]"
           (click)="views.adjust(song(), { accidentalPref: spelling[0] })"
         >
           {{ spelling[1] }}
         </button>
       }
-      <button class="button" [disabled]="played().transposeSteps === 0" (click)="keys.transpose(0)">
+      <button
+        class="button"
+        [disabled]="played().transposeSteps === 0"
+        (click)="change({ transposeSteps: 0 })"
+      >
         Reset
       </button>
     </div>
-    <app-stepper less="Lower capo" more="Raise capo" caption="capo" (stepped)="moveCapo($event)">
-      <output aria-label="Capo">{{ capo() || 'No' }}</output>
-    </app-stepper>
+    <fieldset [disabled]="!concert()">
+      <app-stepper less="Lower capo" more="Raise capo" caption="capo" (stepped)="moveCapo($event)">
+        <output aria-label="Capo">{{ capo() || 'No' }}</output>
+      </app-stepper>
+    </fieldset>
+    <div>
+      <span class="muted" aria-hidden="true">I read</span>
+      <app-reading-choice />
+    </div>
+    @if (withoutKey(); as tonality) {
+      <app-confirm-key [songId]="song().id" [tonality]="tonality" />
+    }
   `,
   styles: `
     .spellings {
@@ -55,6 +72,12 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
     .spellings button {
       padding-inline: 4px;
     }
+    fieldset {
+      min-width: 0;
+      margin: 0;
+      padding: 0;
+      border: 0;
+    }
     .own {
       display: flex;
       gap: 8px;
@@ -62,7 +85,6 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
       justify-content: space-between;
     }
   `,
-  host: { class: 'stack' },
 })
 export class TransposePanel {
   readonly song = input.required<Song>();
@@ -73,7 +95,16 @@ export class TransposePanel {
   protected readonly views = inject(SongViews);
   protected readonly spellings = SPELLINGS;
   protected readonly played = computed(() => this.keys.played() ?? this.song());
-  protected readonly capo = computed(() => this.charts.transposition().capo ?? 0);
+  protected readonly key = computed(() => keyLabel(this.charts.playing()));
+  protected readonly capo = computed(() => this.charts.transposition().capo);
+  /** The capo and the choice of spelling apply only to Concert. */
+  protected readonly concert = computed(() => this.charts.transposition().reading === 'concert');
+  /** The chart's tonality, while Numbers waits for its key. */
+  protected readonly withoutKey = computed(() => {
+    const { reading, keyIsKnown } = this.charts.transposition();
+    const tonality = this.charts.chart()?.tonality;
+    return reading === 'numbers' && !keyIsKnown && tonality?.triads.length ? tonality : null;
+  });
   protected readonly caption = computed(() => {
     const steps = this.played().transposeSteps;
     return steps === 0
@@ -82,10 +113,14 @@ export class TransposePanel {
   });
 
   protected step(by: 1 | -1): void {
-    this.keys.transpose(stepped(this.played().transposeSteps, by));
+    this.change({ transposeSteps: stepped(this.played().transposeSteps, by) });
   }
 
   protected moveCapo(by: 1 | -1): void {
-    this.views.adjust(this.song(), { capo: clamp(this.capo() + by, 0, MAX_CAPO) });
+    this.change({ capo: clamp(this.capo() + by, 0, MAX_CAPO) });
+  }
+
+  protected change(change: Partial<Pick<Song, 'transposeSteps' | 'capo'>>): void {
+    this.keys.change(change, this.charts.chart()?.tonality);
   }
 }
