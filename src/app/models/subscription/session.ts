@@ -9,6 +9,12 @@ const SessionSchema = v.object({
 });
 export type Session = v.InferOutput<typeof SessionSchema>;
 
+/** The tokens of sessions that were signed out here, and that the server has yet to end. */
+export const SIGN_OUTS_FORMAT: Format<string[]> = {
+  schema: v.array(SessionSchema.entries.token),
+  empty: [],
+};
+
 export const SESSION_FORMAT: Format<{ session: Session | null }> = {
   schema: v.object({ session: v.nullable(SessionSchema) }),
   empty: { session: null },

@@ -16,6 +16,12 @@
       </li>
     </ul>
 
+    @if (backupsKept()) {
+      <p class="notice">
+        <strong>Your backups are kept.</strong> Subscribe again to restore them, or to back up.
+      </p>
+    }
+
     @if (selling()) {
       @for (offer of offers(); track offer.id) {
         <button class="button main offer" [disabled]="busy()" (click)="buy(offer)">

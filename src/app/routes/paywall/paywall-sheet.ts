@@ -1,5 +1,13 @@
-import { Component, computed, effect, inject, Input, signal, untracked } from '@angular/core';
-import { messageOf } from '../../models/problem';
+import {
+  Component,
+  computed,
+  effect,
+  inject,
+  Input,
+  resource,
+  signal,
+  untracked,
+} from '@angular/core';
 import { FREE_GIGS } from '../../models/subscription/entitlement';
 import { PRIVACY_URL, TERMS_URL } from '../../models/api/store-listing';
 import { Account } from '../../services/account/account';
@@ -10,8 +18,11 @@ import { Billing, type BillingOutcome, type Offer } from '../../services/billing
 import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { Sheet } from '../account/sheet';
 import { SignInSteps } from '../account/sign-in-steps';
+import { Attempt } from '../parts/attempt';
 import { ScreenFrame } from '../parts/screen-frame';
-import type { Need } from './paywall';
+
+/** Room for a gig, which a purchase alone gives, or the cloud, which also needs an account. */
+export type Need = 'gigs' | 'cloud';
 
 const MESSAGES: Readonly<Record<BillingOutcome, string>> = {
   subscribed: '',
@@ -36,7 +47,12 @@ export class PaywallSheet extends Sheet {
   private readonly entitlements = inject(EntitlementStore);
   private readonly profile = inject(Profile);
   private readonly watch = inject(AccountWatch);
+  private readonly attempt = new Attempt();
   private readonly answer = signal('');
+  private readonly me = resource({
+    params: () => this.account.userId() ?? undefined,
+    loader: () => this.profile.me(),
+  });
 
   /** Ionic assigns it, so it cannot be a signal. */
   @Input() need: Need = 'gigs';
@@ -46,9 +62,13 @@ export class PaywallSheet extends Sheet {
   protected readonly free = FREE_GIGS;
   protected readonly links = { terms: TERMS_URL, privacy: PRIVACY_URL };
   protected readonly offers = signal<readonly Offer[]>([]);
-  protected readonly busy = signal(false);
+  protected readonly busy = this.attempt.busy;
   protected readonly message = computed(
-    () => this.answer() || (this.billing.pending() ? MESSAGES.pending : ''),
+    () =>
+      this.attempt.failure() || this.answer() || (this.billing.pending() ? MESSAGES.pending : ''),
+  );
+  protected readonly backupsKept = computed(
+    () => this.me.hasValue() && !!this.me.value().backups && !this.account.subscribed(),
   );
   /** Whoever has paid is shown no price. */
   protected readonly paid = computed(() => this.entitlements.hasPaid());
@@ -62,7 +82,7 @@ export class PaywallSheet extends Sheet {
   }
 
   ionViewWillEnter(): void {
-    // The cloud has just had the server's answer. The cap goes by an older one.
+    // The gig cap went by the subscription as last known, which may have been renewed since.
     if (this.need === 'gigs') void this.watch.refresh();
   }
 
@@ -92,15 +112,14 @@ export class PaywallSheet extends Sheet {
   private async withServer(outcome: BillingOutcome): Promise<string> {
     const worthAsking = ['subscribed', 'none', 'no-store'].includes(outcome);
     if (worthAsking && this.account.signedIn()) await this.profile.refresh();
-    // A purchase that the store lists as pending is told for as long as it does.
+    // While the store lists a purchase as pending, `message` says so by itself.
     return outcome === 'pending' && this.billing.pending() ? '' : MESSAGES[outcome];
   }
 
-  private async ask(request: () => Promise<string>): Promise<void> {
-    if (this.busy()) return;
-    this.busy.set(true);
-    this.answer.set('');
-    this.answer.set(await request().catch(messageOf));
-    this.busy.set(false);
+  private ask(request: () => Promise<string>): Promise<void> {
+    return this.attempt.run(async () => {
+      this.answer.set('');
+      this.answer.set(await request());
+    });
   }
 }

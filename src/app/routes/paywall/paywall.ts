@@ -1,7 +1,5 @@
 import type { Dialogs } from '../parts/dialogs';
-
-/** Room for a gig, which a purchase alone gives, or the cloud, which also needs an account. */
-export type Need = 'gigs' | 'cloud';
+import type { Need } from './paywall-sheet';
 
 /** Shows the Paywall over the current screen, until it is closed or the need is met. */
 export async function showPaywall(dialogs: Dialogs, need: Need = 'gigs'): Promise<void> {

@@ -1,5 +1,5 @@
-import { computed, Injectable, inject } from '@angular/core';
-import { type Session, SESSION_FORMAT } from '../../models/subscription/session';
+import { computed, Injectable, inject, signal } from '@angular/core';
+import { type Session, SESSION_FORMAT, SIGN_OUTS_FORMAT } from '../../models/subscription/session';
 import { EntitlementStore, holdRegardless } from '../subscription/entitlement-store';
 import { StoredPreference } from '../storage/stored-preference';
 
@@ -9,16 +9,24 @@ export class Account {
   private readonly entitlements = inject(EntitlementStore);
   private readonly stored = new StoredPreference('session', SESSION_FORMAT);
 
-  readonly loaded = Promise.all([this.stored.load(), this.entitlements.loaded]);
+  readonly signOuts = new StoredPreference('sign-outs', SIGN_OUTS_FORMAT);
+  readonly loaded = Promise.all([
+    this.stored.load(),
+    this.signOuts.load(),
+    this.entitlements.loaded,
+  ]);
   readonly session = computed(() => this.stored.value().session);
   readonly userId = computed(() => this.session()?.userId ?? null);
   readonly handle = computed(() => this.session()?.handle ?? null);
   readonly signedIn = computed(() => this.session() !== null);
+  /** The id of the account that has just been deleted from this device. */
+  readonly deleted = signal<string | null>(null);
 
   constructor() {
     // A browser tells each tab when another changes the preferences.
     addEventListener('storage', () => {
       void this.stored.load();
+      void this.signOuts.load();
       void this.entitlements.reloadAccount();
     });
   }

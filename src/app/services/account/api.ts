@@ -1,10 +1,8 @@
 import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
-import * as v from 'valibot';
+import type * as v from 'valibot';
 import { EntitlementReplySchema } from '../../models/api/account';
-import { ErrorReplySchema } from '../../models/api/errors';
 import { UploadReplySchema } from '../../models/api/files';
-import { parseJson } from '../../models/format';
 import { isProblem, Problem } from '../../models/problem';
 import { NO_ENTITLEMENT } from '../../models/subscription/entitlement';
 import type { Session } from '../../models/subscription/session';
@@ -13,8 +11,8 @@ import { EntitlementStore } from '../subscription/entitlement-store';
 import { StageScreen } from '../device/stage-screen';
 import { Account } from './account';
 import { exchange, type Incoming, type Outgoing } from './exchange';
-import { offline } from './offline';
-import { isRefusal, Refusal } from './refusal';
+import { isRefusal } from './refusal';
+import { parsedReply, requireSuccess } from './reply';
 import { serverUrl } from './server-address';
 
 const DOWNLOADS_AT_ONCE = 5;
@@ -46,31 +44,23 @@ function jsonRequest(method: Method, path: string, options: CallOptions<unknown>
   return { ...options, method, path, body, headers, responseType: 'text' };
 }
 
-/** What is not in the API's own form comes from something else, such as a hotel's login page. */
-async function parsed<T>(schema: v.GenericSchema<unknown, T>, { status, body }: Incoming) {
-  const result = v.safeParse(
-    schema,
-    parseJson(typeof body === 'string' ? body : await body.text()),
-  );
-  if (result.success) return result.output;
-  throw offline(new Error(`Unexpected reply (${status}): ${v.summarize(result.issues)}`));
+async function send(request: ApiRequest): Promise<Incoming> {
+  return requireSuccess(await exchange({ ...request, url: await serverUrl(request.path) }));
 }
 
-async function send(request: ApiRequest): Promise<Incoming> {
-  const reply = await exchange({ ...request, url: await serverUrl(request.path) });
-  if (reply.status < 300) return reply;
-  throw new Refusal(reply.status, await parsed(ErrorReplySchema, reply), reply.retryAfterMs);
+function sendWith(token: string, request: ApiRequest): Promise<Incoming> {
+  return send({ ...request, headers: { ...request.headers, Authorization: `Bearer ${token}` } });
 }
 
 async function replyTo<T>({ reply }: CallOptions<T>, sent: Promise<Incoming>): Promise<T> {
   const incoming = await sent;
-  return reply ? parsed(reply, incoming) : (undefined as T);
+  return reply ? parsedReply(reply, incoming) : (undefined as T);
 }
 
 /**
  * The server's API. It shows nothing, starts no request during a performance, and fails only with a
- * Problem: `offline`, `cancelled`, `signed-out`, or a Refusal, which is `signed-out`, `unpaid`,
- * `busy` or `refused`.
+ * Problem: `offline`, `cancelled`, `signed-out`, `unpaid`, `busy` or `refused`. One that the server
+ * itself gave is a Refusal.
  */
 @Injectable({ providedIn: 'root' })
 export class Api {
@@ -78,9 +68,9 @@ export class Api {
   private readonly billing = inject(Billing);
   private readonly entitlements = inject(EntitlementStore);
   private readonly stage = inject(StageScreen);
-  /** A request that waited in the browser for a connection would be taken for a stalled one. */
+  /** Browsers queue requests beyond six, and a queued one would look stalled. */
   private readonly downloads = pLimit(DOWNLOADS_AT_ONCE);
-  /** Requests that meet a 402 together wait for one proof. */
+  /** Requests that are refused as unpaid at the same time share one proof of purchase. */
   private proving?: { session: Session; done: Promise<boolean> };
 
   call<T = void>(method: Method, path: string, options: CallOptions<T> = {}): Promise<T> {
@@ -90,6 +80,16 @@ export class Api {
   /** For the calls that come before a session. */
   callAnonymously<T>(path: string, options: CallOptions<T>): Promise<T> {
     return replyTo(options, send(jsonRequest('POST', path, options)));
+  }
+
+  /** Ends a session that this device has already left. One that is over already is no failure. */
+  async endSession(token: string): Promise<void> {
+    await this.stage.whenOff();
+    try {
+      await sendWith(token, jsonRequest('POST', '/auth/signout', {}));
+    } catch (error) {
+      if (!isProblem(error, 'signed-out')) throw error;
+    }
   }
 
   /** Gives the key under which the server stored it, which is its SHA-256. */
@@ -103,7 +103,7 @@ export class Api {
       responseType: 'text',
       onSent: onProgress,
     });
-    return (await parsed(UploadReplySchema, reply)).key;
+    return (await parsedReply(UploadReplySchema, reply)).key;
   }
 
   /** The bytes are not checked against the key here: whoever stores them hashes them anyway. */
@@ -135,7 +135,7 @@ export class Api {
     if (!body) return false;
     try {
       const reply = await this.sendAs(session, jsonRequest('PUT', '/me/purchase', { body }));
-      const entitlement = await parsed(EntitlementReplySchema, reply);
+      const entitlement = await parsedReply(EntitlementReplySchema, reply);
       if (this.account.isCurrent(session)) await this.entitlements.recordAccount(entitlement);
       return entitlement.active;
     } catch (error) {
@@ -164,9 +164,8 @@ export class Api {
 
   private async sendAs(session: Session, request: ApiRequest): Promise<Incoming> {
     await this.stage.whenOff();
-    const headers = { ...request.headers, Authorization: `Bearer ${session.token}` };
     try {
-      return await send({ ...request, headers });
+      return await sendWith(session.token, request);
     } catch (error) {
       if (isProblem(error, 'signed-out')) await this.account.end(session);
       throw error;

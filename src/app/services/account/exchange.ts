@@ -19,6 +19,7 @@ export interface Outgoing {
 
 export interface Incoming {
   readonly status: number;
+  readonly contentType: string;
   readonly body: Blob | string;
   readonly retryAfterMs: number;
 }
@@ -60,6 +61,7 @@ export function exchange(request: Outgoing): Promise<Incoming> {
     xhr.onload = () =>
       resolve({
         status: xhr.status,
+        contentType: xhr.getResponseHeader('Content-Type') ?? '',
         body: xhr.response as Blob | string,
         retryAfterMs: 1000 * Number(xhr.getResponseHeader('Retry-After')) || 0,
       });

@@ -1,4 +1,5 @@
 import { inject, Injectable } from '@angular/core';
+import pLimit from 'p-limit';
 import {
   BlocksReplySchema,
   HandleBodySchema,
@@ -6,7 +7,8 @@ import {
   MeReplySchema,
 } from '../../models/api/account';
 import { needsProof, NO_ENTITLEMENT } from '../../models/subscription/entitlement';
-import { EntitlementStore } from '../subscription/entitlement-store';
+import { EntitlementStore, holdRegardless } from '../subscription/entitlement-store';
+import { noteFailure } from '../tasks/best-effort';
 import { Account } from './account';
 import { Api } from './api';
 
@@ -18,16 +20,18 @@ export class Profile {
   private readonly account = inject(Account);
   private readonly api = inject(Api);
   private readonly entitlements = inject(EntitlementStore);
-  private refreshing: Promise<unknown> = Promise.resolve();
+  private readonly inTurn = pLimit(1);
 
   /**
-   * Hears the handle and the subscription afresh, and sends a purchase that the server lacks. One
-   * at a time, so that an answer from before a purchase cannot replace one from after it.
+   * Asks for the handle and the subscription, and sends a purchase that the server lacks. Calls run
+   * one at a time, so that an answer from before a purchase cannot replace one from after it.
    */
   refresh(): Promise<MeReply> {
-    const me = this.refreshing.then(() => this.hear());
-    this.refreshing = Promise.allSettled([me]);
-    return me;
+    return this.inTurn(() => this.update());
+  }
+
+  me(): Promise<MeReply> {
+    return this.api.call('GET', '/me', { reply: MeReplySchema });
   }
 
   async chooseHandle(handle: string): Promise<void> {
@@ -49,27 +53,37 @@ export class Profile {
     return this.api.call('DELETE', blockPath(handle));
   }
 
-  /** The device forgets the session whether or not the server can be told. */
+  /** The device signs out at once. The server is told now, or else when it can next be reached. */
   async signOut(): Promise<void> {
     const session = this.account.session();
     if (!session) return;
-    this.api
-      .call('POST', '/auth/signout')
-      .catch((error: unknown) => console.debug('The server was not told of the sign-out.', error));
+    const { signOuts } = this.account;
+    await holdRegardless(signOuts, [...signOuts.value(), session.token]);
     await this.account.end(session);
+    this.sendSignOuts().catch(noteFailure);
+  }
+
+  async sendSignOuts(): Promise<void> {
+    const { signOuts } = this.account;
+    for (const token of signOuts.value()) {
+      await this.api.endSession(token);
+      await signOuts.change((tokens) => tokens.filter((each) => each !== token));
+    }
   }
 
   async deleteAccount(): Promise<void> {
     const session = this.account.session();
     await this.api.call('DELETE', '/me');
     await this.entitlements.recordAccount(NO_ENTITLEMENT);
-    if (session) await this.account.end(session);
+    if (!session) return;
+    this.account.deleted.set(session.userId);
+    await this.account.end(session);
   }
 
-  private async hear(): Promise<MeReply> {
+  private async update(): Promise<MeReply> {
     const session = this.account.session();
     const handle = this.account.handle();
-    const me = await this.api.call('GET', '/me', { reply: MeReplySchema });
+    const me = await this.me();
     if (!session || !this.account.isCurrent(session)) return me;
     // A handle that was chosen while the reply was on its way is newer than the reply's.
     if (handle === this.account.handle()) await this.account.rename(session, me.handle ?? null);

@@ -2,6 +2,7 @@ import { inject, Injectable, signal } from '@angular/core';
 import pLimit from 'p-limit';
 import { KeysBodySchema } from '../../models/api/files';
 import { cancelled, Problem } from '../../models/problem';
+import { withScreenOn } from '../device/screen-awake';
 import { Api, type RequestOptions } from './api';
 
 const AT_ONCE = 4;
@@ -30,14 +31,16 @@ export class Uploads {
   readonly finished = this.rounds.asReadonly();
 
   /**
-   * Sends whichever of the files the server lacks. The first failure stops the others, and what
-   * has arrived by then is not sent again by the next attempt.
+   * Sends whichever of the files the server lacks, with the screen kept on. The first failure stops
+   * the others. What has arrived by then is not sent again by the next attempt.
    */
   async sendMissing(files: readonly FileToSend[], options: UploadOptions = {}): Promise<void> {
     const { userId, onProgress } = options;
     const failure = new AbortController();
     const stop = AbortSignal.any([failure.signal, options.signal].filter((each) => !!each));
-    const missing = await this.missingOf(files, { userId, signal: stop });
+    const byKey = new Map(files.map((file) => [file.key, file]));
+    const lacking = await this.missing([...byKey.keys()], { userId, signal: stop });
+    const missing = lacking.flatMap((key) => byKey.get(key) ?? []);
     const total = missing.reduce((sum, { size }) => sum + size, 0);
     let sent = 0;
     onProgress?.(sent, total);
@@ -63,17 +66,15 @@ export class Uploads {
       (file.size > LARGE_BYTES ? large : small)(() =>
         send(file).catch((error: unknown) => failure.abort(error)),
       );
-    await Promise.all(missing.map(sendInTurn));
+    if (missing.length > 0) await withScreenOn(() => Promise.all(missing.map(sendInTurn)));
     if (sent > 0) this.rounds.update((rounds) => rounds + 1);
     failure.signal.throwIfAborted();
   }
 
-  private async missingOf(files: readonly FileToSend[], options: RequestOptions) {
-    const byKey = new Map(files.map((file) => [file.key, file]));
-    if (byKey.size === 0) return [];
-    const body = { keys: [...byKey.keys()] };
-    const reply = KeysBodySchema;
-    const { keys } = await this.api.call('POST', '/files/missing', { ...options, body, reply });
-    return keys.flatMap((key) => byKey.get(key) ?? []);
+  /** Those of the keys whose files the server never had, has lost, or has found damaged. */
+  async missing(keys: readonly string[], options: RequestOptions): Promise<string[]> {
+    if (keys.length === 0) return [];
+    const call = { ...options, body: { keys }, reply: KeysBodySchema };
+    return (await this.api.call('POST', '/files/missing', call)).keys;
   }
 }
