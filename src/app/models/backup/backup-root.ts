@@ -1,6 +1,7 @@
 import * as v from 'valibot';
-import { type Manifest, readManifest } from '../bundle/manifest';
-import { parseJson, refuseNewer } from '../format';
+import { type Manifest, parseManifest, readManifest } from '../bundle/manifest';
+import { stableJson } from '../bundle/stable-json';
+import { refuseNewer } from '../format';
 import { DigestSchema } from '../library/digest';
 import { Problem } from '../problem';
 
@@ -18,7 +19,7 @@ const RootSchema = v.object({
 type Root = v.InferOutput<typeof RootSchema>;
 
 export function catalogueOf(manifest: Manifest): string {
-  return JSON.stringify({ ...manifest, ink: undefined });
+  return stableJson({ ...manifest, ink: undefined });
 }
 
 export function rootOf({ ink }: Manifest, catalogue: string): string {
@@ -30,12 +31,12 @@ export function damagedBackup(cause?: unknown): Problem {
 }
 
 export function readRoot(json: string): Root {
-  const root = parseJson(json);
+  const root = parseManifest(json);
   refuseNewer(root, FORMAT);
   if (!v.is(RootSchema, root)) throw damagedBackup();
   return root;
 }
 
 export function manifestFrom({ ink }: Root, catalogue: string): Manifest {
-  return readManifest(Object.assign({}, parseJson(catalogue), { ink }));
+  return readManifest(Object.assign({}, parseManifest(catalogue), { ink }));
 }

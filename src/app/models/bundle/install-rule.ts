@@ -14,8 +14,6 @@ export type InstallRule = (
   incoming: Library,
 ) => { readonly library: Library; readonly ink?: InkSources };
 
-export const REPLACE: InstallRule = (_, incoming) => ({ library: incoming });
-
 /** The version that was received is no music. Without it the next share merges as a union. */
 function withoutLostVersion(song: Song, exists: (file: string) => boolean): Song {
   const { origin } = song;

@@ -9,6 +9,7 @@ import { type Library, LIBRARY_FORMAT } from '../library/library';
 import { filesOf, sheetsOf, withSheets, type Song } from '../library/song';
 import { Problem } from '../problem';
 import { type Settings, SETTINGS_FORMAT } from '../settings/settings';
+import { contentExcess, INK_LIMITS, MANIFEST_LIMITS, sizeExcess } from './json-limits';
 
 const APP = 'musician-setlist-manager';
 /** A manifest's songs, gigs and settings are all in the format that it names. */
@@ -16,8 +17,6 @@ const FORMAT = currentFormat(LIBRARY_FORMAT);
 /** Release 0.1.0 made no bundles. */
 const FIRST_FORMAT = 2;
 
-export const MAX_MANIFEST_BYTES = 100 * 1024 * 1024;
-const MAX_INK_BYTES = 50 * 1024 * 1024;
 const EXTENSIONS = { pdf: '.pdf', image: '.jpg', chordpro: '.txt' } as const;
 
 /** A sheet's ink, as a file: the JSON of an ink document of the given format. */
@@ -99,8 +98,23 @@ function checkReferences(manifest: Manifest): void {
   for (const ink of unique(manifest.ink, ({ sheet }) => sheet, 'a page’s ink').values()) {
     refuseNewer(ink, currentFormat(INK_FORMAT));
     if (!sheets.has(ink.sheet)) throw altered('some markings belong to no page');
-    if (ink.size > MAX_INK_BYTES) throw altered('a page’s markings are too large');
+    if (sizeExcess(ink.size, INK_LIMITS)) throw altered('a page’s markings are too large');
   }
+}
+
+function refuseExcess(what: string, excess: string | undefined): void {
+  if (excess) throw new Problem('unreadable', `${what} ${excess}.`);
+}
+
+/** Call it before a manifest is unpacked, or while it is. */
+export function checkManifestSize(bytes: number): void {
+  refuseExcess('Its list of contents', sizeExcess(bytes, MANIFEST_LIMITS));
+}
+
+/** Parses a manifest, or a part of one, unless that would take too much memory. */
+export function parseManifest(json: string): unknown {
+  refuseExcess('Its list of contents', contentExcess(json, MANIFEST_LIMITS));
+  return parseJson(json);
 }
 
 /** The one reader of manifests, whoever wrote them. It throws a Problem that names the cause. */
@@ -123,6 +137,7 @@ export function readManifest(json: unknown): Manifest {
 }
 
 export function readInk({ format }: InkDigest, json: string): Ink {
+  refuseExcess('The file with a page’s markings', contentExcess(json, INK_LIMITS));
   const ink = readFormat(INK_FORMAT, format, parseJson(json));
   if (!ink) throw new Problem('unreadable', 'Some of its markings are not valid.');
   return ink;

@@ -1,6 +1,7 @@
 import { countOf, someOf } from '../phrases';
 import type { Library } from '../library/library';
 import type { Song } from '../library/song';
+import type { Remainder } from './lacking';
 
 export function describeLibrary({ songs, gigs }: Library): string {
   return `${countOf(songs.length, 'song')} and ${countOf(gigs.length, 'gig')}`;
@@ -12,8 +13,12 @@ function onlyIn<T extends { id: string }>(some: readonly T[], others: readonly T
 }
 
 /** What comes and what would be lost. `current` is null if it cannot be opened. */
-export function describeReplacement(current: Library | null, incoming: Library): string {
-  const comes = `It brings ${describeLibrary(incoming)}, with their markings and its settings.`;
+export function describeReplacement(
+  current: Library | null,
+  incoming: Library,
+  source: string,
+): string {
+  const comes = `${source} brings ${describeLibrary(incoming)}, with their markings and its settings.`;
   if (!current) return `${comes}\n\nWhatever is left of the damaged library here will be lost.`;
   if (current.songs.length + current.gigs.length === 0) {
     return `${comes}\n\nThe library here is empty, so nothing is lost.`;
@@ -30,22 +35,44 @@ export function describeReplacement(current: Library | null, incoming: Library):
 export interface Shortfall {
   readonly songs: readonly Song[];
   readonly incomplete: readonly Song[];
+  /** Damaged on the device, but whole in a backup, because the server had their files already. */
+  readonly rescued?: readonly Song[];
 }
 
+const RESCUED =
+  'Damaged on this device, but whole in the backup, which Restore from cloud brings back';
+
 /** Names every song, because the musician has to find each one's music again. */
-export function describeIncomplete({ songs, incomplete }: Shortfall): string {
-  const leftOut = onlyIn(incomplete, songs);
-  const list = (heading: string, some: readonly Song[]) =>
-    some.length > 0 && `${heading}: ${some.map(({ title }) => `“${title}”`).join(', ')}.`;
-  return [
-    list('Left out, because the music is missing from this device', leftOut),
-    list('Included, but with missing or damaged music or markings', onlyIn(incomplete, leftOut)),
-  ]
-    .filter(Boolean)
+function lists(...headed: [heading: string, songs: readonly Song[]][]): string {
+  return headed
+    .filter(([, songs]) => songs.length > 0)
+    .map(([heading, songs]) => `${heading}: ${songs.map(({ title }) => `“${title}”`).join(', ')}.`)
     .join('\n\n');
 }
 
-export function describeIncompleteBackup(incomplete: readonly Song[]): string {
-  const titles = someOf(incomplete.map(({ title }) => title));
-  return `The last backup is not whole. Music or markings of ${titles} are missing or damaged on this device. An earlier backup may have them.`;
+/** Empty if there is nothing to say. */
+export function describeIncomplete({ songs, incomplete, rescued = [] }: Shortfall): string {
+  const leftOut = onlyIn(incomplete, songs);
+  return lists(
+    ['Left out, because the music is missing from this device', leftOut],
+    ['Included, but with missing or damaged music or markings', onlyIn(incomplete, leftOut)],
+    [RESCUED, rescued],
+  );
+}
+
+/** The same, short enough for Home. */
+export function describeUnwatchedBackup({ incomplete, rescued = [] }: Shortfall): string {
+  const titles = (songs: readonly Song[]) => someOf(songs.map(({ title }) => title));
+  if (incomplete.length === 0) return rescued.length > 0 ? `${RESCUED}: ${titles(rescued)}.` : '';
+  return `The last backup is not whole. Music or markings of ${titles(incomplete)} are missing or damaged on this device. An earlier backup may have them.`;
+}
+
+export function describeLacking({ leftOut, reduced }: Remainder): string {
+  return [
+    'Some files of this backup are missing or damaged. Your library has not been changed.',
+    lists(['Would be left out', leftOut], ['Would lose pages or markings', reduced]),
+    'You can restore the rest, or try another backup.',
+  ]
+    .filter(Boolean)
+    .join('\n\n');
 }

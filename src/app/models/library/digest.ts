@@ -9,11 +9,23 @@ export const DigestSchema = v.object({
 });
 export type Digest = v.InferOutput<typeof DigestSchema>;
 
-export const FileDigestSchema = v.object({ name: FileName, ...DigestSchema.entries });
+export const FileDigestSchema = v.object({
+  name: FileName,
+  ...DigestSchema.entries,
+  /** These bytes are what is left of a file that was damaged. */
+  damaged: v.optional(v.literal(true)),
+});
 export type FileDigest = v.InferOutput<typeof FileDigestSchema>;
 
-/** The digests that have been worked out, of stored files. */
-export const DIGESTS_FORMAT: Format<FileDigest[]> = {
-  schema: v.array(FileDigestSchema),
+const KeptDigestSchema = v.object({
+  ...FileDigestSchema.entries,
+  /** The file on this device is missing, or no longer matches this digest. */
+  spoilt: v.optional(v.literal(true)),
+});
+export type KeptDigest = v.InferOutput<typeof KeptDigestSchema>;
+
+/** The first digest of each stored file. */
+export const DIGESTS_FORMAT: Format<KeptDigest[]> = {
+  schema: v.array(KeptDigestSchema),
   empty: [],
 };

@@ -5,6 +5,7 @@ import { isProblem } from '../../models/problem';
 import { Account } from '../../services/account/account';
 import { Profile } from '../../services/account/profile';
 import { Uploads } from '../../services/account/uploads';
+import { BackupHistory } from '../../services/backup/backup-history';
 import { BackupRecords } from '../../services/backup/backup-records';
 import { TextClipboard } from '../../services/device/clipboard';
 import { Dialogs } from '../parts/dialogs';
@@ -56,8 +57,10 @@ export class AccountDetails {
 
   constructor() {
     const { finished } = inject(Uploads);
+    const { deletions } = inject(BackupHistory);
     effect(() => {
       finished();
+      deletions();
       untracked(() => this.details.reload());
     });
   }

@@ -1,18 +1,21 @@
-import { Component, DestroyRef, inject, Injector, signal } from '@angular/core';
+import { Component, DestroyRef, inject, Injector } from '@angular/core';
 import { describeIncomplete } from '../../models/bundle/wording';
-import { isProblem, messageOf } from '../../models/problem';
+import { isProblem } from '../../models/problem';
 import { Account } from '../../services/account/account';
 import { BackupRecords } from '../../services/backup/backup-records';
+import { Attempt } from '../parts/attempt';
 import { Dialogs } from '../parts/dialogs';
 import { CloudGate } from '../paywall/cloud-gate';
 import { BackupNotice } from './backup-notice';
 import { BackupStatus } from './backup-status';
+import { BackupsOpener } from './backups-opener';
 import { DailyBackup } from './daily-backup';
+import { DeviceNameInput } from './device-name-input';
 import { RestoreButton } from './restore-button';
 
 @Component({
   selector: 'app-backup-settings',
-  imports: [BackupNotice, BackupStatus, DailyBackup, RestoreButton],
+  imports: [BackupNotice, BackupStatus, DailyBackup, DeviceNameInput, RestoreButton],
   template: `
     @if (account.signedIn()) {
       @defer (on immediate) {
@@ -24,54 +27,68 @@ import { RestoreButton } from './restore-button';
       </p>
     }
     <app-daily-backup />
-    <app-backup-notice />
-    @if (failure()) {
-      <p class="notice error" role="alert">{{ failure() }}</p>
+    @if (attempt.failure(); as failure) {
+      <p class="notice error" role="alert">{{ failure }}</p>
+    } @else {
+      <app-backup-notice />
     }
     <div class="button-row">
-      <button class="button" [disabled]="busy()" (click)="backUp()">Back up now</button>
+      <button class="button" [disabled]="attempt.busy()" (click)="backUp()">Back up now</button>
       <app-restore-button />
+      @if (account.signedIn()) {
+        <button class="button" [class.main]="records.value().full" (click)="manage()">
+          Manage backups
+        </button>
+      }
     </div>
+    @if (account.signedIn()) {
+      @defer (on immediate) {
+        <app-device-name-input />
+      }
+    }
   `,
   host: { class: 'stack' },
 })
 export class BackupSettings {
   private readonly gate = inject(CloudGate);
   private readonly dialogs = inject(Dialogs);
-  private readonly records = inject(BackupRecords);
+  private readonly opener = inject(BackupsOpener);
   private readonly injector = inject(Injector);
   private readonly screen = inject(DestroyRef);
 
   protected readonly account = inject(Account);
-  protected readonly busy = signal(false);
-  protected readonly failure = signal('');
+  protected readonly records = inject(BackupRecords);
+  protected readonly attempt = new Attempt();
 
-  /** The backup goes on if Settings is left, but then it leaves a notice and opens nothing. */
-  protected async backUp(): Promise<void> {
-    if (this.busy()) return;
-    this.busy.set(true);
-    this.failure.set('');
-    try {
-      const sent = await this.gate.run(async () => {
-        const { Backups } = await import('../../services/backup/backups');
-        const backups = this.injector.get(Backups);
-        try {
-          const sent = await backups.backUp();
-          if (!this.screen.destroyed) return sent;
-          await backups.noteIncomplete(sent);
-        } catch (error) {
-          if (!this.screen.destroyed || isProblem(error, 'cancelled')) throw error;
-          await this.records.setNotice(`Couldn't back up. ${messageOf(error)}`);
-        }
-        return null;
-      });
+  protected backUp(): Promise<void> {
+    return this.attempt.run(async () => {
+      const sent = await this.gate
+        .run(() => this.send())
+        .catch((error: unknown) => {
+          if (!isProblem(error, 'cancelled')) throw error;
+        });
       if (!sent) return;
-      if (sent.incomplete.length === 0) await this.dialogs.toast('Backed up');
-      else await this.dialogs.tell('Backed up', describeIncomplete(sent));
+      const flaws = describeIncomplete(sent);
+      await (flaws ? this.dialogs.tell('Backed up', flaws) : this.dialogs.toast('Backed up'));
+    });
+  }
+
+  protected manage(): Promise<void> {
+    this.attempt.failure.set('');
+    return this.opener.open('manage');
+  }
+
+  /** The backup goes on if Settings is left. It then leaves a notice on Home, and gives null. */
+  private async send() {
+    const backups = this.injector.get((await import('../../services/backup/backups')).Backups);
+    try {
+      const sent = await backups.backUp();
+      if (!this.screen.destroyed) return sent;
+      await backups.noteShortfall(sent);
     } catch (error) {
-      if (!isProblem(error, 'cancelled')) this.failure.set(messageOf(error));
-    } finally {
-      this.busy.set(false);
+      if (!this.screen.destroyed || isProblem(error, 'cancelled')) throw error;
+      await backups.noteFailed(error);
     }
+    return null;
   }
 }

@@ -1,9 +1,8 @@
 import { Component, inject } from '@angular/core';
 import { Account } from '../../services/account/account';
 import { BackupRecords } from '../../services/backup/backup-records';
-import { noteFailure } from '../../services/tasks/best-effort';
 
-/** It is there whoever is signed in, or nobody, because Home's warning of failures is too. */
+/** It is shown after signing out too, so that Home's warning of failed backups can be turned off. */
 @Component({
   selector: 'app-daily-backup',
   template: `
@@ -26,9 +25,7 @@ export class DailyBackup {
   /** The box is put back if the choice could not be stored. */
   protected async choose(box: HTMLInputElement): Promise<void> {
     const automatic = box.checked;
-    await this.records
-      .change((record) => ({ ...record, automatic, failingSince: null }))
-      .catch(noteFailure);
+    await this.records.note({ automatic, failingSince: null });
     box.checked = this.records.value().automatic;
   }
 }

@@ -1,33 +1,17 @@
-import { Component, inject, Injector, signal } from '@angular/core';
-import { Dialogs } from '../parts/dialogs';
-import { CloudGate } from '../paywall/cloud-gate';
-import { reportFailure } from '../transfer/report-failure';
+import { Component, inject } from '@angular/core';
+import { BackupsOpener } from './backups-opener';
 
 @Component({
   selector: 'app-restore-button',
-  template: `<button class="button" [disabled]="busy()" (click)="restore()">
+  template: `<button
+    class="button"
+    [disabled]="backups.attempt.busy()"
+    (click)="backups.open('restore')"
+  >
     Restore from cloud
   </button>`,
   styles: ':host { display: contents }',
 })
 export class RestoreButton {
-  private readonly gate = inject(CloudGate);
-  private readonly dialogs = inject(Dialogs);
-  private readonly injector = inject(Injector);
-
-  protected readonly busy = signal(false);
-
-  protected async restore(): Promise<void> {
-    if (this.busy()) return;
-    this.busy.set(true);
-    try {
-      await this.gate.run(async () =>
-        this.injector.get((await import('./restore-flow')).RestoreFlow).run(),
-      );
-    } catch (error) {
-      await reportFailure(this.dialogs, "Couldn't restore", error);
-    } finally {
-      this.busy.set(false);
-    }
-  }
+  protected readonly backups = inject(BackupsOpener);
 }

@@ -1,5 +1,6 @@
 import { Component, inject, Injector } from '@angular/core';
 import { describeIncomplete, describeLibrary } from '../../models/bundle/wording';
+import { BackupRecords } from '../../services/backup/backup-records';
 import { Dialogs } from '../parts/dialogs';
 import { Progress } from '../parts/progress';
 import { reportFailure } from './report-failure';
@@ -12,18 +13,20 @@ import { reportFailure } from './report-failure';
 export class ExportLibrary {
   private readonly dialogs = inject(Dialogs);
   private readonly progress = inject(Progress);
+  private readonly records = inject(BackupRecords);
   private readonly injector = inject(Injector);
 
   protected async export(): Promise<void> {
     try {
-      const { library, incomplete, handOver } = await this.progress.run(
+      const { library, incomplete, fingerprint, handOver } = await this.progress.run(
         'Exporting your library',
         async (job) => {
-          const { LibraryExport } = await import('../../services/bundle/library-export');
-          return this.injector.get(LibraryExport).make(job);
+          const { LibraryArchive } = await import('../../services/bundle/library-archive');
+          return this.injector.get(LibraryArchive).export(job);
         },
       );
       await handOver();
+      await this.records.noteExport(fingerprint);
       const done = `Exported ${describeLibrary(library)}`;
       if (incomplete.length === 0) await this.dialogs.toast(done);
       else await this.dialogs.tell(done, describeIncomplete({ songs: library.songs, incomplete }));

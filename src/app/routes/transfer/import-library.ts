@@ -1,8 +1,10 @@
-import { Component, inject, Injector } from '@angular/core';
+import { Component, inject } from '@angular/core';
 import { rangesOfChosen } from '../../services/import/chosen-ranges';
 import { FileSources } from '../../services/import/file-sources';
+import { until } from '../../services/tasks/until';
 import { Dialogs } from '../parts/dialogs';
 import { ImportFlow } from '../parts/forms/import-flow';
+import { Progress } from '../parts/progress';
 import { ReplaceFlow } from './replace-flow';
 import { reportFailure } from './report-failure';
 
@@ -16,21 +18,17 @@ export class ImportLibrary {
   private readonly picker = inject(ImportFlow);
   private readonly dialogs = inject(Dialogs);
   private readonly flow = inject(ReplaceFlow);
-  private readonly injector = inject(Injector);
+  private readonly progress = inject(Progress);
 
   protected async import(): Promise<void> {
     const [file] = await this.picker.picked(this.sources.library());
     if (!file) return;
     try {
-      const [{ readArchive }, { BundleInstaller }] = await Promise.all([
-        import('../../services/bundle/archive-reader'),
-        import('../../services/bundle/bundle-installer'),
-      ]);
-      const installer = this.injector.get(BundleInstaller);
-      const bundle = await readArchive(await rangesOfChosen(file));
-      if (!(await this.flow.confirm(bundle))) return;
-      const words = { doing: 'Importing your library', done: 'Imported' };
-      await this.flow.install(words, (job) => installer.replace(bundle, job));
+      const bundle = await this.progress.run('Opening the file', async ({ signal }) => {
+        const { readArchive } = await import('../../services/bundle/archive-reader');
+        return until(signal, rangesOfChosen(file).then(readArchive));
+      });
+      await this.flow.fromArchive(bundle);
     } catch (error) {
       await reportFailure(this.dialogs, "Couldn't import this library", error);
     } finally {

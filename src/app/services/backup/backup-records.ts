@@ -11,14 +11,25 @@ export class BackupRecords extends StoredPreference<BackupRecord> {
     super('backup', BACKUP_RECORD_FORMAT);
   }
 
-  /** For when the backups have gone with their account. No more are then due. */
-  async forget(userId: string | null): Promise<void> {
-    await this.change((record) =>
-      record.last?.userId === userId ? BACKUP_RECORD_FORMAT.empty : record,
-    ).catch(noteFailure);
+  /** It never fails: a backup or an export stands even if the device is too full to note it. */
+  note(change: Partial<BackupRecord>): Promise<void> {
+    return this.amend((record) => ({ ...record, ...change }));
   }
 
-  async setNotice(notice?: string): Promise<void> {
-    await this.change((record) => ({ ...record, notice })).catch(noteFailure);
+  noteExport(fingerprint: string): Promise<void> {
+    return this.note({ exported: { createdAt: Date.now(), fingerprint } });
+  }
+
+  /** For when the backups have been deleted with their account. No more are then due. */
+  forget(userId: string | null): Promise<void> {
+    return this.amend((record) =>
+      record.last?.userId === userId
+        ? { ...BACKUP_RECORD_FORMAT.empty, exported: record.exported }
+        : record,
+    );
+  }
+
+  private amend(apply: (record: BackupRecord) => BackupRecord): Promise<void> {
+    return this.change(apply).catch(noteFailure);
   }
 }

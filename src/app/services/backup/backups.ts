@@ -1,17 +1,20 @@
 import { computed, inject, Injectable, signal } from '@angular/core';
 import type { BackupReply } from '../../models/api/backups';
-import { isDue, type LastBackup } from '../../models/backup/backup-record';
-import { describeIncompleteBackup } from '../../models/bundle/wording';
-import { isProblem } from '../../models/problem';
+import { asListed, type LastBackup, whenDue } from '../../models/backup/backup-record';
+import { describeUnwatchedBackup } from '../../models/bundle/wording';
+import { isProblem, messageOf } from '../../models/problem';
 import { Account } from '../account/account';
+import { isRefusal } from '../account/refusal';
 import type { Bundle } from '../bundle/bundle';
 import { BundleInstaller } from '../bundle/bundle-installer';
+import { LibrarySnapshots } from '../bundle/library-snapshots';
 import { StageScreen } from '../device/stage-screen';
-import { type Job, UNWATCHED, WatchedJob } from '../tasks/job';
-import { noteFailure, orElse } from '../tasks/best-effort';
+import { noteFailure } from '../tasks/best-effort';
+import { type Job, WatchedJob } from '../tasks/job';
+import { BackupHistory } from './backup-history';
 import { BackupRecords } from './backup-records';
 import { BackupSender, type Sent } from './backup-sender';
-import { LibrarySnapshots } from './library-snapshots';
+import { ThisDevice } from './this-device';
 
 const LOCK = 'cloud backup';
 
@@ -20,6 +23,8 @@ const LOCK = 'cloud backup';
 export class Backups {
   private readonly account = inject(Account);
   private readonly records = inject(BackupRecords);
+  private readonly history = inject(BackupHistory);
+  private readonly device = inject(ThisDevice);
   private readonly sender = inject(BackupSender);
   private readonly snapshots = inject(LibrarySnapshots);
   private readonly installer = inject(BundleInstaller);
@@ -28,7 +33,7 @@ export class Backups {
 
   /** The backup that is under way. It goes on whichever screen is shown. */
   readonly running = computed(() => this.current()?.job ?? null);
-  /** Another account's backup says nothing of this one's. */
+  /** As this device remembers it, if it was made under the account that is signed in. */
   readonly last = computed(() => {
     const { last } = this.records.value();
     return last?.userId === this.account.userId() ? last : null;
@@ -43,65 +48,84 @@ export class Backups {
     return result;
   }
 
-  /** It never goes to another account than the one that this device last used for it. */
+  /**
+   * Asks the server for the backup that this device last made or restored. If that has gone, it is
+   * noted as lost, which makes the next one due, and this device's newest is given instead.
+   */
+  async standing(): Promise<BackupReply | undefined> {
+    const last = this.last();
+    const backups = await this.history.list({ userId: this.account.userId() ?? undefined });
+    const listed = last && asListed(last, backups);
+    if (listed && listed.lost !== !!last.lost) {
+      // A backup that ended while the list was on its way is newer than the list.
+      const isSame = (now: LastBackup | null) =>
+        now?.id === last.id && now.checkedAt === last.checkedAt;
+      await this.records
+        .change((record) => (isSame(record.last) ? { ...record, last: listed } : record))
+        .catch(noteFailure);
+    }
+    const { id } = await this.device.identity();
+    return backups.find((b) => b.id === last?.id) ?? backups.find((b) => b.deviceId === id);
+  }
+
+  /** The automatic backup. It goes only to the account that this device last backed up to. */
   async backUpIfDue(): Promise<void> {
     await this.records.load();
     const record = this.records.value();
-    if (!record.last || !isDue(record, Date.now())) return;
-    const since = (failingSince: number | null) =>
-      this.records.change((now) => ({ ...now, failingSince })).catch(noteFailure);
+    const { last } = record;
+    const due = whenDue(record, Date.now());
+    if (!last || due === 'not yet' || this.running()) return;
+    const unsaved = !!last.lost || (await this.snapshots.fingerprint()) !== last.fingerprint;
+    if (!unsaved && due === 'if changed') return;
     try {
-      if (!(await this.hasChangedSince(record.last))) return void (await since(null));
-      if (this.last()) return await this.noteIncomplete(await this.backUp());
+      if (this.last()) return await this.noteShortfall(await this.backUp());
     } catch (error) {
       if (isProblem(error, 'cancelled')) return;
-      console.debug('The automatic backup failed.', error);
+      // Waiting does not mend a full quota, so Home says it at once, but only once.
+      if (isRefusal(error, 'quota_exceeded') && !record.full) await this.noteFailed(error);
+      noteFailure(error);
     }
-    await since(record.failingSince ?? Date.now());
+    await this.records.note({ failingSince: unsaved ? (record.failingSince ?? Date.now()) : null });
   }
 
-  /** For a backup that nobody watched. Each such one pushes a whole one nearer to its end. */
-  async noteIncomplete({ incomplete }: Sent): Promise<void> {
-    if (incomplete.length === 0) return;
-    await this.records.setNotice(describeIncompleteBackup(incomplete));
+  /** Has Home name the damaged songs of a backup that nobody watched. */
+  async noteShortfall(sent: Sent): Promise<void> {
+    const notice = describeUnwatchedBackup(sent);
+    if (notice) await this.records.note({ notice });
   }
 
-  async hasChangedSince({ fingerprint }: LastBackup): Promise<boolean> {
-    const now = this.stage.offStage(UNWATCHED.signal, (stop) => this.snapshots.fingerprint(stop));
-    return (await now) !== fingerprint;
+  /** Has Home say why a backup that nobody watched has failed. */
+  noteFailed(error: unknown): Promise<void> {
+    return this.records.note({ notice: `Couldn't back up. ${messageOf(error)}` });
   }
 
   async restore({ id, createdAt }: BackupReply, bundle: Bundle, job: Job): Promise<void> {
     const userId = this.account.userId() ?? '';
     this.running()?.cancel();
-    return await navigator.locks.request(LOCK, { signal: job.signal }, async () => {
+    await navigator.locks.request(LOCK, { signal: job.signal }, async () => {
       await this.installer.replace(bundle, job);
-      // An unknown fingerprint only makes the next backup come sooner.
-      const fingerprint = await this.snapshots.fingerprint().catch(orElse(''));
-      await this.record({ userId, id, createdAt, fingerprint });
+      await this.record({ userId, id, createdAt, fingerprint: await this.snapshots.fingerprint() });
     });
   }
 
   private async send(job: Job): Promise<Sent> {
     return await navigator.locks.request(LOCK, { signal: job.signal }, async () => {
-      await this.records.load();
-      const [userId, last] = [this.account.userId() ?? '', this.last()];
-      const sent = await this.stage.offStage(job.signal, (signal) =>
-        this.sender.send(userId, last, { signal, progress: job.progress.bind(job) }),
-      );
-      await this.record(sent.backup);
-      return sent;
+      const userId = this.account.userId() ?? '';
+      try {
+        const sent = await this.stage.offStage(job.signal, (signal) =>
+          this.sender.send(userId, { signal, progress: job.progress.bind(job) }),
+        );
+        await this.record(sent.backup);
+        return sent;
+      } catch (error) {
+        if (isRefusal(error, 'quota_exceeded')) await this.records.note({ full: true });
+        throw error;
+      }
     });
   }
 
-  private async record(last: LastBackup): Promise<void> {
-    await this.records
-      .change((record) => ({
-        ...record,
-        last,
-        failingSince: null,
-        notice: undefined,
-      }))
-      .catch(noteFailure);
+  private record(backup: LastBackup): Promise<void> {
+    const last = { ...backup, checkedAt: Date.now() };
+    return this.records.note({ last, failingSince: null, full: false, notice: undefined });
   }
 }

@@ -1,6 +1,10 @@
 import { isManifestName, tagIn, tagOf } from '../../models/bundle/archive-names';
-import { MAX_MANIFEST_BYTES, notABundle, readManifest } from '../../models/bundle/manifest';
-import { parseJson } from '../../models/format';
+import {
+  checkManifestSize,
+  notABundle,
+  parseManifest,
+  readManifest,
+} from '../../models/bundle/manifest';
 import { unreadable } from '../../models/import/import-rules';
 import type { RangedFile } from '../storage/ranged-file';
 import type { Bundle } from './bundle';
@@ -22,9 +26,7 @@ export async function readArchive(file: RangedFile): Promise<Bundle> {
   const [listing, another] = entries.filter(({ filename }) => isManifestName(filename));
   if (!listing) throw notABundle();
   if (another) throw unreadable('It holds more than one library. Zip each on its own.');
-  if (listing.uncompressedSize > MAX_MANIFEST_BYTES) {
-    throw unreadable(`Its list of contents is larger than ${MAX_MANIFEST_BYTES / 2 ** 20} MB.`);
-  }
+  checkManifestSize(listing.uncompressedSize);
   const json = await unpack(listing);
   const byTag = Map.groupBy(entries, ({ filename }) => tagIn(filename));
 
@@ -38,7 +40,8 @@ export async function readArchive(file: RangedFile): Promise<Bundle> {
     return new Response(await file.slice(start, start + size)).blob();
   };
   return {
-    manifest: readManifest(parseJson(await json.text())),
+    manifest: readManifest(parseManifest(await json.text())),
+    checkWhole: true,
     async read({ sha256, size }, signal) {
       const tagged = byTag.get(tagOf(sha256)) ?? [];
       const entry = tagged.find(({ uncompressedSize }) => uncompressedSize === size);

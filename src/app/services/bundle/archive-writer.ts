@@ -1,68 +1,64 @@
-import { proxy } from 'comlink';
 import { archiveNames, MANIFEST_NAME } from '../../models/bundle/archive-names';
 import { bytesOf, contentsOf } from '../../models/bundle/manifest';
+import type { Digest } from '../../models/library/digest';
+import { digestOf } from '../storage/sha256';
 import { noteFailure } from '../tasks/best-effort';
 import type { Job } from '../tasks/job';
+import { readAhead } from '../tasks/read-ahead';
 import { spoiltFile, type WrittenBundle } from './bundle-writer';
-import { handedOver } from './checksums';
-import { type Checksums, withChecksums, withZipper } from './workers';
-import type { Run } from './zip-runs';
+import { STORED, ZipWriter } from './zip';
 
-/** The zip's entries, and a function that reads one by its index. */
-function entriesOf(bundle: WrittenBundle, job: Job, checksums: Checksums) {
+/** The zip is handed on in runs of about this size. */
+const RUN_BYTES = 8 * 1024 * 1024;
+const FILES_AHEAD = 16;
+
+type Run = Uint8Array<ArrayBuffer>[];
+
+/** One file that is not what the manifest says would have the whole zip refused on import. */
+async function checked(bundle: WrittenBundle, content: Digest): Promise<Blob> {
+  const data = await bundle.open(content);
+  const { sha256 } = await digestOf(data).catch((cause) => Promise.reject(spoiltFile(cause)));
+  if (sha256 !== content.sha256) throw spoiltFile();
+  return data;
+}
+
+/** PDFs and photos do not compress, so files are stored as they are. */
+async function writeZip(bundle: WrittenBundle, job: Job, sink: WritableStream): Promise<void> {
   const { manifest } = bundle;
   const [contents, names] = [contentsOf(manifest), archiveNames(manifest)];
-  const listing = new Blob([JSON.stringify(manifest)]);
-  const entries = [
-    { name: MANIFEST_NAME, size: listing.size },
-    ...contents.map(({ sha256, size }) => ({ name: names.get(sha256) ?? sha256, size })),
-  ];
+  const zip = new ZipWriter(sink, { compressionMethod: STORED, preventClose: true });
+  // A stream, because a stored Blob must not be sliced. With its size, no entry needs Zip64.
+  const add = (name: string, data: Blob) => {
+    const sized = { readable: data.stream(), size: data.size };
+    return zip.add(name, sized);
+  };
+  await add(MANIFEST_NAME, new Blob([JSON.stringify(manifest)]));
   const total = bytesOf(contents);
   let done = 0;
-  const read = async (index: number) => {
-    const content = contents[index - 1];
-    if (!content) return checksums.check(listing);
-    const data = await bundle.open(content);
-    const file = await checksums.check(data).catch((cause: unknown) => {
-      throw spoiltFile(cause);
-    });
-    // One file that is not what the manifest says would have the whole zip refused on import.
-    if (file.sha256 !== content.sha256) throw spoiltFile();
+  for await (const [content, data] of readAhead(contents, FILES_AHEAD, (c) => checked(bundle, c))) {
+    job.signal.throwIfAborted();
+    await add(names.get(content.sha256) ?? content.sha256, data);
     job.progress((done += content.size), total);
-    return handedOver(file);
-  };
-  return { entries, read };
+  }
+  await zip.close();
 }
 
-function writeZip(bundle: WrittenBundle, job: Job, handOn: (run: Run) => Promise<void>) {
-  return withChecksums((checksums) =>
-    withZipper(async (zip) => {
-      const { entries, read } = entriesOf(bundle, job, checksums);
-      // A Problem that came back through the worker would have lost its kind.
-      const failure = Promise.withResolvers<never>();
-      const step = <In, Out>(work: (input: In) => Promise<Out>) =>
-        proxy((input: In) => {
-          const working = work(input).finally(() => job.signal.throwIfAborted());
-          working.catch(failure.reject);
-          return working;
-        });
-      await Promise.race([failure.promise, zip(entries, step(read), step(handOn))]);
-    }),
-  );
-}
-
-/** Gives a bundle's zip a run at a time. */
+/** Gives a bundle's zip a run at a time, so that memory does not grow with the library. */
 export async function* archiveParts(bundle: WrittenBundle, job: Job): AsyncGenerator<Run> {
-  const runs = new TransformStream<Run, Run>();
-  const [writer, reader] = [runs.writable.getWriter(), runs.readable.getReader()];
-  writeZip(bundle, job, (run) => writer.write(run))
-    .then(
-      () => writer.close(),
-      (error: unknown) => writer.abort(error),
-    )
-    .catch(noteFailure);
+  const { readable, writable } = new TransformStream<Run[number], Run[number]>();
+  const reader = readable.getReader();
+  const writing = writeZip(bundle, job, writable);
+  writing.finally(() => reader.cancel()).catch(noteFailure);
+  let [run, bytes]: [Run, number] = [[], 0];
   try {
-    for (let next; !(next = await reader.read()).done;) yield next.value;
+    for (let next; !(next = await reader.read()).done;) {
+      run.push(next.value);
+      if ((bytes += next.value.length) < RUN_BYTES) continue;
+      yield run;
+      [run, bytes] = [[], 0];
+    }
+    await writing;
+    yield run;
   } finally {
     reader.cancel().catch(noteFailure);
   }

@@ -7,6 +7,7 @@ import { newPage } from '../../models/library/page';
 import { newSong } from '../../models/library/song';
 import { Problem } from '../../models/problem';
 import { current, Disk, idle } from '../storage/disk.fake';
+import { digestOf } from '../storage/sha256';
 import { openTab, smallLibrary } from './bundles.fake';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
@@ -55,6 +56,13 @@ const withManifest = (change) =>
     change(manifest);
     return JSON.stringify(manifest);
   });
+
+async function withInk(text) {
+  const manifest = JSON.parse(entries[0][1]);
+  const { sha256 } = Object.assign(manifest.ink[0], await digestOf(new Blob([text])));
+  const ink = [`Markings/Wild [${sha256.slice(0, 10)}].json`, text];
+  return zipped([[MANIFEST_NAME, JSON.stringify(manifest)], ...entries.slice(1), ink]);
+}
 
 async function withMethod(method) {
   const bytes = Buffer.from(await zip.arrayBuffer());
@@ -143,8 +151,8 @@ test('the music has readable names, which hold nothing of a path', () => {
     MANIFEST_NAME,
     'Music/Café one [].pdf',
     'Music/Café three [].txt',
-    'Markings/Café three [].json',
     'Markings/Café one, page 1 [].json',
+    'Markings/Café three [].json',
   ]);
 });
 
@@ -216,6 +224,18 @@ test.each([
     () => withManifest((m) => (m.gigs[0].setlist[0].songId = 'x')),
     'lacks a song',
   ],
+  [
+    'with millions of objects',
+    () => changing(MANIFEST_NAME, () => `[${'{},'.repeat(2e6)}{}]`),
+    'holds more than',
+  ],
+  ['with wild nesting', () => changing(MANIFEST_NAME, () => '['.repeat(1e5)), 'nested too deeply'],
+  [
+    'with a huge manifest',
+    () => changing(MANIFEST_NAME, () => ' '.repeat(6e7)),
+    'larger than 50 MB',
+  ],
+  ['with millions of objects as ink', () => withInk(`[${'{},'.repeat(3e6)}{}]`), 'holds more than'],
   ['with a huge file', () => withManifest((m) => (m.files[0].size = 2 ** 30)), 'too large'],
 ])('a file that is %s is refused with the cause', async (_, make, cause) => {
   const problem = await imported(await make());
@@ -224,6 +244,16 @@ test.each([
   await idle();
   expect(current.disk.paths('DATA/files')).toEqual([]);
 });
+
+test.each(['.pdf', 'Markings/'])(
+  'a zip whose %s is broken is refused by a device that has those files',
+  async (entry) => {
+    const tab = await freshTab();
+    await tab.import(zip);
+    const broken = await changing(entry, (text) => 'x'.repeat(Buffer.byteLength(text)));
+    await expect(tab.import(broken)).rejects.toThrow('damaged or was altered');
+  },
+);
 
 test('an entry that lies about its size is not unpacked past it', async () => {
   const bytes = Buffer.from(await (await changing('.pdf', () => 'x'.repeat(5e6))).arrayBuffer());
@@ -275,7 +305,7 @@ test('a manifest with any value in any place gives a library that opens, or a Pr
   await fc.assert(property);
 });
 
-// docs/developers/storage.md has the reason. A browser's workers cannot be watched, and here they are this thread.
+// docs/developers/storage.md has the reason.
 test.each([5555, 9e6])('an export does not slice a stored file of %i bytes', async (size) => {
   const tab = await freshTab();
   const pages = [newPage('page', 'book.pdf', 1)];

@@ -3,8 +3,8 @@ import type { Files } from '../storage/disk';
 const BATCH = { bytes: 8 * 1024 * 1024, files: 64 } as const;
 
 /**
- * Writes files a batch at a time, and gathers the next batch meanwhile. However it ends, no write is
- * still under way.
+ * Writes files a batch at a time, and gathers the next batch meanwhile. If the source fails, what it
+ * gave is still written. However this ends, no write is still under way.
  */
 export async function writeInBatches(
   source: AsyncIterable<Files>,
@@ -24,6 +24,6 @@ export async function writeInBatches(
     }
   } finally {
     await writing;
+    await write(batch);
   }
-  await write(batch);
 }

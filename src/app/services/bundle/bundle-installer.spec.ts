@@ -112,7 +112,7 @@ test.each([1, 2])('a cancel after file %i changes nothing', async (count) => {
 
 test('only what the device lacks is read, and a damaged file is not taken for a whole one', async () => {
   const tab = await deviceWith('new');
-  const bundle = await open();
+  const bundle = { ...(await open()), checkWhole: false };
   const read = vi.spyOn(bundle, 'read');
   await tab.installer.replace(bundle, UNWATCHED);
   await idle();
@@ -130,7 +130,7 @@ test('a save in another tab does not delete the files of an install that is unde
   const bundle = await open();
   const staged = Promise.withResolvers();
   const read = async (content, signal) => {
-    if (content.sheet) await staged.promise.then(() => other.store.deleteSong('three'));
+    if (content.sheet) await staged.promise.then(() => other.store.deleteSongs(['three']));
     return bundle.read(content, signal);
   };
   const job = { ...UNWATCHED, progress: staged.resolve };
@@ -178,7 +178,7 @@ test('a file that an install meant to reuse, and that has gone since, fails it w
   const bundle = await open();
   const read = async (content, signal) => {
     // On a full device, a deletion removes its files at once.
-    await tab.store.deleteSong('three');
+    await tab.store.deleteSongs(['three']);
     current.disk.files.delete('DATA/files/chart.txt');
     return bundle.read(content, signal);
   };

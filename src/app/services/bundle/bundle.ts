@@ -5,6 +5,14 @@ import type { Digest } from '../../models/library/digest';
 export interface Bundle {
   /** From the writer, or else from `readManifest`. */
   readonly manifest: Manifest;
+  /** An install reads and checks all its files, even those that the device has already. */
+  readonly checkWhole?: boolean;
+  /** An install that stops keeps the files that it has verified, for the next attempt. */
+  readonly resumable?: boolean;
   /** One of the files that the manifest lists, or null if it is missing. */
-  read(content: Digest, signal: AbortSignal): Promise<Blob | null>;
+  read(
+    content: Digest,
+    signal: AbortSignal,
+    onProgress?: (bytes: number) => void,
+  ): Promise<Blob | null>;
 }

@@ -1,67 +1,34 @@
 import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
-import * as v from 'valibot';
-import { type InkDigest, InkDigestSchema } from '../../models/bundle/manifest';
-import { currentFormat, parseJson } from '../../models/format';
+import { excessOf, INK_LIMITS } from '../../models/bundle/json-limits';
+import type { InkDigest } from '../../models/bundle/manifest';
+import { currentFormat } from '../../models/format';
 import { INK_FORMAT } from '../../models/ink/mark';
 import { INK_FOLDER, inkOfCopy } from '../../models/library/stored-paths';
 import { isProblem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
-import { CacheFiles, DataFiles } from '../storage/file-store';
+import { DataFiles } from '../storage/file-store';
 import { makeCopy, type StoredCopy } from '../storage/stored-copy';
-import { noteFailure } from '../tasks/best-effort';
 
-const INDEX = 'ink-digests.json';
-/** A file that is younger than this could be written again without its time changing. */
-const SETTLED_MS = 2000;
 const SHEETS_AT_ONCE = 8;
 
-const KnownSchema = v.object({ ...InkDigestSchema.entries, stamp: v.string() });
-type Known = v.InferOutput<typeof KnownSchema>;
-const IndexSchema = v.fallback(v.array(KnownSchema), []);
-
-/**
- * Each sheet's ink as a bundle's file. Its digest is the one in its stored header, and is
- * remembered with its copies' sizes and times, so that ink that has not changed is not read.
- */
+/** Each sheet's ink as a bundle's file. Here a digest's `sheet` is the ink's stored name. */
 @Injectable({ providedIn: 'root' })
 export class InkFiles {
   private readonly inks = inject(InkStore);
   private readonly files = inject(DataFiles);
-  private readonly cache = inject(CacheFiles);
 
-  /** Of the sheets that have ink. Those whose ink is damaged are given apart. */
-  async digests(wanted: (sheet: string) => boolean, signal: AbortSignal) {
-    const now = Date.now();
-    const [listing, known] = await Promise.all([this.files.list(INK_FOLDER), this.known()]);
-    const stored = Map.groupBy(listing, ({ name }) => inkOfCopy(name));
-    const sheets = [...new Set([...stored.keys(), ...this.inks.unsavedSheets()])].filter(wanted);
-    const learnt = new Map<string, Known>();
-    const found = await pLimit(SHEETS_AT_ONCE).map(sheets, async (sheet) => {
+  /** Reads the wanted ink. `damaged` names what is damaged, or too large for a bundle. */
+  async digests(wanted: (name: string) => boolean, signal: AbortSignal) {
+    const stored = (await this.files.list(INK_FOLDER)).map(({ name }) => inkOfCopy(name));
+    const names = [...new Set([...stored, ...this.inks.unsavedSheets()])].filter(wanted);
+    const found = await pLimit(SHEETS_AT_ONCE).map(names, (name) => {
       signal.throwIfAborted();
-      const copies = stored.get(sheet) ?? [];
-      const stamp = copies
-        .map(({ name, size, mtime }) => `${name.slice(sheet.length)} ${size}@${mtime}`)
-        .sort()
-        .join();
-      const saved = !this.inks.unsavedSheets().includes(sheet);
-      const kept = known.get(sheet);
-      if (saved && kept?.stamp === stamp) {
-        return { sheet, format: kept.format, sha256: kept.sha256, size: kept.size };
-      }
-      const digest = await this.digest(sheet);
-      if (digest && saved && copies.every(({ mtime }) => now - mtime > SETTLED_MS)) {
-        learnt.set(sheet, { ...digest, stamp });
-      }
-      return digest;
+      return this.digest(name);
     });
-    if (learnt.size > 0) {
-      const all = new Map([...known, ...learnt]);
-      await this.remember([...all.values()].filter(({ sheet }) => stored.has(sheet)));
-    }
     return {
       ink: found.filter((digest) => digest !== null),
-      damaged: new Set(sheets.filter((_, index) => !found[index])),
+      damaged: new Set(names.filter((_, index) => !found[index])),
     };
   }
 
@@ -72,43 +39,28 @@ export class InkFiles {
     return copy?.header.sha256 === sha256 ? new Blob([copy.body]) : null;
   }
 
-  async forget(): Promise<void> {
-    await this.cache.remove(INDEX);
-  }
-
   private async digest(sheet: string): Promise<InkDigest | null> {
     const copy = await this.current(sheet);
-    return (
-      copy && {
-        sheet,
-        format: copy.header.format,
-        sha256: copy.header.sha256,
-        size: copy.body.length,
-      }
-    );
+    if (!copy || excessOf(copy.body, INK_LIMITS)) return null;
+    return {
+      sheet,
+      format: copy.header.format,
+      sha256: copy.header.sha256,
+      size: copy.body.length,
+    };
   }
 
-  /** Strokes that a full device could not store are included: a bundle may be their only rescue. */
-  private async current(sheet: string): Promise<StoredCopy | null> {
-    if (this.inks.unsavedSheets().includes(sheet)) {
-      return makeCopy(currentFormat(INK_FORMAT), 0, { marks: await this.inks.marks(sheet) });
+  /** Marks that a full device could not store are included: a bundle may be their only rescue. */
+  private async current(name: string): Promise<StoredCopy | null> {
+    if (this.inks.unsavedSheets().includes(name)) {
+      return makeCopy(currentFormat(INK_FORMAT), 0, { marks: await this.inks.marks(name) });
     }
-    const file = this.inks.file(sheet);
+    const file = this.inks.file(name);
     try {
       return await file.locked(() => file.loadCopy());
     } catch (error) {
       if (isProblem(error, 'damaged')) return null;
       throw error;
     }
-  }
-
-  private async known(): Promise<Map<string, Known>> {
-    const text = (await (await this.cache.readIntact(INDEX))?.text()) ?? '';
-    return new Map(v.parse(IndexSchema, parseJson(text)).map((known) => [known.sheet, known]));
-  }
-
-  /** Without the index, the ink is only read again. */
-  private async remember(known: readonly Known[]): Promise<void> {
-    await this.cache.write(INDEX, new Blob([JSON.stringify(known)])).catch(noteFailure);
   }
 }

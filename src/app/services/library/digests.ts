@@ -1,10 +1,17 @@
 import { inject, Injectable } from '@angular/core';
-import { type Digest, DIGESTS_FORMAT, type FileDigest } from '../../models/library/digest';
+import {
+  type Digest,
+  DIGESTS_FORMAT,
+  type FileDigest,
+  type KeptDigest,
+} from '../../models/library/digest';
+import { filesOf } from '../../models/library/song';
 import { DIGESTS_NAME, filePath, FILES_FOLDER } from '../../models/library/stored-paths';
 import { DataFiles } from '../storage/file-store';
 import { digestOf } from '../storage/sha256';
 import { TwinFile } from '../storage/twin-file';
 import { noteFailure, orElse } from '../tasks/best-effort';
+import { LibraryFile } from './library-file';
 
 /** New digests are stored together, once this long has passed without another. */
 const REST_MS = 1000;
@@ -17,19 +24,28 @@ function unlessUnreadable(error: unknown): null {
 }
 
 /**
- * The SHA-256 of each stored file, worked out once and kept. A name never changes its content, so
- * only damage makes one stale, and one that is lost is only worked out again.
+ * The SHA-256 of each stored file. A name never changes its content, so a file's first digest is
+ * kept for good, and a file that stops matching it counts as damaged until it is replaced.
  */
 @Injectable({ providedIn: 'root' })
 export class Digests {
   private readonly files = inject(DataFiles);
+  private readonly library = inject(LibraryFile).library;
   private readonly twin = new TwinFile(this.files, DIGESTS_NAME, DIGESTS_FORMAT);
-  private known?: Promise<Map<string, FileDigest>>;
+  private known?: Promise<Map<string, KeptDigest>>;
   private timer?: number;
 
-  /** Null if the file is missing or unreadable. Nothing is read if its digest is known. */
+  /** Null if the file is missing or unreadable. A file that is not known as spoilt is read once. */
   async of(name: string): Promise<FileDigest | null> {
-    return (await this.all()).get(name) ?? this.measure(name);
+    const kept = (await this.all()).get(name);
+    return kept && !kept.spoilt ? kept : this.measure(name);
+  }
+
+  /** What those of these files that were found damaged or missing ought to hold. */
+  async originalsOfSpoilt(names: ReadonlySet<string>): Promise<FileDigest[]> {
+    return [...(await this.all()).values()].flatMap(({ spoilt, ...original }) =>
+      spoilt && names.has(original.name) ? [original] : [],
+    );
   }
 
   /**
@@ -56,21 +72,16 @@ export class Digests {
     return file?.size === size ? file : null;
   }
 
-  /** Reads every file again, and gives the names of those that have gone missing or changed. */
-  async recheck(signal: AbortSignal): Promise<string[]> {
-    const known = await this.all();
-    const spoilt: string[] = [];
-    for (const { name, sha256 } of [...known.values()]) {
+  /** Reads every file again, to find those that have gone missing or changed. */
+  async recheck(signal: AbortSignal): Promise<void> {
+    for (const name of [...(await this.all()).keys()]) {
       signal.throwIfAborted();
-      const digest = await this.measure(name);
-      if (!digest) known.delete(name);
-      if (digest?.sha256 !== sha256) spoilt.push(name);
+      await this.measure(name);
     }
-    this.saveSoon();
-    return spoilt;
   }
 
-  async learn(digest: FileDigest): Promise<void> {
+  /** For a file that has just been written. */
+  async learn(digest: KeptDigest): Promise<void> {
     (await this.all()).set(digest.name, digest);
     this.saveSoon();
   }
@@ -78,13 +89,18 @@ export class Digests {
   private async measure(name: string): Promise<FileDigest | null> {
     const file = await this.files.read(filePath(name));
     const read = file && (await digestOf(file).catch(unlessUnreadable));
-    if (!read) return null;
-    const digest = { name, ...read };
-    await this.learn(digest);
-    return digest;
+    const first = (await this.all()).get(name) ?? (read && { name, ...read });
+    if (!first) return null;
+    const { spoilt, ...original }: KeptDigest = first;
+    if (read?.sha256 === original.sha256) {
+      await this.learn(original);
+      return original;
+    }
+    if (!spoilt) await this.learn({ ...original, spoilt: true });
+    return read && { name, ...read, damaged: true };
   }
 
-  private all(): Promise<Map<string, FileDigest>> {
+  private all(): Promise<Map<string, KeptDigest>> {
     return (this.known ??= this.twin
       .locked(() => this.twin.loadOrEmpty())
       .catch(orElse([]))
@@ -97,12 +113,14 @@ export class Digests {
     this.timer = setTimeout(() => void this.save().catch(noteFailure), REST_MS);
   }
 
+  /** It keeps what other tabs have stored, and the digest of a song's file that has gone missing. */
   private async save(): Promise<void> {
-    const stored = new Set((await this.files.list(FILES_FOLDER)).map(({ name }) => name));
-    const digests = [...(await this.all()).values()].filter(({ name }) => stored.has(name));
+    const stored = (await this.files.list(FILES_FOLDER)).map(({ name }) => name);
+    const wanted = new Set([...stored, ...this.library().songs.flatMap(filesOf)]);
+    const known = await this.all();
     await this.twin.locked(async () => {
-      await this.twin.loadOrEmpty();
-      await this.twin.save(digests);
+      const others = (await this.twin.loadOrEmpty()).filter(({ name }) => !known.has(name));
+      await this.twin.save([...others, ...known.values()].filter(({ name }) => wanted.has(name)));
     });
   }
 }

@@ -1,4 +1,0 @@
-import { expose } from 'comlink';
-import { checksums } from './checksums';
-
-expose(checksums);
