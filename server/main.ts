@@ -1,4 +1,4 @@
-// Starts the server, or runs an admin command. Up to the check of its version, it runs on Node 20.
+// Starts the server, or runs an admin command. What it imports statically must run on Node 20.
 import { fileURLToPath } from 'node:url';
 import { Stop } from './models/stop';
 import { serveApp } from './routes/app-files';

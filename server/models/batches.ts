@@ -1,4 +1,4 @@
-/** Well under the parameters that either database takes in one statement. */
+/** A batch this size stays well under either database's limit on a statement's parameters. */
 const BATCH = 2000;
 
 export function* batches<T>(items: readonly T[], size = BATCH): Generator<T[]> {

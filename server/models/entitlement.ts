@@ -52,7 +52,7 @@ export function nextAskAt({ paidUntil }: Answer, now: number): number {
   return paidUntil > now ? Math.min(paidUntil, now + DAY) : now + DAY;
 }
 
-/** Its store has never answered, or not since the expiry that it gave. */
+/** True if the store has never answered, or has not answered since the purchase expired. */
 function inDoubt({ answeredAt, paidUntil }: Purchase, now: number): boolean {
   return answeredAt === 0 || (answeredAt < paidUntil && paidUntil <= now);
 }

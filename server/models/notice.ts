@@ -6,7 +6,7 @@ const EventSchema = v.object({
   event_time: v.optional(v.number()),
 });
 
-/** Apple's `event_time` is in seconds or in milliseconds. As seconds, this is the year 5138. */
+/** Apple's `event_time` is in seconds or in milliseconds. Any larger value is in milliseconds. */
 const MOST_SECONDS = 1e11;
 
 /** Apple documents `events` as an object, and has been seen to send it as a JSON string. */
@@ -18,7 +18,7 @@ const ClaimsSchema = v.object({
 export interface Notice {
   action: 'end-sessions' | 'delete-account' | 'none';
   subject: string;
-  /** A notice that comes late, or again, does not touch what was made after this. */
+  /** Only sessions and accounts made before this are affected, as a notice can come late or twice. */
   before: number;
 }
 

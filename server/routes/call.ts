@@ -18,10 +18,10 @@ export interface Env {
 export type Api = Hono<Env>;
 export type Context = HonoContext<Env>;
 
-/** Each includes the checks of those before it. A suspended user is only `signed-in`. */
+/** Each level adds a check to the one before. A suspended user passes only `signed-in`. */
 type Access = 'anyone' | 'signed-in' | 'in-good-standing' | 'subscriber';
 
-/** The reply of a call that has nothing to say, but must say it with 200. */
+/** The reply of a call that has no result, but whose caller needs status 200. */
 export const OkSchema = v.object({ ok: v.literal(true) });
 
 export const BYTES = { 'application/octet-stream': {} };
@@ -55,7 +55,7 @@ function describe(access: Access, { summary, reply, takesBytes }: Description) {
   });
 }
 
-/** Names a route in the log, for the two that are no call of the API. */
+/** Puts the route in the log, for routes that do not begin with `call`. */
 export const named: MiddlewareHandler<Env> = (c, next) => {
   c.env.log.route = routePath(c);
   return next();

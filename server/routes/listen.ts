@@ -21,7 +21,7 @@ const HEADERS_MS = MINUTE;
 const KEEP_ALIVE_MS = 75_000;
 const FINISH_MS = MINUTE;
 
-/** For a Node that cannot run the API. The app hears why it cannot sign in. */
+/** For a Node that cannot run the API. It serves the app, and tells it that sign-in is off. */
 export function withoutApi(app: AppHandler): RequestListener {
   return (request, response) => {
     if (!request.url?.startsWith('/auth/')) {

@@ -1,7 +1,7 @@
 import type { IncomingMessage, ServerResponse } from 'node:http';
 import { log } from '../services/log';
 
-/** As nginx logs a request whose caller left before any reply. */
+/** The status that nginx logs for a request whose caller left before any reply. */
 const CALLER_LEFT = 499;
 
 /** What handling a request adds to its line. `route` is a pattern, as a path may hold a handle. */

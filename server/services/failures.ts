@@ -2,7 +2,7 @@ import { Refusal } from '../models/refusal';
 
 /** By Node's name, PostgreSQL's SQLSTATE, or SQLite's primary result code. */
 const FULL = /^(ENOSPC|EDQUOT|EFBIG|53100|sqlite 13)$/;
-/** 23503 and 40P01: a row went, or was locked, under a transaction that would pass if run again. */
+/** Errors that may pass. 23503 and 40P01 are a row deleted meanwhile, and a deadlock. */
 const PASSING = /^(E[A-Z_]{2,}|08...|53...|57...|23503|40P01|sqlite (5|10|14))$/;
 /** `pg` gives these no code. */
 const CONNECTION_LOST = /^(Connection terminated|Client .* not queryable|timeout exc|Query read t)/;

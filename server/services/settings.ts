@@ -47,7 +47,7 @@ const APP_STORE = {
 };
 const GOOGLE_PLAY = { GOOGLE_ACCOUNT_FILE: is.serviceAccountFile };
 
-/** Probably misspelt. They stop no start, since other programs may set names like these. */
+/** These are probably misspelt. They are only reported, since another program may have set them. */
 export function unknownSettings(env: Record<string, string | undefined>): string[] {
   const known = { ...GENERAL, ...S3, ...APPLE_ID, ...APPLE_KEY, ...APP_STORE, ...GOOGLE_PLAY };
   const names = Object.keys(known).map((name) => `SETLIST_${name}`);

@@ -30,7 +30,8 @@ export function isUnshared(eb: ExpressionBuilder<Tables, 'files'>) {
     .whereRef('send_files.key', '=', 'files.key')
     .where('expires_at', '>', Date.now())
     .where('status', '<>', 'declined');
-  return eb.not(eb.exists(shares));
+  // A live share keeps its files for longer than this, so most files need no look-up.
+  return eb.or([eb('keep_until', '<=', Date.now() + UNUSED_FILE_MS), eb.not(eb.exists(shares))]);
 }
 
 /** The user's files that storage has lost or damaged. */

@@ -14,7 +14,7 @@ import { logFailure } from '../log';
 import type { Database } from './database';
 import type { Tables } from './tables';
 
-/** A statement may wait its turn behind another process's, so it gets longer than a connection. */
+/** A statement may wait for another process's lock, so it gets longer than connecting does. */
 const STATEMENT_TIMEOUTS = 6;
 
 /**

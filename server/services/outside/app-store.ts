@@ -35,7 +35,7 @@ class Client extends AppStoreServerAPIClient {
     const { key, keyId, issuerId, bundleId, roots, appId } = settings;
     const pem = key.export({ type: 'pkcs8', format: 'pem' }).toString();
     super(pem, keyId, issuerId, bundleId, environment);
-    // Revocation lists are not fetched: what entitles is the store's own answer, over TLS.
+    // Revocation lists are not fetched, because a proof alone entitles nobody: the store is asked.
     this.verifier = new SignedDataVerifier(roots, false, environment, bundleId, appId);
   }
 

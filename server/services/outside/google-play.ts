@@ -8,7 +8,7 @@ import { postForm } from './post-form';
 import type { Store } from './store';
 
 const SCOPE = 'https://www.googleapis.com/auth/androidpublisher';
-/** Not a token, not known, and expired too long ago. */
+/** Google's statuses for a token that is malformed, unknown, or expired too long ago. */
 const UNKNOWN_STATUSES = [400, 404, 410];
 const TOKEN = /^\w[\w.:=+-]{0,1999}$/;
 
