@@ -194,7 +194,10 @@ test('the header has the capo beside the key, and the entry’s note', async ({ 
   await expect(page.getByRole('banner')).toContainText(/A · capo 2 \(G shapes\).*Sam counts in/);
 });
 
-test('Go to page takes a number or a thumbnail in a book of 500 pages', async ({ app, page }) => {
+test('Go to page takes a number or a thumbnail in a book of 500 pages, which keeps its place', async ({
+  app,
+  page,
+}) => {
   const colours = Array(500).fill('red').with(211, 'cyan').with(212, 'yellow');
   await app.importSong('PDF file', await pdf('Book', colours));
   await app.play('Songs', 'Book');
@@ -213,6 +216,12 @@ test('Go to page takes a number or a thumbnail in a book of 500 pages', async ({
   await app.button('Page 213').click();
   await app.shows('yellow');
   await expect(app.text('Page 213 of 500')).toBeVisible();
+
+  await app.exit();
+  await page.clock.setSystemTime(Date.now() + 10 * 24 * 3_600_000);
+  await page.reload();
+  await app.play('Songs', 'Book');
+  await app.shows('yellow');
 });
 
 test('after a request or a reload, a chart between two others goes on where it was', async ({

@@ -62,6 +62,21 @@ test('landscape replaces the older page, and rotating or reloading keeps the pla
   await app.shows('yellow');
 });
 
+test('View gives whole turns upright and one page sideways, in every song', async ({
+  app,
+  page,
+}) => {
+  await app.play('Songs', 'Three');
+  for (const name of ['View', 'Whole turns', 'One page']) await app.button(name).click();
+  await expect(app.button('One page')).toHaveAttribute('aria-pressed', 'true');
+  await app.exit();
+  await page.reload();
+  await app.play('Songs', 'Four');
+  await walk(app, 'ArrowRight', ['purple']);
+  await page.setViewportSize(sideways(TABLET));
+  await app.shows('purple|purple');
+});
+
 test('a break shows its label and the next song, and is not counted', async ({ app }) => {
   await app.createGig({ Name: 'Gig' }, ['Three'], ['Four']);
   await app.edit('Gigs', 'Gig');

@@ -9,12 +9,21 @@ import { noteFailure } from '../tasks/best-effort';
 
 /** Longer than a night's playing, and shorter than the time from its end to the next one's start. */
 const KEPT_MS = 12 * 60 * 60 * 1000;
+/** Past this many places, those that were used longest ago are forgotten. */
+const MOST_PLACES = 200;
 /** The file is written this long after a move, so that no turn waits for it. */
 const WRITE_AFTER_MS = 500;
 
 const PlacesSchema = v.object({
   time: v.number(),
-  places: v.array(v.object({ id: Id, time: v.number(), evening: KeptEveningSchema })),
+  places: v.array(
+    v.object({
+      id: Id,
+      time: v.number(),
+      evening: KeptEveningSchema,
+      lasting: v.optional(v.boolean()),
+    }),
+  ),
 });
 type Places = v.InferOutput<typeof PlacesSchema>;
 
@@ -46,12 +55,15 @@ export class KeptEvenings {
     return this.fresh().find((place) => place.id === id)?.evening ?? null;
   }
 
-  /** Null forgets the place. The page must turn even if it cannot be kept, so nothing is thrown. */
-  write(id: string, evening: KeptEvening | null): void {
+  /**
+   * Null forgets the place, and a `lasting` one does not expire. This never throws, because the page
+   * must turn even if the place cannot be stored.
+   */
+  write(id: string, evening: KeptEvening | null, lasting = false): void {
     const turned = !sameValue(apartFromScroll(evening), apartFromScroll(this.read(id)));
     const others = this.fresh().filter((place) => place.id !== id);
     const time = Date.now();
-    this.kept = { time, places: evening ? [...others, { id, time, evening }] : others };
+    this.kept = { time, places: evening ? [...others, { id, time, evening, lasting }] : others };
     // Scrolling puts the write off until it stops, unless a turn is waiting to be written.
     if (!this.turnUnsaved) {
       clearTimeout(this.timer);
@@ -67,7 +79,9 @@ export class KeptEvenings {
   }
 
   private fresh(): Places['places'] {
-    return this.kept.places.filter(({ time }) => Date.now() - time < KEPT_MS);
+    return this.kept.places
+      .filter(({ time, lasting }) => lasting || Date.now() - time < KEPT_MS)
+      .slice(-MOST_PLACES);
   }
 
   private async save(): Promise<void> {

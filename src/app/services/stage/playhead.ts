@@ -25,15 +25,17 @@ import {
 } from '../../models/stage/evening';
 import { keptEvening, resumedEvening } from '../../models/stage/kept-evening';
 import { playNext, playNow, slotToCome } from '../../models/stage/rearrange';
-import { A4, pageOverflow, type Spread, spreadOf } from '../../models/pages/page-layout';
+import { A4, layoutOf, type PageLayout, pageOverflow } from '../../models/pages/page-layout';
 import {
   type Course,
   type Direction,
   type Position,
-  shownPages,
+  pagesInView,
   turn,
 } from '../../models/pages/page-turn';
+import { reopensInPlace } from '../../models/pages/score/finding-pages';
 import { LibraryStore } from '../library/library-store';
+import { SettingsStore } from '../library/settings-store';
 import { PageShapes } from '../pages/page-shapes';
 import { KeptEvenings } from './kept-evenings';
 import { SongViews } from './song-views';
@@ -60,6 +62,7 @@ export interface Programme {
 export class Playhead {
   private readonly app = inject(ApplicationRef);
   private readonly store = inject(LibraryStore);
+  private readonly settings = inject(SettingsStore);
   private readonly views = inject(SongViews);
   private readonly evenings = inject(KeptEvenings);
   private readonly shapes = inject(PageShapes);
@@ -89,7 +92,7 @@ export class Playhead {
   readonly pagesShown = computed(() => {
     const song = this.song();
     if (!song?.pages.length) return [];
-    const shown = shownPages(this.position(), playedPages(song).length, this.spread(song).twoUp);
+    const shown = pagesInView(this.position(), playedPages(song).length, this.layout(song));
     return shown.map(({ page }) => page);
   });
   /** Whether the song's last page, or the last screen of its chart, is showing. */
@@ -102,13 +105,17 @@ export class Playhead {
   readonly leaving = this.moves.asObservable();
 
   constructor() {
+    const lasting = computed(() => {
+      const song = !this.gigId() && this.song();
+      return !!song && reopensInPlace(song);
+    });
     effect(() => {
       const kept = this.underWay() ? keptEvening(this.evening()) : null;
-      this.evenings.write(this.programme().id, kept);
+      this.evenings.write(this.programme().id, kept, lasting());
     });
     inject(DestroyRef).onDestroy(() => {
-      // A song alone keeps its place only through a reload or a crash.
-      if (!this.gigId()) this.evenings.write(this.programme().id, null);
+      // A short song played alone keeps its place only through a reload or a crash.
+      if (!this.gigId() && !lasting()) this.evenings.write(this.programme().id, null);
     });
   }
 
@@ -162,16 +169,18 @@ export class Playhead {
     this.evening.update((now) => ({ ...now, at: { ...now.at, scroll } }));
   }
 
-  spread(song: Song): Spread {
-    const { stage, landscape } = this.viewport() ?? { stage: A4, landscape: false };
-    const { zoom } = this.views.of(song);
-    return spreadOf(
-      stage,
-      landscape,
-      playedPages(song).length,
-      zoom,
-      this.shapes.widest(playedPages(song)),
-    );
+  layout(song: Song): PageLayout {
+    const viewport = this.viewport() ?? { stage: A4, landscape: false };
+    const [pages, { view }, { zoom }] = [
+      playedPages(song),
+      this.settings.value(),
+      this.views.of(song),
+    ];
+    return layoutOf(viewport, view, pages.length, zoom, this.shapes.widest(pages));
+  }
+
+  spread(song: Song): PageLayout {
+    return this.layout(song);
   }
 
   /**
@@ -195,19 +204,20 @@ export class Playhead {
     const songAt = (slot: number) => this.slots()[slot]?.song;
     return {
       slots: this.slots().length,
+      halfTurns: this.settings.value().view.upright === 'half',
       pages: (slot) => {
         const song = songAt(slot);
         return (song && playedPages(song).length) || 1;
       },
       twoUp: (slot) => {
         const song = songAt(slot);
-        return !!song && this.spread(song).twoUp;
+        return !!song && this.layout(song).twoUp;
       },
       overflow: (slot, index) => {
         const song = songAt(slot);
         if (song?.kind === 'chordpro') return this.chartOverflowHeights();
         const page = song && playedPages(song)[index];
-        return song && page ? pageOverflow(this.shapes.sizeOf(page), this.spread(song)) : 0;
+        return song && page ? pageOverflow(this.shapes.sizeOf(page), this.layout(song)) : 0;
       },
     };
   }

@@ -17,7 +17,7 @@
     <span aria-hidden="true" id="position" data-testid="position">{{ position() }}</span>
   </button>
 }
-@if (song && playedPages(song).length > 1) {
+@if (pages(); as pages) {
   <button
     class="pages"
     aria-describedby="pages"
@@ -26,7 +26,7 @@
   >
     <span class="visually-hidden">Go to page</span>
     <span aria-hidden="true" id="pages"
-      >{{ pages() }} <small>of {{ playedPages(song).length }}</small></span
+      >{{ pages.text }} <small>of {{ pages.of }}</small></span
     >
   </button>
 }

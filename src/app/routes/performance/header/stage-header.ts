@@ -4,6 +4,7 @@ import { IonIcon } from '@ionic/angular/ion-icon';
 import { playedPages } from '../../../models/library/page-order';
 import { positionLabel } from '../../../models/library/running-order';
 import { songSummary } from '../../../models/library/song';
+import { pagesCaption } from '../../../models/pages/score/finding-pages';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { Playhead } from '../../../services/stage/playhead';
 import { StageCharts } from '../../../services/stage/stage-charts';
@@ -30,7 +31,6 @@ export class StageHeader {
   protected readonly charts = inject(StageCharts);
   protected readonly panel = inject(OpenPanel);
   protected readonly pen = inject(PenTool);
-  protected readonly playedPages = playedPages;
 
   protected readonly position = computed(() =>
     positionLabel(this.playhead.slots(), this.playhead.slotIndex()),
@@ -40,9 +40,12 @@ export class StageHeader {
     const { key, capoLabel } = this.charts.playing();
     return ((key && ' · ') + capoLabel).split(/(?= \()/);
   });
+  /** Null unless the song has several pages. */
   protected readonly pages = computed(() => {
-    const numbers = this.playhead.pagesShown().map((index) => index + 1);
-    return `${numbers.length > 1 ? 'Pages' : 'Page'} ${numbers.join('–')}`;
+    const song = this.playhead.song();
+    return song && playedPages(song).length > 1
+      ? pagesCaption(song, this.playhead.pagesShown())
+      : null;
   });
   protected readonly details = computed(() => {
     const song = this.keys.played();

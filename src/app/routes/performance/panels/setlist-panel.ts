@@ -12,12 +12,7 @@ import { TonightsOrder } from './tonights-order';
   selector: 'app-setlist-panel',
   imports: [ClosePanel, SongLines, SongList, TonightsOrder],
   template: `
-    <app-song-list
-      searchOnly
-      placeholder="Search all songs for a request"
-      [(query)]="query"
-      [opens]="true"
-    >
+    <app-song-list searchOnly placeholder="Search all songs for a request" [(query)]="query">
       <app-close-panel beside />
       <ng-template #row let-song>
         <app-song-lines [song]="song" />

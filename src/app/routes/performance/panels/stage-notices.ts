@@ -7,11 +7,12 @@ import { SongViews } from '../../../services/stage/song-views';
 import { StageCharts } from '../../../services/stage/stage-charts';
 import { afterPaint } from '../../parts/after-paint';
 import { UnsavedInk } from '../../parts/unsaved-ink';
+import { PageNotices } from '../score/page-notices';
 
 /** The stage's messages, in a strip under the music. */
 @Component({
   selector: 'app-stage-notices',
-  imports: [UnsavedInk],
+  imports: [PageNotices, UnsavedInk],
   template: `
     <app-unsaved-ink />
     @if (views.failure(); as failure) {
@@ -20,6 +21,7 @@ import { UnsavedInk } from '../../parts/unsaved-ink';
         <button class="button main" (click)="views.save()">Try again</button>
       </div>
     }
+    <app-page-notices />
     @let ink = chartInk();
     @if (ink?.unreadable()) {
       <div class="notice error with-action" role="alert">

@@ -10,7 +10,6 @@
           [attr.aria-current]="slot.id === playhead.slotId() ? 'step' : null"
           [attr.aria-pressed]="arranging() ? slot === chosen() : null"
           [disabled]="arranging() && !slot.song"
-          (pointerdown)="touch(slot)"
           (click)="tap(slot)"
         >
           @if (slot.song) {

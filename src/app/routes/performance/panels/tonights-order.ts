@@ -1,10 +1,8 @@
 import { afterRenderEffect, Component, computed, ElementRef, inject, signal } from '@angular/core';
-import { playedPages } from '../../../models/library/page-order';
 import type { Slot, SongSlot } from '../../../models/library/running-order';
 import { START } from '../../../models/pages/page-turn';
 import { playNext, putBack, shift, skip } from '../../../models/stage/rearrange';
 import { LibraryStore } from '../../../services/library/library-store';
-import { PageImages } from '../../../services/pages/page-images';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { Playhead } from '../../../services/stage/playhead';
 import { StageKeys } from '../../../services/stage/stage-keys';
@@ -20,7 +18,6 @@ import { StageKeys } from '../../../services/stage/stage-keys';
 })
 export class TonightsOrder {
   private readonly store = inject(LibraryStore);
-  private readonly images = inject(PageImages);
   private readonly panel = inject(OpenPanel);
   private readonly chosenId = signal('');
 
@@ -48,12 +45,6 @@ export class TonightsOrder {
       this.chosenIndex();
       host.querySelector('.stop[aria-pressed=true]')?.scrollIntoView({ block: 'nearest' });
     });
-  }
-
-  /** Starts decoding the song's first page while the finger is still down. */
-  protected touch({ song }: Slot): void {
-    const first = song && playedPages(song)[0];
-    if (first && !this.arranging()) this.images.expect(first);
   }
 
   protected tap(slot: Slot): void {
