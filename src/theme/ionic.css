@@ -92,6 +92,16 @@ html.md {
   --background: var(--text);
   --color: var(--ground);
   --border-radius: 0;
+  --box-shadow: none;
+  --button-color: light-dark(var(--hot), #1534b4);
   font-size: 1rem;
   font-weight: 600;
+
+  &::part(button) {
+    min-height: 44px;
+    font-size: 1rem;
+    font-weight: 700;
+    letter-spacing: 0;
+    text-transform: none;
+  }
 }

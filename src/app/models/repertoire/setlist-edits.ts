@@ -1,5 +1,5 @@
 import type { SetlistItem } from '../library/gig';
-import { byField, byId, merge } from '../merge/merge';
+import { byField, byId, merge, type Merged } from '../merge/merge';
 
 type Setlist = readonly SetlistItem[];
 
@@ -29,11 +29,18 @@ export function entriesFor(songIds: readonly string[], newId: () => string): Set
   return songIds.map((songId) => ({ id: newId(), songId }));
 }
 
-/** Takes back the change from `before` to `after`, and keeps whatever has been changed since. */
-export function undone(
-  now: SetlistItem[],
-  { before, after }: { before: SetlistItem[]; after: SetlistItem[] },
-): SetlistItem[] {
-  const shape = byId<SetlistItem>(({ id }) => id, byField());
-  return merge(shape, after, now, before).merged;
+/**
+ * Makes the change from one version to another in a third, and keeps the third's own changes. To
+ * undo an edit, go from the version after it to the version before it.
+ */
+export function withChange(
+  setlist: SetlistItem[],
+  { from, to }: { from: SetlistItem[]; to: SetlistItem[] },
+): Merged<SetlistItem[]> {
+  return merge(
+    byId<SetlistItem>(({ id }) => id, byField()),
+    from,
+    setlist,
+    to,
+  );
 }

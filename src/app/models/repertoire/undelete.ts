@@ -1,7 +1,7 @@
 import { type Library, withoutMissingSongs } from '../library/library';
 import { Problem } from '../problem';
 import { FREE_GIGS, hasRoomForGig } from '../subscription/entitlement';
-import { undone } from './setlist-edits';
+import { withChange } from './setlist-edits';
 
 /** The library on either side of a deletion. */
 export interface Deletion {
@@ -31,8 +31,8 @@ export function undelete(now: Library, { before, after }: Deletion, unlimited: b
   const [was, became] = [setlists(before), setlists(after)];
   const ids = new Set(songs.map(({ id }) => id));
   const gigs = [...now.gigs, ...returning].map((gig) => {
-    const earlier = was.get(gig.id) ?? [];
-    const setlist = undone(gig.setlist, { before: earlier, after: became.get(gig.id) ?? earlier });
+    const to = was.get(gig.id) ?? [];
+    const setlist = withChange(gig.setlist, { from: became.get(gig.id) ?? to, to }).merged;
     return withoutMissingSongs({ ...gig, setlist }, (id) => ids.has(id));
   });
   return { songs, gigs };

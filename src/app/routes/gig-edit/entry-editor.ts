@@ -1,5 +1,11 @@
 import { Component, computed, inject, input, output } from '@angular/core';
-import { stepped, stepsLabel } from '../../models/chordpro/chords/note';
+import {
+  AS_THE_SONG,
+  hasOwnKey,
+  playedIn,
+  steppedEntry,
+} from '../../models/chordpro/chords/entry-key';
+import { stepsLabel } from '../../models/chordpro/chords/note';
 import { ENTRY_NOTE_LIMIT, type EntryChange } from '../../models/library/gig';
 import type { SongSlot } from '../../models/library/running-order';
 import { ChartIndex } from '../../services/charts/chart-index';
@@ -11,15 +17,13 @@ import { Stepper } from '../performance/tools/stepper';
   imports: [Stepper],
   template: `
     <div class="button-row"><ng-content /></div>
-    @if (key() || slot().song.chart) {
+    @if (canStep() || own()) {
       <div class="stack">
         <app-stepper less="Key down" more="Key up" [caption]="caption()" (stepped)="step($event)">
           <output>{{ key() || steps() }}</output>
         </app-stepper>
-        @if (slot().entry.transposeSteps !== undefined) {
-          <button class="button" (click)="changed.emit({ transposeSteps: undefined })">
-            Use the song’s key
-          </button>
+        @if (own()) {
+          <button class="button" (click)="changed.emit(asTheSong)">Use the song’s key</button>
         }
       </div>
     } @else {
@@ -60,19 +64,25 @@ export class EntryEditor {
   readonly changed = output<EntryChange>();
 
   protected readonly noteLimit = ENTRY_NOTE_LIMIT;
+  protected readonly asTheSong = AS_THE_SONG;
+  protected readonly own = computed(() => hasOwnKey(this.slot().entry));
+  protected readonly canStep = computed(
+    () => !!steppedEntry(this.slot().song, this.slot().entry, 1),
+  );
   protected readonly key = computed(() => this.charts.keyOf(this.slot().song, this.slot().entry));
   protected readonly steps = computed(
-    () => this.slot().entry.transposeSteps ?? this.slot().song.transposeSteps,
+    () => playedIn(this.slot().song, this.slot().entry).transposeSteps,
   );
   protected readonly caption = computed(() => {
-    const { entry, song } = this.slot();
-    if (entry.transposeSteps === undefined) return 'the song’s key';
-    if (!song.chart) return 'in this gig; the pages stay as written';
+    if (!this.own()) return 'the song’s key';
+    if (!this.slot().song.chart) return 'in this gig; the pages stay as written';
     if (this.key() === stepsLabel(this.steps())) return 'in this gig';
     return `in this gig (${this.steps() === 0 ? 'as written' : stepsLabel(this.steps())})`;
   });
 
   protected step(by: 1 | -1): void {
-    this.changed.emit({ transposeSteps: stepped(this.steps(), by) });
+    const { song, entry } = this.slot();
+    const key = steppedEntry(song, entry, by, this.charts.tonalityOf(song));
+    if (key) this.changed.emit(key);
   }
 }

@@ -1,6 +1,6 @@
 import { BreakpointObserver } from '@angular/cdk/layout';
 import { CdkScrollable } from '@angular/cdk/scrolling';
-import { Component, computed, inject, signal, viewChild } from '@angular/core';
+import { Component, computed, effect, inject, signal, untracked, viewChild } from '@angular/core';
 import { toSignal } from '@angular/core/rxjs-interop';
 import { form, validateStandardSchema } from '@angular/forms/signals';
 import { ActivatedRoute } from '@angular/router';
@@ -106,6 +106,18 @@ export class GigEdit {
   );
 
   readonly session = new EditSession(() => this.changed());
+
+  constructor() {
+    // Undoing a song's deletion puts its entries back in the stored gig, so they must show here too.
+    effect(() => {
+      const base = this.base();
+      const setlist = this.store.gigs().find(({ id }) => id === base?.id)?.setlist;
+      if (!base || !setlist || sameValue(base.setlist, setlist)) return;
+      if (untracked(() => this.setlist.follow(base.setlist, setlist))) {
+        this.base.set({ ...base, setlist });
+      }
+    });
+  }
 
   protected async save(): Promise<void> {
     if (await this.storeForm()) this.session.finish('gigs', this.typed().id);

@@ -52,7 +52,6 @@
       [(query)]="navigation.homeQuery"
       [(filter)]="navigation.homeFilter"
       [(sort)]="navigation.homeSort"
-      [opens]="!selected()"
       [reveal]="navigation.justSaved()"
       [startAt]="navigation.homeScroll.songs"
       (scrolled)="navigation.homeScroll.songs = $event"

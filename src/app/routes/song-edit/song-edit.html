@@ -23,26 +23,33 @@
       <app-text-field label="Time signature" [field]="form.timeSig" />
       <app-text-field label="Duration" placeholder="min:sec" [field]="form.durationSeconds" />
     </div>
+    <app-key-hint [song]="song" [tonality]="chartEditor()?.tonality()" [(fields)]="fields" />
     <app-text-field label="Tags" placeholder="Wedding, jazz" [field]="form.tags" />
     <app-text-field label="Remarks" type="multiline" [field]="form.remarks" />
 
-    @if (song.kind === 'pdf') {
+    @if (song.kind === 'pdf' || (base && song.kind === 'image')) {
       <div class="button-row">
-        <button class="button" (click)="split()">
-          <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
-        </button>
+        @if (song.kind === 'pdf') {
+          <button class="button" (click)="split()">
+            <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
+          </button>
+        }
+        @if (base) {
+          <button class="button" (click)="replaceMusic()">Replace music</button>
+        }
       </div>
     }
 
     @if (song.kind === 'chordpro') {
       <app-chart-editor
         class="stack"
+        [song]="song"
         [file]="song.chart?.file ?? null"
         (edited)="editedText.set($event)"
         [(fields)]="fields"
       />
     } @else {
-      <app-page-grid [(pages)]="pages" />
+      <app-score-editor [(score)]="score" />
     }
     @if (song.kind === 'image') {
       <div class="button-row">

@@ -1,5 +1,5 @@
 import { CdkScrollable } from '@angular/cdk/scrolling';
-import { Component, DestroyRef, inject, signal } from '@angular/core';
+import { Component, DestroyRef, inject, signal, viewChild } from '@angular/core';
 import { form, validateStandardSchema } from '@angular/forms/signals';
 import { ActivatedRoute } from '@angular/router';
 import { IonIcon } from '@ionic/angular/ion-icon';
@@ -7,8 +7,9 @@ import { cutSharp } from 'ionicons/icons';
 import * as v from 'valibot';
 import { sameValue } from '../../models/fields';
 import { countOf } from '../../models/phrases';
-import type { Page } from '../../models/library/page';
+import { numberedPages } from '../../models/library/page-order';
 import { newSong, type Song, songForm, SongFormSchema } from '../../models/library/song';
+import { scoreOf, withAddedPages } from '../../models/pages/score/score-edits';
 import { checkSources } from '../../services/import/chosen-file';
 import { DraftFiles } from '../../services/import/draft-files';
 import { FileSources } from '../../services/import/file-sources';
@@ -17,6 +18,7 @@ import { ParkedDraft } from '../../services/import/parked-draft';
 import { LibraryStore } from '../../services/library/library-store';
 import { chartFile } from '../../services/library/song-files';
 import { UndoableChanges } from '../../services/repertoire/undoable-changes';
+import { KeyHint } from '../chart-sheet/key-hint';
 import { Dialogs } from '../parts/dialogs';
 import { Drafts } from '../parts/forms/drafts';
 import { checkForm, EditSession } from '../parts/forms/edit-session';
@@ -27,12 +29,23 @@ import { ScreenFrame } from '../parts/screen-frame';
 import { deleteSongsQuestion } from '../parts/songs/delete-question';
 import { TextField } from '../parts/forms/text-field';
 import { ChartEditor } from './chart-editor';
-import { PageGrid } from './page-grid';
-import { arrangedAs, playedPages } from '../../models/library/page-order';
+import { ReplaceFlow } from './score/replace-flow';
+import { ScoreEditor } from './score/score-editor';
+
+const BLANK = newSong('', 0, { kind: 'pdf' });
 
 @Component({
   selector: 'app-song-edit',
-  imports: [CdkScrollable, ChartEditor, ImportProgress, IonIcon, PageGrid, ScreenFrame, TextField],
+  imports: [
+    CdkScrollable,
+    ChartEditor,
+    ImportProgress,
+    IonIcon,
+    KeyHint,
+    ScoreEditor,
+    ScreenFrame,
+    TextField,
+  ],
   providers: [DraftFiles],
   templateUrl: './song-edit.html',
   styles: '.icon-button[action] { margin-inline-end: 12px }',
@@ -47,6 +60,8 @@ export class SongEdit {
   private readonly importer = inject(Importer);
   private readonly flow = inject(ImportFlow);
   private readonly dialogs = inject(Dialogs);
+  private readonly replacing = inject(ReplaceFlow);
+  private readonly scoreEditor = viewChild(ScoreEditor);
   private readonly lifetime = inject(DestroyRef);
   private readonly id = inject(ActivatedRoute).snapshot.paramMap.get('id') ?? '';
   private readonly draft = inject(Drafts).takeSong(this.id);
@@ -58,8 +73,9 @@ export class SongEdit {
   protected readonly importing = this.importer.progress;
   /** The stored song, or null for one that has just been imported. */
   protected base = this.store.songsById().get(this.id) ?? null;
-  protected readonly song = this.base ?? this.draft?.song ?? newSong('', 0, { kind: 'pdf' });
-  protected readonly pages = signal<Page[]>(playedPages(this.draft?.song ?? this.song));
+  protected readonly song = this.base ?? this.draft?.song ?? BLANK;
+  protected readonly score = signal(scoreOf(this.draft?.song ?? this.song));
+  protected readonly chartEditor = viewChild(ChartEditor);
   /** Null while the chart's text is as it was. */
   protected readonly editedText = signal<string | null>(null);
   protected readonly fields = signal({ ...songForm(this.song), ...this.draft?.fields });
@@ -73,7 +89,8 @@ export class SongEdit {
       !sameValue(this.fields(), songForm(this.base ?? this.song)) ||
       this.editedText() !== null ||
       this.song.chart !== (this.base?.chart ?? null) ||
-      !sameValue(this.pages(), this.base ? playedPages(this.base) : []),
+      !sameValue(this.score(), scoreOf(this.base ?? BLANK)) ||
+      !!this.scoreEditor()?.wrong(),
   );
 
   constructor() {
@@ -85,7 +102,7 @@ export class SongEdit {
     this.adding++;
     // A browser opens a picker only in the tap's own handler, so there nothing is awaited first.
     if (this.parked.needed) {
-      const song = { ...this.song, ...arrangedAs(this.pages()) };
+      const song = { ...this.song, ...this.score() };
       await this.parked.park({ song, fields: this.fields(), files: this.files.of(song) });
     }
     const result = await this.importer.pages(await this.flow.picked(this.sources[source]()));
@@ -94,13 +111,13 @@ export class SongEdit {
     const { draft } = result;
     if (draft) {
       this.files.attach(draft.files);
-      this.pages.update((pages) => [...pages, ...draft.song.pages]);
+      this.score.update((score) => withAddedPages(score, draft.song.pages));
     }
     await this.flow.report(result);
   }
 
   protected async save(): Promise<void> {
-    if (!checkForm(this.form)) return;
+    if (!this.valid()) return;
     if (await this.session.attempt((overwrite) => this.storeForm(overwrite))) {
       this.session.finish('songs', this.id);
     }
@@ -108,15 +125,22 @@ export class SongEdit {
 
   /** Adding the songs saves the book too: they are made of its pages as they stand here. */
   protected async split(): Promise<void> {
-    if (!checkForm(this.form)) return;
+    if (!this.valid()) return;
     const { SplitBook } = await import('../split/split-book');
-    const props = { pages: this.pages(), storeBook: () => this.storeForm(false) };
+    const props = { pages: numberedPages(this.score()), storeBook: () => this.storeForm(false) };
     const added = await this.dialogs.modal<number>(SplitBook, 'Split into songs', props);
     if (!added) return;
     this.navigation.showAllSongs();
     this.session.finish('songs', this.id);
     await this.navigation.arrived();
     await this.dialogs.toast(`Added ${countOf(added, 'song')}`);
+  }
+
+  protected async replaceMusic(): Promise<void> {
+    const storeSong = () => this.storeForm(false);
+    if (this.valid() && (await this.replacing.run(this.id, this.score(), storeSong))) {
+      this.session.finish('songs', this.id);
+    }
   }
 
   protected delete(): Promise<void> {
@@ -126,8 +150,12 @@ export class SongEdit {
     );
   }
 
+  private valid(): boolean {
+    return checkForm(this.form) && (this.scoreEditor()?.check() ?? true);
+  }
+
   private edited(): Song {
-    return { ...this.song, ...v.parse(SongFormSchema, this.fields()), ...arrangedAs(this.pages()) };
+    return { ...this.song, ...v.parse(SongFormSchema, this.fields()), ...this.score() };
   }
 
   private async storeForm(overwrite: boolean): Promise<void> {

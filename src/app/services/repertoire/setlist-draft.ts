@@ -54,6 +54,13 @@ export class SetlistDraft {
     this.list.set(items);
   }
 
+  /** Takes in a change to the stored setlist, unless it clashes with one here. Says whether it did. */
+  follow(from: SetlistItem[], to: SetlistItem[]): boolean {
+    const { merged, clashes } = edits.withChange(this.items(), { from, to });
+    if (clashes.length === 0) this.list.set(merged);
+    return clashes.length === 0;
+  }
+
   /** What helps to choose a song for this gig: whether it is in already, and when it was played. */
   noteOn({ id }: Song): string {
     const played = lastPlayedLabel(this.history().get(id), this.today(), this.gig().venue);
@@ -91,9 +98,9 @@ export class SetlistDraft {
   }
 
   private withUndo(message: string, after: SetlistItem[]): void {
-    const change = { before: this.items(), after };
+    const back = { from: after, to: this.items() };
     this.list.set(after);
-    const undo = () => this.list.update((now) => edits.undone(now, change));
+    const undo = () => this.list.update((now) => edits.withChange(now, back).merged);
     this.offer = this.offers.offer({ message, undo });
   }
 }

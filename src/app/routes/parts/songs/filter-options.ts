@@ -27,14 +27,16 @@ const PARTS = [
             {{ option.name }}
           </button>
         }
-        @if (group.part === 'tags') {
-          <button class="text-button" (click)="editTags()">Edit tags</button>
-        }
       </div>
     }
-    @if (chosenCount(chosen()) > 0) {
-      <button class="text-button" (click)="changed.emit(noFilter)">Clear filter</button>
-    }
+    <div class="foot">
+      @if (chosenCount(chosen()) > 0) {
+        <button class="text-button" (click)="changed.emit(noFilter)">Clear filter</button>
+      }
+      @if (repertoire.options.tags().length > 0) {
+        <button class="text-button" (click)="editTags()">Edit tags</button>
+      }
+    </div>
   `,
   styles: `
     :host {
@@ -46,14 +48,15 @@ const PARTS = [
       font-weight: 600;
       line-height: 44px;
     }
-    :host > button {
+    .foot {
       grid-column: 2;
-      justify-self: start;
+      margin-block: -8px;
+      text-align: end;
     }
   `,
 })
 export class FilterOptions {
-  private readonly repertoire = inject(Repertoire);
+  protected readonly repertoire = inject(Repertoire);
   private readonly dialogs = inject(Dialogs);
 
   readonly filter = input.required<Filter>();

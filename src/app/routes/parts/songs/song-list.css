@@ -45,7 +45,8 @@
     line-height: 1.1;
   }
 
-  b {
+  b::after {
+    content: attr(data-count);
     padding: 1px 5px;
     background: var(--hot);
     color: var(--on-hot);

@@ -48,7 +48,7 @@
         >
           Filter
           @if (chosen()) {
-            <b>{{ chosen() }}</b>
+            <b [attr.data-count]="chosen()"></b>
           }
         </button>
       }
@@ -102,7 +102,6 @@
     <li
       *cdkVirtualFor="let song of found(); trackBy: byPlace; templateCacheSize: 80"
       [style.height.px]="rowHeight()"
-      (pointerdown)="touch(song)"
     >
       <ng-container *ngTemplateOutlet="row(); context: { $implicit: song }" />
     </li>

@@ -22,7 +22,6 @@ import { chosenCount, NO_FILTER } from '../../../models/repertoire/filter';
 import { lettersOf, type Sort, SORT_NAMES } from '../../../models/repertoire/sorting';
 import { ChartIndex } from '../../../services/charts/chart-index';
 import { LibraryStore } from '../../../services/library/library-store';
-import { PageImages } from '../../../services/pages/page-images';
 import { Repertoire } from '../../../services/repertoire/repertoire';
 import { FilterOptions } from './filter-options';
 
@@ -47,7 +46,6 @@ type Panel = 'letters' | 'sort' | 'filter';
 export class SongList {
   private readonly store = inject(LibraryStore);
   private readonly repertoire = inject(Repertoire);
-  private readonly images = inject(PageImages);
   private readonly viewport = viewChild.required(CdkVirtualScrollViewport);
   private readonly rem = parseFloat(getComputedStyle(document.documentElement).fontSize);
 
@@ -62,7 +60,6 @@ export class SongList {
   readonly startAt = input(0);
   /** The id of a song whose row is brought into view at the start. */
   readonly reveal = input<string | null>(null);
-  /** Whether a tap on a row opens its song. */
   readonly opens = input(false);
   readonly scrolled = output<number>();
 
@@ -119,12 +116,6 @@ export class SongList {
     this.query.set('');
     this.filter.set(NO_FILTER);
     this.change(this.sort, 'newest');
-  }
-
-  /** The first page is decoded while the finger is down. */
-  protected touch(song: Song): void {
-    const [first] = song.pages;
-    if (first && this.opens()) this.images.expect(first);
   }
 
   protected toggle(panel: Panel): void {

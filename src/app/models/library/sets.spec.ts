@@ -1,0 +1,13 @@
+import { expect, test } from 'vitest';
+import { setsOf } from './sets';
+
+test.each([
+  ['', ['Set 1: ']],
+  ['ab|c', ['Set 1: ab', 'Set 2: c']],
+  ['a||', ['Set 1: a', 'Set 2: ', 'Set 3: ']],
+  ['|a||b', ['Empty set: ', 'Set 1: a', 'Empty set: ', 'Set 2: b']],
+])('the sets of %j', (letters, expected) => {
+  const slots = [...letters].map((id) => ({ id, song: id === '|' ? null : {} }));
+  const sets = setsOf(slots).map((set) => `${set.name}: ${set.slots.map(({ id }) => id).join('')}`);
+  expect(sets).toEqual(expected);
+});
