@@ -4,7 +4,11 @@ import { heldTunes } from './held-tunes';
 
 const pages = (owner, numbers, file = 'book.pdf') =>
   numbers.map((n) => newPage(owner + n, file, n));
-const song = (title, numbers, file?) => ({ title, pages: pages(title, numbers, file) });
+const song = (title, numbers, file?) => ({
+  title,
+  pages: pages(title, numbers, file),
+  playOrder: null,
+});
 const book = song('Book', [1, 2, 3]);
 const parts = [
   { title: 'Air', first: 1, last: 1 },

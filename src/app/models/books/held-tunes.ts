@@ -1,4 +1,5 @@
 import type { Page } from '../library/page';
+import { type Half, playedPages } from '../library/page-order';
 import type { Song } from '../library/song';
 import type { Part } from './tune';
 
@@ -9,7 +10,7 @@ export interface HeldTune {
   readonly certain: boolean;
 }
 
-const placeOf = ({ file, number }: Page) => `${file} ${number}`;
+const placeOf = ({ file, number, half }: Page & { half?: Half }) => `${file} ${number} ${half}`;
 const rangeOf = (pages: readonly Page[]) => pages.map(placeOf).join();
 
 /**
@@ -28,12 +29,12 @@ export function heldTunes(
   const nameOf = (title: string, pages: readonly Page[]) =>
     `${rangeOf(pages.slice(0, 1))} ${title.toLowerCase()}`;
   const pagesOf = ({ first, last }: Part) => book.slice(first - 1, last);
-  const byName = new Map(tunes.map((song) => [nameOf(song.title, song.pages), song]));
+  const byName = new Map(tunes.map((song) => [nameOf(song.title, playedPages(song)), song]));
   const named = new Map(parts.map((part) => [part, byName.get(nameOf(part.title, pagesOf(part)))]));
   const taken = new Set(named.values());
   const others = Map.groupBy(
     tunes.filter((song) => !taken.has(song)),
-    ({ pages }) => rangeOf(pages),
+    (song) => rangeOf(playedPages(song)),
   );
   const held = new Map<Part, HeldTune>();
   for (const [part, same] of named) {

@@ -1,13 +1,6 @@
 import type { Page } from '../library/page';
+import type { OutlineEntry } from '../pages/score/finding-pages';
 import type { Tune, TuneList, Unusable } from './tune';
-
-/** An entry of a PDF's outline, which PDF viewers call a bookmark. Parents come before children. */
-export interface OutlineEntry {
-  readonly title: string;
-  /** In the file, from 1. */
-  readonly page: number;
-  readonly depth: number;
-}
 
 /** The outline's depths. The one with most entries is likely to hold the tunes, not the chapters. */
 export function levelsOf(outline: readonly OutlineEntry[]): { depths: number[]; fullest: number } {
@@ -16,7 +9,10 @@ export function levelsOf(outline: readonly OutlineEntry[]): { depths: number[]; 
   return { depths, fullest: depths.toSorted((a, b) => count(b) - count(a))[0] ?? 0 };
 }
 
-/** Makes a tune of each entry at this level, and of each higher entry that has no children. */
+/**
+ * Makes a tune of each entry at this level, and of each higher entry that has no children. An
+ * outline lists parents before their children.
+ */
 export function outlinedTunes(
   outline: readonly OutlineEntry[],
   level: number,

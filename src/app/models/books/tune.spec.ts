@@ -43,10 +43,13 @@ test('songs share the file, keep rotation and repeats, and get ink of their own'
   const { parts } = partsOf(tunes(['A', 1, 3], ['B', 3, 3]), 0, 3);
   let count = 0;
   const { songs, ink } = splitBook(pages, parts, Object, () => `n${++count}`);
-  expect(songs.map((song) => playedPages(song).map(Object.values).map(String))).toEqual([
-    ['n1,book.pdf,1,90', 'n2,book.pdf,2,0', 'n1,book.pdf,1,90'],
-    ['n3,book.pdf,1,90'],
-  ]);
+  expect(
+    songs.map((song) =>
+      playedPages(song).map(
+        ({ id, file, number, rotation }) => `${id},${file},${number},${rotation}`,
+      ),
+    ),
+  ).toEqual([['n1,book.pdf,1,90', 'n2,book.pdf,2,0', 'n1,book.pdf,1,90'], ['n3,book.pdf,1,90']]);
   expect(Object.fromEntries(ink)).toEqual({ n1: ['p1'], n2: ['p2'], n3: ['p1'] });
   expect(listingsOf(playedPages(songs[0])).map(({ repeats }) => repeats)).toEqual([
     undefined,

@@ -17,10 +17,13 @@ export class Books {
   /** Adds a song for each new part of a stored book, in one save and without copying its file. */
   split(book: readonly Page[], parts: readonly Part[]): Promise<void> {
     const held = this.held(book, parts);
+    const trim =
+      this.store.songs().find(({ pages }) => pages.some(({ id }) => id === book[0]?.id))?.trim ??
+      null;
     const { songs, ink } = splitBook(
       book,
       parts.filter((part) => !held.get(part)?.certain),
-      (fields) => this.reader.blank('pdf', fields),
+      (fields) => this.reader.blank('pdf', { ...fields, trim }),
       () => crypto.randomUUID(),
     );
     return this.store.addSongs(songs, new Map(), ink);
