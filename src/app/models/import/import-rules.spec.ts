@@ -21,6 +21,7 @@ test.each([
 
 test.each([
   ['a web page', '<html>', '</html>', 'not a PDF'],
+  ['a zip of PDFs', 'PK\x03\x04 %PDF-1.7', '%%EOF PK', 'Import library'],
   ['a cut file', '%PDF-1.7', 'stream', 'truncated'],
   ['a file cut after its first section', '%PDF-1.7', '%%EOF\n12 0 obj\n<<', 'truncated'],
 ])('the ends of %s are refused', (_, head, tail, cause) => {

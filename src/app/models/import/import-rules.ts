@@ -12,6 +12,8 @@ export const PHOTO_BOX: Size = { width: 2500, height: 2500 };
 /** How much of each end of a PDF `checkPdfEnds` needs. */
 export const PDF_END_BYTES = 64 * 1024;
 
+export const ZIP_START = /^PK\p{Cc}{2}/u;
+
 export function unreadable(cause: string): Problem {
   return new Problem('unreadable', cause);
 }
@@ -51,6 +53,9 @@ export function checkPixels({ width, height }: Size): void {
 
 /** PDF.js repairs what it can of a cut file and shows the rest blank, so the ends are checked. */
 export function checkPdfEnds(head: string, tail: string): void {
+  if (ZIP_START.test(head)) {
+    throw unreadable('It is a zip, not a PDF. Use Other files, or Import library for an export.');
+  }
   if (!head.includes('%PDF-')) throw unreadable('It is not a PDF.');
   const end = tail.lastIndexOf('%%EOF');
   if (end < 0 || /\d obj\b/.test(tail.slice(end))) {

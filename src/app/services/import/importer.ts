@@ -9,7 +9,7 @@ import { readAhead } from '../tasks/read-ahead';
 import type { ChosenFile } from './chosen-file';
 import { type Content, KnownFiles, type Recognised } from './known-files';
 import { type NewSong, SongReader } from './song-reader';
-import { filesOf, SongSaver } from './song-saver';
+import { attachmentsOf, SongSaver } from './song-saver';
 
 export class ImportResult {
   /** A lone song, to finish in Song edit. */
@@ -133,5 +133,5 @@ async function gathered(songs: AsyncIterable<NewSong>): Promise<NewSong[]> {
 async function* asOneSong(photos: AsyncIterable<NewSong>): AsyncIterable<NewSong> {
   const all = await gathered(photos);
   const pages = all.flatMap(({ song }) => song.pages);
-  if (all[0]) yield { song: { ...all[0].song, pages }, files: filesOf(all) };
+  if (all[0]) yield { song: { ...all[0].song, pages }, files: attachmentsOf(all) };
 }

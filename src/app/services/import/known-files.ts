@@ -20,7 +20,12 @@ export interface Recognised {
   readonly stored?: string;
 }
 
-export type Finder = (song: Song, files: ReadonlyMap<string, Content>) => Promise<Recognised>;
+/** With `titled`, the title must agree too, as for two tunes on one page. */
+export type Finder = (
+  song: Song,
+  files: ReadonlyMap<string, Content>,
+  titled?: boolean,
+) => Promise<Recognised>;
 
 /** Recognises music that the library has already, by its content. */
 @Injectable({ providedIn: 'root' })
@@ -57,12 +62,13 @@ export class KnownFiles {
       byHash.set(content.size, hashes);
       return (await hashes).get(await content.sha256())?.map(({ name }) => name) ?? [];
     };
-    return async (song, files) => {
+    return async (song, files, titled) => {
       const copies = new Map<string, string[]>();
       for (const [name, content] of files) copies.set(name, await copiesOf(content));
       const [first = []] = copies.values();
       const as = first
         .flatMap((name) => users.get(name) ?? [])
+        .filter((user) => !titled || user.song.title === song.title)
         .find((user) => hasMusicOf(user.song, song, (file) => copies.get(file) ?? []))?.song;
       return { as, stored: first[0] };
     };

@@ -3,7 +3,12 @@ import { readChartFile } from '../../models/chordpro/chart-file';
 import { parseChart } from '../../models/chordpro/parse';
 import { cutTo } from '../../models/fields';
 import type { Size } from '../../models/geometry';
-import { checkFileSize, checkPixels, PHOTO_BOX } from '../../models/import/import-rules';
+import {
+  checkFileSize,
+  checkPageCount,
+  checkPixels,
+  PHOTO_BOX,
+} from '../../models/import/import-rules';
 import { newPage } from '../../models/library/page';
 import { newSong, type Song, TEXT_LIMITS, titleFromFileName } from '../../models/library/song';
 import { damageNote } from '../../models/pages/damage';
@@ -13,6 +18,7 @@ import { SettingsStore } from '../library/settings-store';
 import { chartFile } from '../library/song-files';
 import { ImageTools } from '../pages/image-tools';
 import { PageChecker } from '../pages/page-checker';
+import { PdfTools } from '../pages/pdf/pdf-tools';
 import type { ChosenFile } from './chosen-file';
 
 /** A song that is not saved yet, with its files. */
@@ -40,6 +46,7 @@ export function measure(file: Blob): Promise<Size> {
 export class SongReader {
   private readonly tools = inject(ImageTools);
   private readonly checker = inject(PageChecker);
+  private readonly pdfs = inject(PdfTools);
   private readonly settings = inject(SettingsStore);
 
   blank(kind: Song['kind'], fields?: Partial<Song>): Song {
@@ -47,13 +54,18 @@ export class SongReader {
     return newSong(crypto.randomUUID(), Date.now(), { kind, accidentalPref, ...fields });
   }
 
-  /** Only a ChordPro file can hold more than one song. */
-  async read(kind: Song['kind'], chosen: ChosenFile): Promise<NewSong[]> {
+  /**
+   * Only a ChordPro file can hold more than one song. Without `thorough`, a PDF's pages are counted
+   * but none is drawn, which is several times as fast.
+   */
+  async read(kind: Song['kind'], chosen: ChosenFile, thorough = true): Promise<NewSong[]> {
     try {
       if (chosen.size !== undefined) checkFileSize(kind, chosen.size);
       const file = await chosen.read();
       checkFileSize(kind, file.size);
-      return await this[kind](chosen.name && titleFromFileName(chosen.name), file);
+      const title = chosen.name && titleFromFileName(chosen.name);
+      if (kind === 'chordpro') return await this.charts(title, file);
+      return [await (kind === 'pdf' ? this.pdf(title, file, thorough) : this.image(title, file))];
     } catch (error) {
       throw asProblem(error, 'unreadable', 'It could not be opened. Copy it to this device first.');
     } finally {
@@ -61,37 +73,48 @@ export class SongReader {
     }
   }
 
-  private async pdf(title: string, data: Blob): Promise<NewSong[]> {
-    const { pageCount, damaged } = await this.checker.check(data);
+  /** `title` serves if the text gives none. */
+  chart(title: string, text: string): NewSong {
+    const { details } = parseChart(text);
+    const [file, stored] = chartFile(text);
+    const chart = { id: crypto.randomUUID(), file };
+    const song = this.blank('chordpro', { ...details, title: details.title || title, chart });
+    return { song, files: new Map([[file, stored]]) };
+  }
+
+  /** A picture as it is stored: upright, reduced, and a JPEG. */
+  async photo(data: Blob): Promise<Blob> {
+    try {
+      checkPixels(await measure(data));
+      return await this.tools.jpeg(data, PHOTO_BOX);
+    } catch (error) {
+      throw asProblem(error, 'unreadable', NOT_A_PICTURE);
+    }
+  }
+
+  private async pdf(title: string, data: Blob, thorough: boolean): Promise<NewSong> {
+    const { pageCount, damaged } = thorough
+      ? await this.checker.check(data)
+      : { pageCount: await this.pdfs.pageCount(data), damaged: [] };
+    checkPageCount(pageCount);
     const file = `${crypto.randomUUID()}.pdf`;
     const pages = Array.from({ length: pageCount }, (_, index) =>
       newPage(crypto.randomUUID(), file, index + 1),
     );
     const damage = damaged.length > 0 ? damageNote(damaged) : undefined;
-    return [{ song: this.blank('pdf', { title, pages }), files: new Map([[file, data]]), damage }];
+    return { song: this.blank('pdf', { title, pages }), files: new Map([[file, data]]), damage };
   }
 
-  private async chordpro(fileTitle: string, data: Blob): Promise<NewSong[]> {
+  private async charts(fileTitle: string, data: Blob): Promise<NewSong[]> {
     return readChartFile(await data.arrayBuffer()).map((text, index, all) => {
-      const { details } = parseChart(text);
       const number = all.length > 1 ? ` ${index + 1}` : '';
-      const title = details.title || cutTo(fileTitle, TEXT_LIMITS.title - number.length) + number;
-      const [file, stored] = chartFile(text);
-      const chart = { id: crypto.randomUUID(), file };
-      const song = this.blank('chordpro', { ...details, title, chart });
-      return { song, files: new Map([[file, stored]]) };
+      return this.chart(cutTo(fileTitle, TEXT_LIMITS.title - number.length) + number, text);
     });
   }
 
-  private async image(title: string, data: Blob): Promise<NewSong[]> {
-    try {
-      checkPixels(await measure(data));
-      const photo = await this.tools.jpeg(data, PHOTO_BOX);
-      const file = `${crypto.randomUUID()}.jpg`;
-      const pages = [newPage(crypto.randomUUID(), file, 1)];
-      return [{ song: this.blank('image', { title, pages }), files: new Map([[file, photo]]) }];
-    } catch (error) {
-      throw asProblem(error, 'unreadable', NOT_A_PICTURE);
-    }
+  private async image(title: string, data: Blob): Promise<NewSong> {
+    const file = `${crypto.randomUUID()}.jpg`;
+    const song = this.blank('image', { title, pages: [newPage(crypto.randomUUID(), file, 1)] });
+    return { song, files: new Map([[file, await this.photo(data)]]) };
   }
 }

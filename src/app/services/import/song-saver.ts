@@ -1,4 +1,5 @@
 import { inject, Injectable } from '@angular/core';
+import { type Added, without } from '../../models/import/added';
 import type { Remark } from '../../models/import/remark';
 import { type Song, UNTITLED } from '../../models/library/song';
 import { problemOf } from '../../models/problem';
@@ -15,7 +16,7 @@ export interface Saves {
 /** Each save rewrites the library, so many songs share one. This much waits in memory for it. */
 const BATCH = { songs: 1000, bytes: 24 * 1024 * 1024 } as const;
 
-export function filesOf(songs: readonly NewSong[]): Map<string, Blob> {
+export function attachmentsOf(songs: readonly NewSong[]): Map<string, Blob> {
   return new Map(songs.flatMap(({ files }) => [...files]));
 }
 
@@ -46,12 +47,17 @@ export class SongSaver {
     await this.save(batch, saves);
   }
 
+  async takeBack(added: Added): Promise<void> {
+    if (added.songs.length + added.gigs.length === 0) return;
+    await this.store.change('deletion', (library) => ({ library: without(library, added) }));
+  }
+
   /** A batch that fails is tried in halves, so a full device refuses only what will not fit. */
   private async save(batch: readonly NewSong[], saves: Saves): Promise<void> {
     const songs = batch.map(({ song }) => ({ ...song, title: song.title || UNTITLED }));
     const [first] = songs;
     if (!first) return;
-    const files = filesOf(batch);
+    const files = attachmentsOf(batch);
     const problem = await problemOf(this.store.addSongs(songs, files));
     if (!problem) {
       saves.saved.push(...songs);

@@ -1,8 +1,11 @@
 import { DestroyRef, inject, Injectable } from '@angular/core';
+import { folderOpenSharp } from 'ionicons/icons';
 import type { Song } from '../../../models/library/song';
+import { Arrivals } from '../../../services/import/arrivals';
 import type { ChosenFile } from '../../../services/import/chosen-file';
+import { isZip } from '../../../services/import/chosen-ranges';
 import { FileSources } from '../../../services/import/file-sources';
-import { Importer, type ImportResult } from '../../../services/import/importer';
+import { Importer } from '../../../services/import/importer';
 import { type NewSong, SongReader } from '../../../services/import/song-reader';
 import { Dialogs, type SheetButton } from '../dialogs';
 import { Drafts } from './drafts';
@@ -16,6 +19,7 @@ type Take = (kind: Song['kind'], picking: Promise<ChosenFile[]>) => unknown;
 export class ImportSheet {
   private readonly dialogs = inject(Dialogs);
   private readonly sources = inject(FileSources);
+  private readonly arrivals = inject(Arrivals);
   private readonly reader = inject(SongReader);
   private readonly importer = inject(Importer);
   private readonly flow = inject(ImportFlow);
@@ -30,9 +34,14 @@ export class ImportSheet {
 
   async open(): Promise<void> {
     const write = () => void this.edit({ song: this.reader.blank('chordpro'), files: new Map() });
+    const other = async () =>
+      this.arrivals.receive(await this.flow.picked(this.sources.anyFiles()));
     await this.show(
       (kind, picking) => void this.import(kind, picking),
-      [{ text: 'New ChordPro text', icon: 'write', handler: write }],
+      [
+        { text: 'New ChordPro text', icon: 'write', handler: write },
+        { text: 'Other files', icon: folderOpenSharp, handler: () => void other() },
+      ],
     );
   }
 
@@ -69,28 +78,27 @@ export class ImportSheet {
   }
 
   private async import(kind: Song['kind'], picking: Promise<ChosenFile[]>): Promise<void> {
-    const result = await this.importer.import(kind, await this.flow.picked(picking));
-    await this.report(result);
+    const files = await this.flow.picked(picking);
+    // An export or a backup that was chosen under another source is still what it is.
+    const [only, another] = files;
+    if (kind !== 'image' && only && !another && (await isZip(only))) {
+      return this.arrivals.receive(files);
+    }
+    const result = await this.importer.import(kind, files);
+    await this.flow.report(result);
     const again = (await this.flow.wantsAgain(result)) ? result.known : [];
     const lone = result.draft ?? (again.length === 1 ? again[0] : null);
-    if (lone) await this.edit(lone);
-    else await this.report(await this.importer.save(again));
+    if (lone) return this.edit(lone);
+    if (again.length === 0) return;
+    const more = await this.importer.save(again);
+    await this.flow.reportFaults(more);
+    await this.flow.offerUndo({ songs: [...result.saved, ...more.saved], gigs: [] });
   }
 
   /** If the user has gone on to another screen meanwhile, the song is saved and they stay there. */
   private async edit(lone: NewSong): Promise<void> {
-    if (!this.navigation.atHome()) return this.report(await this.importer.save([lone]));
-    this.showSongs();
+    if (!this.navigation.atHome()) return this.flow.report(await this.importer.save([lone]));
+    this.navigation.showAllSongs();
     this.drafts.open(lone);
-  }
-
-  private report(result: ImportResult): Promise<void> {
-    if (result.saved.length > 0) this.showSongs();
-    return this.flow.report(result);
-  }
-
-  private showSongs(): void {
-    this.navigation.homeTab.set('songs');
-    this.navigation.homeQuery.set('');
   }
 }
