@@ -19,7 +19,7 @@ writeFileSync(join(www, 'modules.json'), JSON.stringify(modules));
 const { manifestEntries, warnings } = await getManifest({
   globDirectory: www,
   globPatterns: ['**/*'],
-  globIgnores: ['worker{,-releases}.js', 'signed-in.*'],
+  globIgnores: ['worker{,-releases,-shared-files}.js', 'signed-in.*'],
   maximumFileSizeToCacheInBytes: Number.MAX_SAFE_INTEGER,
 });
 if (warnings.length > 0) throw new Error(warnings.join('\n'));
@@ -40,7 +40,7 @@ await generateSW({
   globPatterns: [],
   additionalManifestEntries: files,
   ignoreURLParametersMatching: [/./],
-  importScripts: ['worker-releases.js'],
+  importScripts: ['worker-releases.js', 'worker-shared-files.js'],
   skipWaiting: true,
   clientsClaim: true,
   inlineWorkboxRuntime: true,

@@ -12,8 +12,10 @@ function bridge({ platform, methods }) {
   if (platform === 'android') window.androidBridge = {};
   else window.webkit = { messageHandlers: { bridge: {} } };
   const listeners = [];
-  window.emitNative = (...event) =>
-    listeners.filter(({ key }) => key === event.join()).forEach(({ callback }) => callback({}));
+  window.emitNative = (plugin, event, data = {}) =>
+    listeners
+      .filter(({ key }) => key === `${plugin},${event}`)
+      .forEach(({ callback }) => callback(data));
   window.Capacitor = {
     PluginHeaders: Object.entries(methods).map(([name, names]) => ({
       name,
@@ -23,8 +25,12 @@ function bridge({ platform, methods }) {
       ],
     })),
     convertFileSrc: (uri) => `${location.origin}/_capacitor_file_${uri.replace(/^\w+:\/\//, '')}`,
-    nativeCallback: (plugin, _, { eventName }, callback) =>
-      String(listeners.push({ key: `${plugin},${eventName}`, callback })),
+    nativeCallback(plugin, _, { eventName }, callback) {
+      // A URL that starts the app is kept for the first listener.
+      if (eventName === 'appUrlOpen')
+        window.takeLaunchUrl?.().then((url) => url && callback({ url }));
+      return String(listeners.push({ key: `${plugin},${eventName}`, callback }));
+    },
     async nativePromise(...call) {
       const { result, error } = await window.callNative(...call);
       if (error) throw Object.assign(new Error(error.message), { code: error.code });
@@ -41,6 +47,8 @@ export class Phone {
   calls = [];
   /** What the next picker or camera gives: files, or an error. */
   chosen = [];
+  /** Files that another app opens before this one has started. */
+  launchUrls = [];
   store = new AppStore(this);
 
   constructor(platform) {
@@ -62,6 +70,7 @@ export class Phone {
         return { error: { message, code } };
       }
     });
+    await page.exposeFunction('takeLaunchUrl', () => this.launchUrls.shift());
     await page.route('**/_capacitor_file_/**', (route) => {
       const body = this.files.get(route.request().url().split('_capacitor_file_')[1]);
       return route.fulfill(body ? { body } : { status: 404 });
@@ -72,8 +81,8 @@ export class Phone {
     await page.addInitScript(bridge, { platform: this.platform, methods });
   }
 
-  emit(plugin, event) {
-    return this.page.evaluate((event) => window.emitNative(...event), [plugin, event]);
+  emit(plugin, event, data?) {
+    return this.page.evaluate((event) => window.emitNative(...event), [plugin, event, data]);
   }
 
   /** A phone app's own files load without a network, so only the report of it changes. */

@@ -13,6 +13,7 @@ import { LibraryStore } from '../services/library/library-store';
 import { SettingsStore } from '../services/library/settings-store';
 import { RestoreButton } from './backup/restore-button';
 import { registerIcons } from './icons';
+import { OtherFiles } from './other-files/other-files';
 import { Dialogs } from './parts/dialogs';
 import { Drafts } from './parts/forms/drafts';
 import { Navigation } from './parts/navigation';
@@ -79,6 +80,7 @@ export class App {
     inject(AccountWatch);
     inject(SharingWatch);
     inject(BackupWatch);
+    inject(OtherFiles);
     inject(BackButton).listen(
       async () => (await this.dialogs.closeTop()) || this.navigation.leave(),
     );

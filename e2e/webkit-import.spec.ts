@@ -1,0 +1,14 @@
+// Unzipping and SQLite in WebKitGTK.
+import { expect } from '@playwright/test';
+import * as make from '../src/app/services/other-apps/files.fake.ts';
+import { file, pdf } from './support/scores.ts';
+import { test } from './support/webkit/webkit-app.ts';
+
+test('an OnSong backup with an attached PDF imports and plays', async ({ webkit }) => {
+  const part = { ID: 'p', title: 'Part', usefile: 1, filepath: 'Part.pdf' };
+  const tables = { ...make.ONSONG, Song: [...make.ONSONG.Song, part] };
+  const attached = { 'Part.pdf': (await pdf('Part', ['red'])).buffer };
+  webkit.phone.chosen = [file('OnSong.backup', await make.onSongBackup(tables, attached))];
+  await webkit.tap('Import', 'Other files', 'Add 3 songs', 'Air');
+  await expect.poll(() => webkit.texts('chord')).toEqual(['F', 'C']);
+});
