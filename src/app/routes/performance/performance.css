@@ -36,7 +36,7 @@ app-stage-panel {
 }
 
 .control {
-  max-height: 50%;
+  max-height: 60%;
 }
 
 @media (width > 600px), (width > 500px) and (height <= 500px) {

@@ -152,10 +152,6 @@ export class Playhead {
     );
   }
 
-  transposeRequest(request: SongSlot, transposeSteps: number | undefined): void {
-    this.setRequestKey(request, { transposeSteps });
-  }
-
   setRequestKey(request: SongSlot, key: Pick<SongEntry, 'transposeSteps' | 'capo'>): void {
     const changed = { ...request, entry: { ...request.entry, ...key } };
     this.evening.update((now) => ({

@@ -60,6 +60,15 @@ small {
     white-space: nowrap;
   }
 
+  b:has(.yours:not(:empty)) {
+    max-width: 9em;
+  }
+
+  .yours {
+    color: var(--hot);
+    font-size: 15px;
+  }
+
   small {
     color: var(--text);
   }
@@ -103,6 +112,11 @@ app-beat-flash {
 }
 
 @media (width <= 600px) {
+  .key .yours {
+    display: block;
+    font-size: 13px;
+  }
+
   :host(.drawing) .title {
     display: none;
   }

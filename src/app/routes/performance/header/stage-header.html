@@ -34,7 +34,9 @@
 @if (playing.key || playing.capoLabel) {
   <p class="key">
     @if (playing.key) {
-      <b data-testid="key">{{ playing.key }}</b>
+      <b data-testid="key"
+        >{{ playing.key }}<span class="yours">{{ yours() }}</span></b
+      >
     }
     @if (playing.capoLabel) {
       <span>

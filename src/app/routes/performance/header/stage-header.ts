@@ -35,6 +35,11 @@ export class StageHeader {
   protected readonly position = computed(() =>
     positionLabel(this.playhead.slots(), this.playhead.slotIndex()),
   );
+  /** The key that this player reads, if it is not the band's. */
+  protected readonly yours = computed(() => {
+    const { yours } = this.charts.playing();
+    return yours ? ` (you: ${yours})` : '';
+  });
   /** The two small lines beside the key, such as " · capo 3" and " (G shapes)". */
   protected readonly capoLines = computed(() => {
     const { key, capoLabel } = this.charts.playing();
