@@ -199,6 +199,21 @@ test('what was asked for carries on after a purchase, a sign-in and a handle, an
   await expect(device.page.getByTestId('backup')).toHaveCount(1);
 });
 
+test('a sign-out made offline ends the session once there is a connection', async ({ cloud, backend }) => {
+  const device = await cloud.device({ handle: 'alto' });
+  const { token } = await storedSession(device);
+  const status = async () => (await backend.call(token, 'GET', '/me')).status;
+  await device.setOnline(false);
+  await device.app.button('Settings').click();
+  await device.app.button('Sign out').click();
+  await signedOut(device);
+  await device.page.reload();
+  await signedOut(device);
+  expect(await status()).toBe(200);
+  await device.setOnline(true);
+  await expect.poll(status).toBe(401);
+});
+
 test('a 401 in the background signs out, and opens nothing', async ({ cloud, backend }) => {
   const device = await cloud.device({ handle: 'alto' });
   await backend.call((await storedSession(device)).token, 'POST', '/auth/signout');

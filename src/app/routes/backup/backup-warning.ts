@@ -6,6 +6,9 @@ import { LibraryStore } from '../../services/library/library-store';
 import { Navigation } from '../parts/navigation';
 import { BackupNotice } from './backup-notice';
 
+/** The last answer, shown at once on coming back to Home, so that no row moves under a finger. */
+let hadChanged = false;
+
 /** All that Home says about backups: what has failed, or else one quiet line if a copy is overdue. */
 @Component({
   selector: 'app-backup-warning',
@@ -24,7 +27,7 @@ import { BackupNotice } from './backup-notice';
         </p>
         <button class="button" (click)="navigation.open('settings')">Open</button>
       </div>
-    } @else if (reminding.hasValue() && reminding.value() && !records.value().notice) {
+    } @else if (reminding() && !records.value().notice) {
       <button class="muted reminder" (click)="navigation.open('settings')">
         It's time to <span>export or back up</span> your library.
       </button>
@@ -36,8 +39,6 @@ import { BackupNotice } from './backup-notice';
     }
     .reminder {
       width: 100%;
-      padding: 0 var(--gutter);
-      background-color: var(--raised);
       text-align: start;
     }
     span {
@@ -53,15 +54,23 @@ export class BackupWarning {
   protected readonly records = inject(BackupRecords);
   protected readonly navigation = inject(Navigation);
   protected readonly failing = computed(() => hasFailedForAWeek(this.records.value(), Date.now()));
-  protected readonly reminding = resource({
-    params: () => overdueCopies(this.records.value(), this.songs(), Date.now()),
-    loader: async ({ params: copies }) => {
+  private readonly overdue = computed(() => overdueCopies(this.records.value(), this.songs(), Date.now()));
+  private readonly changed = resource({
+    params: this.overdue,
+    loader: async ({ params: copies, abortSignal }) => {
       // Until the record has loaded, it looks as if there had never been a copy.
       await this.records.loaded;
-      if (copies.length === 0) return true;
-      const { LibrarySnapshots } = await import('../../services/bundle/library-snapshots');
-      const now = await this.injector.get(LibrarySnapshots).fingerprint();
-      return copies.every(({ fingerprint }) => fingerprint !== now);
+      const now = copies.length > 0 && (await this.fingerprint());
+      abortSignal.throwIfAborted();
+      return (hadChanged = copies.every(({ fingerprint }) => fingerprint !== now));
     },
   });
+  protected readonly reminding = computed(
+    () => !!this.overdue() && (this.changed.hasValue() ? this.changed.value() : hadChanged),
+  );
+
+  private async fingerprint(): Promise<string> {
+    const { LibrarySnapshots } = await import('../../services/bundle/library-snapshots');
+    return this.injector.get(LibrarySnapshots).fingerprint();
+  }
 }
