@@ -199,7 +199,10 @@ test('what was asked for carries on after a purchase, a sign-in and a handle, an
   await expect(device.page.getByTestId('backup')).toHaveCount(1);
 });
 
-test('a sign-out made offline ends the session once there is a connection', async ({ cloud, backend }) => {
+test('a sign-out made offline ends the session once there is a connection', async ({
+  cloud,
+  backend,
+}) => {
   const device = await cloud.device({ handle: 'alto' });
   const { token } = await storedSession(device);
   const status = async () => (await backend.call(token, 'GET', '/me')).status;

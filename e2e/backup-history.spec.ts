@@ -27,11 +27,19 @@ test('backups are listed by device, one that is gone is made again, and a lapse 
   await account.call('DELETE', `/backups/${gone}`);
   await tablet.app.button('Settings').click();
   await expect(tablet.app.text(/Nothing has changed since/)).toBeVisible();
-  await tablet.app.field('Device name').fill('The big one on the music stand, with the cracked corner');
+  await tablet.app
+    .field('Device name')
+    .fill('The big one on the music stand, with the cracked corner');
   await tablet.page.keyboard.press('Enter');
   await expect
     .poll(() => backupsOf(cloud, 'alto'))
-    .toMatchObject([{ id: expect.not.stringMatching(gone), summary: { device: expect.stringMatching('The big one') } }, {}]);
+    .toMatchObject([
+      {
+        id: expect.not.stringMatching(gone),
+        summary: { device: expect.stringMatching('The big one') },
+      },
+      {},
+    ]);
 
   await openSettings(phone);
   await phone.app.button('Restore from cloud').click();
@@ -80,7 +88,9 @@ test('a file that rots on the server is named, can be done without, and is sent 
 test.describe('with 1 MB of cloud storage', () => {
   test.use({ backendOptions: { settings: { SETLIST_QUOTA_MB: '1' } } });
 
-  test('a full quota leads to deleting backups, which frees the room at once', async ({ cloud }) => {
+  test('a full quota leads to deleting backups, which frees the room at once', async ({
+    cloud,
+  }) => {
     const old = await cloud.device({ platform: 'ios', handle: 'alto' });
     await importSong(old, 'PDF file', await paddedPdf('Old', 600_000));
     await backUp(old);
@@ -95,7 +105,10 @@ test.describe('with 1 MB of cloud storage', () => {
     await app.button('Manage backups').click();
     await expect(app.button('Delete all backups of iPad')).toBeVisible();
     await visit(app, 'Manage backups');
-    await page.getByRole('button', { name: /^Delete the backup/ }).last().click();
+    await page
+      .getByRole('button', { name: /^Delete the backup/ })
+      .last()
+      .click();
     await expect(alert(device)).toContainText(/from “iPad”.* frees \d{1,2} kB/);
     await app.answer('Cancel');
     await app.button('Delete all backups of iPad').click();
@@ -116,7 +129,9 @@ test('Home reminds of 20 songs with changes and no copy for 30 days', async ({ c
     await page.goto(device.link.url);
     await app.atHome();
   };
-  const charts = Array.from({ length: 20 }, (_, n) => file(`${n}.cho`, Buffer.from(`[G]Song ${n}`)));
+  const charts = Array.from({ length: 20 }, (_, n) =>
+    file(`${n}.cho`, Buffer.from(`[G]Song ${n}`)),
+  );
   await app.pick('ChordPro file', charts);
   await expect(page.getByTestId('song-count')).toHaveText('20 songs');
   await expect(reminder).toHaveCount(0);

@@ -106,8 +106,12 @@ test('a restore shows progress at once, waits out a cut, and keeps the screen on
   device.breakRequest(5, 'stall', /^GET \/files/);
   await restore(device);
   await expect(page.getByRole('progressbar')).not.toHaveAttribute('value', '0');
-  expect(phone.called('KeepAwake.keepAwake').length).toBe(phone.called('KeepAwake.allowSleep').length + 1);
-  await expect.poll(() => device.requests.filter((r) => /GET .files/.test(r.name) && r.status)).toHaveLength(4);
+  expect(phone.called('KeepAwake.keepAwake').length).toBe(
+    phone.called('KeepAwake.allowSleep').length + 1,
+  );
+  await expect
+    .poll(() => device.requests.filter((r) => /GET .files/.test(r.name) && r.status))
+    .toHaveLength(4);
   await app.button('Cancel').click();
   await expect(page.locator('ion-modal')).toHaveCount(0);
   await page.reload();
@@ -195,9 +199,7 @@ test('an automatic backup names a song whose file is damaged, and takes the rest
   expect(await backupsOf(cloud, 'alto')).toHaveLength(2);
 });
 
-test('a damaged library is restored from what the device still has', async ({
-  cloud,
-}) => {
+test('a damaged library is restored from what the device still has', async ({ cloud }) => {
   const device = await cloud.device({ handle: 'alto' });
   const { page } = device;
   await buildMarkedGig(device);

@@ -40,4 +40,3 @@ export async function restore({ app, page }) {
   await page.getByTestId('backup').first().click();
   await app.answer('Replace library');
 }
-

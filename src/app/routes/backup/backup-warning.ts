@@ -54,7 +54,9 @@ export class BackupWarning {
   protected readonly records = inject(BackupRecords);
   protected readonly navigation = inject(Navigation);
   protected readonly failing = computed(() => hasFailedForAWeek(this.records.value(), Date.now()));
-  private readonly overdue = computed(() => overdueCopies(this.records.value(), this.songs(), Date.now()));
+  private readonly overdue = computed(() =>
+    overdueCopies(this.records.value(), this.songs(), Date.now()),
+  );
   private readonly changed = resource({
     params: this.overdue,
     loader: async ({ params: copies, abortSignal }) => {
