@@ -1,7 +1,7 @@
 import { once } from 'node:events';
 import { createServer, request as forward } from 'node:http';
 
-const API = /^\/(auth|me|files|shares|backups)(\/|$)/;
+const API = /^\/(auth|me|files|shares|backups|library)(\/|$)/;
 
 /** Chromium silently repeats a request that got no byte back, so the reply breaks off instead. */
 function breakOff(response) {

@@ -19,6 +19,7 @@ import { Drafts } from './parts/forms/drafts';
 import { Navigation } from './parts/navigation';
 import { UnsavedInk } from './parts/unsaved-ink';
 import { ImportLibrary } from './transfer/import-library';
+import { SyncWatch } from '../services/sync/sync-watch';
 
 /** No screen opens until the library has, so that an unreadable one is never shown as empty. */
 @Component({
@@ -81,6 +82,7 @@ export class App {
     inject(SharingWatch);
     inject(BackupWatch);
     inject(OtherFiles);
+    inject(SyncWatch);
     inject(BackButton).listen(
       async () => (await this.dialogs.closeTop()) || this.navigation.leave(),
     );

@@ -136,7 +136,7 @@ export function readManifest(json: unknown): Manifest {
   return manifest;
 }
 
-export function readInk({ format }: InkDigest, json: string): Ink {
+export function readInk({ format }: Pick<InkDigest, 'format'>, json: string): Ink {
   refuseExcess('The file with a page’s markings', contentExcess(json, INK_LIMITS));
   const ink = readFormat(INK_FORMAT, format, parseJson(json));
   if (!ink) throw new Problem('unreadable', 'Some of its markings are not valid.');

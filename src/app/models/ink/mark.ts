@@ -11,7 +11,11 @@ export const MarkSchema = v.variant('kind', [StrokeSchema]);
 export type Mark = v.InferOutput<typeof MarkSchema>;
 
 /** All the marks of one sheet. */
-export const InkSchema = v.object({ marks: v.pipe(v.array(MarkSchema), v.maxLength(MAX_MARKS)) });
+export const InkSchema = v.object({
+  marks: v.pipe(v.array(MarkSchema), v.maxLength(MAX_MARKS)),
+  /** These were made after the earlier ones were lost to damage, which a sync must not take for erasing. */
+  partial: v.optional(v.literal(true)),
+});
 export type Ink = v.InferOutput<typeof InkSchema>;
 
 export const INK_FORMAT: Format<Ink> = {

@@ -10,7 +10,12 @@ import { LIBRARY_2_TO_3 } from '../formats/library-2-to-3';
 import { GIG_SHAPE, SONG_SHAPE } from './shapes';
 import { type Song, SongSchema, type SongView } from './song';
 
-export const LibrarySchema = v.object({ songs: v.array(SongSchema), gigs: v.array(GigSchema) });
+export const LibrarySchema = v.object({
+  songs: v.array(SongSchema),
+  gigs: v.array(GigSchema),
+  /** Ties the library to the base of its syncs. Every change keeps it, and no bundle holds it. */
+  synced: v.optional(v.string()),
+});
 export type Library = v.InferOutput<typeof LibrarySchema>;
 
 export const EMPTY_LIBRARY: Library = { songs: [], gigs: [] };

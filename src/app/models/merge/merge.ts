@@ -50,9 +50,9 @@ export function whole<T>(base: Base<T>, mine: T, theirs: T): Merged<T> {
   return { merged: mine, clashes: [{ path: [], mine, theirs }] };
 }
 
-/** A value that no musician chose, such as the time of a save. Mine stays, and nobody is told. */
-export function quiet<T>(_: Base<T>, mine: T): Merged<T> {
-  return { merged: mine, clashes: [] };
+/** A value that no musician chose, such as the time of a save. It is taken whole, and nobody is told. */
+export function quiet<T>(base: Base<T>, mine: T, theirs: T): Merged<T> {
+  return { merged: whole(base, mine, theirs).merged, clashes: [] };
 }
 
 /** A record, field by field. A field that has no shape here is taken whole. */

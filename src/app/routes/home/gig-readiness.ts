@@ -3,8 +3,10 @@ import { IonIcon } from '@ionic/angular/ion-icon';
 import { alertCircleSharp, checkmarkSharp, hourglassSharp } from 'ionicons/icons';
 import type { Gig } from '../../models/library/gig';
 import { Readiness } from '../../services/pages/readiness';
+import { SyncWatch } from '../../services/sync/sync-watch';
 
 const ICONS = { ready: checkmarkSharp, preparing: hourglassSharp, 'not-ready': alertCircleSharp };
+const AWAITED = { state: 'preparing', text: 'Waiting for changes from another device' } as const;
 
 /** The line of a gig's row that says whether its pages can be relied on. */
 @Component({
@@ -39,9 +41,14 @@ const ICONS = { ready: checkmarkSharp, preparing: hourglassSharp, 'not-ready': a
 })
 export class GigReadiness {
   private readonly readiness = inject(Readiness);
+  private readonly sync = inject(SyncWatch);
 
   readonly gig = input.required<Gig>();
 
   protected readonly icons = ICONS;
-  protected readonly status = computed(() => this.readiness.ofGig(this.gig()));
+  protected readonly status = computed(() =>
+    this.sync.standing().awaitedGigs.has(this.gig().id)
+      ? AWAITED
+      : this.readiness.ofGig(this.gig()),
+  );
 }

@@ -29,7 +29,7 @@
         <button class="button" (click)="store.recovered.set(false)">OK</button>
       </div>
     }
-    <app-unsent-notice /><app-backup-warning />
+    <app-unsent-notice /><app-backup-warning /><app-sync-notice />
   </div>
   <ng-template #moving>
     @if (store.songs().length + store.gigs().length === 0) {

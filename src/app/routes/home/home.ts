@@ -23,10 +23,12 @@ import { UnsentNotice } from '../share/unsent-notice';
 import { ImportLibrary } from '../transfer/import-library';
 import { GigList } from './gig-list';
 import { SelectionActions } from './selection-actions';
+import { SyncNotice } from '../sync/sync-notice';
 
 @Component({
   selector: 'app-home',
   imports: [
+    SyncNotice,
     BackupWarning,
     GigList,
     ImportLibrary,

@@ -32,6 +32,12 @@
       }
     </div>
 
+    <h2 class="section-head">I read</h2>
+    <p class="muted">
+      How this device shows chords and keys. It changes no song, and is never shared.
+    </p>
+    <app-reading-choice />
+
     <h2 class="section-head">Your library</h2>
     <p class="muted">
       Export saves all your songs, gigs and markings as one zip file. Import replaces this library
@@ -41,6 +47,9 @@
 
     <h2 class="section-head">Cloud backup</h2>
     <app-backup-settings />
+
+    <h2 class="section-head">Your devices</h2>
+    <app-sync-settings />
 
     <h2 class="section-head">Subscription</h2>
     <app-subscription-status class="stack" />

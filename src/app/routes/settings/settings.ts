@@ -11,10 +11,14 @@ import { ExportLibrary } from '../transfer/export-library';
 import { ImportLibrary } from '../transfer/import-library';
 import { PedalSettings } from './pedal-settings';
 import { SubscriptionStatus } from './subscription-status';
+import { SyncSettings } from '../sync/sync-settings';
+import { ReadingChoice } from '../chart-sheet/reading-choice';
 
 @Component({
   selector: 'app-settings',
   imports: [
+    ReadingChoice,
+    SyncSettings,
     BackupSettings,
     ExportLibrary,
     ImportLibrary,

@@ -79,8 +79,9 @@ export class InkSheet {
   private async commit(): Promise<void> {
     const changes = this.unsaved();
     if (changes.length === 0) return;
-    const marks = applied((await this.file.loadOrEmpty()).marks, changes);
-    await this.file.save({ marks });
+    const stored = await this.file.loadOrEmpty();
+    const marks = applied(stored.marks, changes);
+    await this.file.save({ marks, partial: stored.partial ?? (this.file.lostBoth || undefined) });
     this.stored.set(marks);
     this.readFailure.set(null);
     this.unsaved.update((all) => all.slice(changes.length));

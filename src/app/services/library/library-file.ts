@@ -107,7 +107,8 @@ export class LibraryFile {
 
   /** Files are written before the library that names them, which is the point of no return. */
   private async commit(kind: ChangeKind, before: Library, change: Change): Promise<void> {
-    const { library: after, ink = new Map<string, Mark[]>() } = change;
+    const { library, ink = new Map<string, Mark[]>() } = change;
+    const after = before.synced ? { ...library, synced: library.synced ?? before.synced } : library;
     const added = [...(await this.filesToWrite(before, change))];
     for (const [id, marks] of ink) {
       added.push(...(await this.inks.file(id).firstCopies(storableInk(marks))));

@@ -44,6 +44,11 @@ export class TwinFile<T> {
     return this.current?.other === 'damaged';
   }
 
+  /** Whether `loadOrEmpty` had to do without both. */
+  get lostBoth(): boolean {
+    return this.abandoned;
+  }
+
   /** Whether `load` migrated the value, which is stored in today's format by the next `save`. */
   get outdated(): boolean {
     return !!this.current && this.current.header.format < currentFormat(this.format);

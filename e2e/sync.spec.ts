@@ -1,0 +1,138 @@
+import { expect, test } from './support/cloud.ts';
+import { buildMarkedGig, markGig, playMarkedGig } from './support/marked-gig.ts';
+import { chart } from './support/scores.ts';
+
+const CHOICE = 'Keep my devices the same';
+
+/** From Home, and back to it. */
+async function turnOn({ app, page }, says) {
+  await app.button('Settings').click();
+  await page.getByRole('checkbox', { name: CHOICE }).click();
+  await expect(page.getByRole('alertdialog')).toContainText(says);
+  await app.answer('Turn on');
+  await expect(app.text(/The same as the cloud/)).toBeVisible();
+  await app.button('Back').click();
+}
+
+const revisions = (device) =>
+  device.requests.filter(({ name, status }) => name === 'PUT /library' && status === 200).length;
+
+/** Does something, and waits until the server has the result. */
+async function sent(device, change) {
+  const before = revisions(device);
+  await change();
+  await expect.poll(() => revisions(device)).toBeGreaterThan(before);
+}
+
+async function retitle({ app }, from, fields) {
+  await app.edit('Songs', from);
+  await app.fill(fields);
+  await app.save();
+}
+
+async function phoneAndTablet(cloud, tabletOptions = {}) {
+  const phone = await cloud.device({ handle: 'alto' });
+  await buildMarkedGig(phone);
+  await turnOn(phone, 'This is the first device');
+  const tablet = await cloud.device({ handle: 'alto', ...tabletOptions });
+  await turnOn(tablet, '2 songs and 1 gig will come to this device');
+  return { phone, tablet };
+}
+
+test('edits and marks made apart, one device offline, end up on both', async ({ cloud }) => {
+  const { phone, tablet } = await phoneAndTablet(cloud, { platform: 'ios' });
+
+  await tablet.setOnline(false);
+  await markGig(tablet, 0.6);
+  await retitle(tablet, 'Étude', { Tempo: '60', Remarks: 'Slowly' });
+  await expect(tablet.app.text(/Changes on this device are waiting/)).toBeVisible();
+  await sent(phone, () => retitle(phone, 'Étude', { Tempo: '96', Key: 'Dm' }));
+  await sent(phone, () => markGig(phone, 0.7));
+
+  tablet.breakRequest(1, 'lose', /PUT \/library/);
+  await sent(tablet, () => tablet.setOnline(true));
+  await tablet.setOnline(true);
+  await expect(tablet.app.text(/waiting/)).toHaveCount(0);
+  await tablet.app.button('Show').click();
+  await expect(tablet.page.getByRole('list', { name: 'Changed on two devices' })).toContainText(
+    /Étude, tempo.*60.*96/,
+  );
+  await sent(tablet, () => tablet.app.button('Use the other').click());
+  await tablet.app.button('Back').click();
+
+  await phone.page.reload();
+  for (const device of [phone, tablet]) {
+    await device.app.tab('Songs');
+    await expect(device.app.text(/Dm.*96 BPM.*Slowly/)).toBeVisible();
+    await playMarkedGig(device, [0.3, 0.6, 0.7]);
+  }
+});
+
+test('nothing syncs on stage, and a gig is not Ready until its change is here', async ({
+  cloud,
+}) => {
+  const { phone, tablet } = await phoneAndTablet(cloud);
+  await tablet.app.play('Gigs', 'Spring');
+  await sent(phone, async () => {
+    await phone.app.edit('Songs', 'Ferry');
+    await phone.app.fill({ 'ChordPro text': '[C]Corrected' });
+    await phone.app.save();
+  });
+  const before = tablet.requests.length;
+  await tablet.setOnline(true);
+  await tablet.app.press('ArrowRight', 3);
+  await expect(tablet.page.getByTestId('chord')).toHaveText(['G', 'D']);
+  expect(tablet.requests).toHaveLength(before);
+
+  // The first two files are the list of parts and the changed part. The third is the chart.
+  tablet.breakRequest(3, 'stall', /GET \/files/);
+  await tablet.app.exit();
+  await expect(tablet.app.text(/This device is behind/)).toBeVisible();
+  await expect(tablet.app.text(/Waiting for changes/)).toBeVisible();
+  await tablet.page.reload();
+  await expect(tablet.app.text('Ready')).toBeVisible();
+  await expect(tablet.app.text(/behind/)).toHaveCount(0);
+});
+
+test('Import library asks which devices it is for', async ({ cloud }) => {
+  const { phone, tablet } = await phoneAndTablet(cloud);
+  const replace = async ({ app }, answer) => {
+    await app.button('Settings').click();
+    await app.choose('Import library', 'e2e/fixtures/release-0.2.0/export.zip');
+    await app.answer('Replace library');
+    await app.answer(answer);
+    await expect(app.text('Imported 3 songs and 1 gig')).toBeVisible();
+  };
+  await replace(tablet, 'This device only');
+  await expect(tablet.page.getByRole('checkbox', { name: CHOICE })).not.toBeChecked();
+  expect(revisions(tablet)).toBe(0);
+
+  await sent(phone, () => replace(phone, 'All devices'));
+  await turnOn(await cloud.device({ handle: 'alto' }), '3 songs and 1 gig will come');
+});
+
+test('it is offered once when another device has a backup, and a lapse removes nothing', async ({
+  cloud,
+}) => {
+  const phone = await cloud.device({ handle: 'alto' });
+  await phone.app.importSong('ChordPro file', chart('Ferry', '[G]Over the [D]water'));
+  await phone.app.button('Settings').click();
+  await phone.app.button('Back up now').click();
+  await expect(phone.app.text('Backed up')).toBeVisible();
+  await phone.app.button('Back').click();
+  await turnOn(phone, 'first device');
+
+  const tablet = await cloud.device({ handle: 'alto' });
+  await tablet.app.button('Set up').click();
+  await tablet.app.answer('Turn on');
+  await tablet.app.tab('Songs');
+  await expect(tablet.app.text('Ferry')).toBeVisible();
+
+  await cloud.backend.lapse(await cloud.account('alto'));
+  await tablet.page.reload();
+  await tablet.app.tab('Songs');
+  await expect(tablet.app.text('Ferry')).toBeVisible();
+  await expect(tablet.app.button('Set up')).toHaveCount(0);
+  await tablet.app.button('Settings').click();
+  await expect(tablet.app.text(/Paused until you subscribe again/)).toBeVisible();
+});

@@ -1,0 +1,80 @@
+import { Component, computed, inject } from '@angular/core';
+import {
+  describeDifference,
+  type Difference,
+  isOpen,
+  isSecondVersion,
+} from '../../models/sync/differences';
+import { LibraryStore } from '../../services/library/library-store';
+import { SyncWatch } from '../../services/sync/sync-watch';
+import { Attempt } from '../parts/attempt';
+
+/** A join can find hundreds. They are shown a few at a time. */
+const SHOWN = 20;
+
+/** What two devices both changed, with the other one's value to take. */
+@Component({
+  selector: 'app-difference-list',
+  template: `
+    @if (attempt.failure(); as failure) {
+      <p class="notice error" role="alert">{{ failure }}</p>
+    }
+    <ul aria-label="Changed on two devices">
+      @for (row of rows(); track row.difference) {
+        <li class="stack">
+          @if (row.secondVersion) {
+            <p>
+              <strong>{{ row.name }}</strong> is from another device. Both changed the same part of
+              the music, so both versions were kept. Delete the one that you do not want.
+            </p>
+            <div class="button-row">
+              <button class="button" (click)="settle(row.difference, false)">OK</button>
+            </div>
+          } @else {
+            <p>
+              <strong>{{ row.name }}</strong>, {{ row.field }}<br />Now: {{ row.here }}<br />The
+              other device had: {{ row.there }}
+            </p>
+            <div class="button-row">
+              <button class="button" (click)="settle(row.difference, false)">Keep this</button>
+              <button class="button" (click)="settle(row.difference, true)">Use the other</button>
+            </div>
+          }
+        </li>
+      }
+    </ul>
+  `,
+  styles: `
+    ul {
+      margin: 0;
+      padding: 0;
+      list-style: none;
+    }
+    li {
+      padding: 12px 0;
+      border-top: 1px solid var(--rule);
+      overflow-wrap: anywhere;
+    }
+  `,
+})
+export class DifferenceList {
+  private readonly watch = inject(SyncWatch);
+  private readonly library = inject(LibraryStore).library;
+
+  protected readonly attempt = new Attempt();
+  protected readonly rows = computed(() =>
+    this.watch
+      .differences()
+      .filter((difference) => isOpen(this.library(), difference))
+      .slice(0, SHOWN)
+      .map((difference) => ({
+        difference,
+        secondVersion: isSecondVersion(difference),
+        ...describeDifference(this.library(), difference),
+      })),
+  );
+
+  protected settle(difference: Difference, take: boolean): Promise<void> {
+    return this.attempt.run(() => this.watch.settle(difference, take));
+  }
+}
