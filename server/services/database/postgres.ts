@@ -70,7 +70,8 @@ export function openPostgres(connectionString: string, timeoutMs: number): Datab
     limiter: (options) =>
       new RateLimiterPostgres({
         ...options,
-        storeClient: pool,
+        // A named statement is prepared for a session, which PgBouncer does not keep.
+        storeClient: { query: ({ text, values }: pg.QueryConfig) => pool.query(text, values) },
         storeType: 'pool',
         tableName: 'rates',
         tableCreated: true,
