@@ -12,7 +12,7 @@ export const DEFAULT_BREAK_LABEL = 'Set break';
 const SongEntrySchema = v.object({
   id: Id,
   songId: Id,
-  /** This entry's own key, in steps from the song as it is written. Otherwise the song's holds. */
+  /** This entry's own key, in semitones from the written one. Without it, the song's key is used. */
   transposeSteps: v.optional(Steps),
   /** On a PDF or a photo, which cannot be transposed, this entry's own key is a name. */
   key: v.optional(storedText(TEXT_LIMITS.key)),
@@ -91,7 +91,7 @@ export function localDay(moment: Date): string {
   return `${moment.getFullYear()}-${two(moment.getMonth() + 1)}-${two(moment.getDate())}`;
 }
 
-/** A copy of the gig as it is typed. A name or a date that is still the original's is replaced. */
+/** A copy of the gig as typed. An unchanged name gains "(copy)", and an unchanged date is today. */
 export function duplicateGig(original: Gig, gig: Gig, newId: () => string, now: Date): Gig {
   const suffix = ' (copy)';
   const copyName = cutTo(gig.name, GIG_LIMITS.name - suffix.length) + suffix;

@@ -26,7 +26,7 @@ export const LIBRARY_FORMAT: Format<Library> = {
   empty: EMPTY_LIBRARY,
 };
 
-// Each change checks the record that it adds, so that what is written can always be read again.
+// Each change checks its record against the schema, so that what is stored can be read again.
 
 function put<T extends { id: string }>(records: readonly T[], record: T): T[] {
   const index = records.findIndex(({ id }) => id === record.id);
@@ -104,7 +104,7 @@ export function deleteSongs(library: Library, ids: readonly string[]): Library {
   };
 }
 
-/** The cap stops only new gigs. One that another tab deleted meanwhile is new again. */
+/** The free cap applies only to new gigs. A gig that another tab has deleted counts as new. */
 export function saveGig(library: Library, edit: Edit<Gig>, unlimited: boolean): Library {
   const current = library.gigs.find(({ id }) => id === edit.edited.id);
   if (!current && !hasRoomForGig(library.gigs.length, unlimited)) {

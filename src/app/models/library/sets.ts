@@ -1,5 +1,6 @@
 import { countOf } from '../phrases';
 import { formatDuration } from './duration';
+import { DEFAULT_BREAK_LABEL } from './gig';
 import type { BreakSlot, Slot, SongSlot } from './running-order';
 
 /** The songs between two breaks. It may have none. */
@@ -13,8 +14,9 @@ export interface SongSet {
 }
 
 /**
- * An empty set with songs after it takes no number, so the songs after an opening "Doors" break are
- * Set 1. Empty sets at the end are numbered, because they are about to be filled.
+ * Sets are numbered in order, empty ones too, so that a number stays put while sets are filled. The
+ * exception is an empty set before a break with a label of its own and songs after it: the songs
+ * after an opening "Doors" are Set 1.
  */
 export function setsOf(slots: readonly Slot[]): SongSet[] {
   const parts: { opener: BreakSlot | null; slots: SongSlot[] }[] = [{ opener: null, slots: [] }];
@@ -24,11 +26,12 @@ export function setsOf(slots: readonly Slot[]): SongSet[] {
   }
   const lastWithSongs = parts.findLastIndex((part) => part.slots.length > 0);
   let number = 0;
-  return parts.map((part, index) => ({
-    ...part,
-    name: part.slots.length > 0 || index > lastWithSongs ? `Set ${++number}` : 'Empty set',
-    end: parts[index + 1]?.opener?.id ?? null,
-  }));
+  return parts.map((part, index) => {
+    const end = parts[index + 1]?.opener;
+    const skipped =
+      part.slots.length === 0 && index < lastWithSongs && end?.label !== DEFAULT_BREAK_LABEL;
+    return { ...part, name: skipped ? 'Empty set' : `Set ${++number}`, end: end?.id ?? null };
+  });
 }
 
 /** Such as "12 songs · 45:10". A total that leaves songs out says so. */

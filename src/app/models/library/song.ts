@@ -33,7 +33,7 @@ const TIME_SIGNATURE = /^(?:[1-9]\d?(?:\+[1-9]\d?){0,5} ?\/ ?(?:1|2|4|8|16|32|64
 
 export const Steps = integerIn(-MAX_STEPS, MAX_STEPS);
 
-/** "key" is By key. */
+/** "key" is the choice By key: notes are spelled as the new key spells them. */
 export const AccidentalSchema = v.picklist(['key', 'sharp', 'flat']);
 export type Accidental = v.InferOutput<typeof AccidentalSchema>;
 
@@ -58,7 +58,7 @@ export const SongSchema = v.object({
   chart: v.nullable(SheetSchema),
   transposeSteps: Steps,
   accidentalPref: AccidentalSchema,
-  /** Null until the player sets one, which leaves it to the chart. */
+  /** Null means that the player has not set one, so the chart's own capo is used. */
   capo: v.nullable(integerIn(0, MAX_CAPO)),
   autoScrollSpeed: numberIn(SCROLL_SPEED),
   zoom: numberIn(ZOOM),

@@ -10,7 +10,7 @@ import { Attempt } from '../parts/attempt';
 import { deleteQuestion, Dialogs } from '../parts/dialogs';
 import { TapGuard } from '../parts/tap-guard';
 
-/** Shown when the free gigs are used up: says how many must be deleted, and offers to delete them. */
+/** Shown when the free gigs are used up. It says how many must be deleted, and lists them. */
 @Component({
   selector: 'app-gig-room',
   imports: [TapGuard],
@@ -69,7 +69,7 @@ export class GigRoom {
   protected readonly shownDay = shownDay;
   protected readonly open = signal(false);
   protected readonly attempt = new Attempt();
-  /** The oldest first, as the likeliest to go. */
+  /** The oldest come first, because they are the likeliest to be deleted. */
   protected readonly gigs = computed(() => {
     const { past, upcoming } = orderGigs(this.store.gigs(), this.today());
     return [...past.toReversed(), ...upcoming];

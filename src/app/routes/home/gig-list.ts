@@ -65,7 +65,7 @@ export class GigList {
     });
   }
 
-  /** Enough for the first frame: a screenful past the place that the list opens at. */
+  /** How many rows the first frame needs: those above where the list opens, and a screenful. */
   private rowsNeeded(): number {
     const { upcoming, past } = this.order();
     const saved = [...upcoming, ...past].findIndex(({ id }) => id === this.navigation.justSaved());

@@ -5,7 +5,7 @@ import { filter, firstValueFrom } from 'rxjs';
 import { NO_FILTER } from '../../models/repertoire/filter';
 import type { Sort } from '../../models/repertoire/sorting';
 
-/** Every screen is one step from Home, which is found as it was left. */
+/** Every screen is one step from Home. This keeps Home's tab, search and scroll for the way back. */
 @Injectable({ providedIn: 'root' })
 export class Navigation {
   private readonly router = inject(Router);
@@ -28,7 +28,7 @@ export class Navigation {
       const wasAtHome = atHome;
       atHome = event.urlAfterRedirects === '/';
       this.homeIsBehind = !atHome && (wasAtHome || this.homeIsBehind);
-      // The new screen is in the document already, and would drop a tap until it is rendered.
+      // Render now: the new screen is already in the document, but ignores taps until rendered.
       app.tick();
     });
   }
@@ -66,7 +66,7 @@ export class Navigation {
     void this.router.navigate(path, { replaceUrl: true });
   }
 
-  /** Goes to Home, and says whether this is another screen. */
+  /** Goes to Home. Gives false if Home was already showing. */
   leave(): boolean {
     const away = this.router.url !== '/';
     if (away) this.home();

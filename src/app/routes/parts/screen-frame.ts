@@ -2,7 +2,7 @@ import { Component, input, output } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import type { Problem } from '../../models/problem';
 
-/** A screen's header, with its way out and its main action, over content that scrolls. */
+/** A screen's header, with Back or Cancel and its main action, above the screen's content. */
 @Component({
   selector: 'app-screen-frame',
   imports: [IonIcon],

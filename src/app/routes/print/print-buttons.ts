@@ -39,7 +39,7 @@ export class PrintButtons {
   readonly gig = input.required<Gig>();
 
   protected readonly icons = { print: printSharp, copy: clipboardSharp };
-  /** It stays once it is there, because a print dialog may read the document again at any time. */
+  /** The printed version is never removed, because a print dialog may reread it at any time. */
   protected readonly laidOut = signal(false);
   protected readonly written = computed(() =>
     writtenSetlist(this.gig(), this.store.songsById(), ({ song, entry }) =>

@@ -9,7 +9,7 @@ import {
 } from '@angular/core';
 import type { WrittenSetlist } from '../../models/library/written-setlist';
 
-/** What a printer gets in place of the screen: a page for each set, in type large enough to read on the floor. */
+/** What is printed: a page for each set, in type large enough to read on the floor. */
 @Component({
   selector: 'app-printed-setlist',
   template: `
@@ -45,7 +45,7 @@ export class PrintedSetlist implements OnDestroy {
   readonly setlist = input.required<WrittenSetlist>();
 
   constructor() {
-    // Inside Ionic's frame it would be cut off after one page.
+    // It moves to the body, because inside Ionic's frame it would be cut off after one page.
     afterNextRender(() => document.body.append(this.host));
   }
 

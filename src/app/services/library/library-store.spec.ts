@@ -45,7 +45,7 @@ beforeEach(() => void (current.disk = new Disk()));
 describe.each([
   ['the very first save', start, (store) => addSong(store, 'new')],
   ['an import', withSong, (store) => addSong(store, 'new')],
-  ['a deletion', withSong, (store) => store.deleteSong('old')],
+  ['a deletion', withSong, (store) => store.deleteSongs(['old'])],
   ['a new gig', withSong, (store) => store.saveGig({ base: null, edited: gig('g') })],
   ['a change of equal size', withSong, (store) => store.adjustSong('old', { zoom: 2 })],
   [
@@ -188,10 +188,10 @@ test('a shared file is never overwritten, and goes with the last song that uses 
     const song = newSong(id, 0, { kind: 'pdf', title: id, pages: [newPage(id, 'book.pdf', 1)] });
     await store.addSongs([song], new Map([['book.pdf', new Blob([id])]]));
   }
-  await store.deleteSong('a');
+  await store.deleteSongs(['a']);
   await idle();
   expect(await current.disk.files.get('DATA/files/book.pdf').text()).toBe('a');
-  await store.deleteSong('b');
+  await store.deleteSongs(['b']);
   await idle();
   expect(current.disk.paths('DATA/files')).toEqual([]);
 });
@@ -204,7 +204,7 @@ test('a deletion makes its own room on a disk that takes no write while the song
     if (disk.paths('DATA/files').length > 0) throw new Error('The disk is full.');
     write(path, data);
   };
-  await store.deleteSong('old');
+  await store.deleteSongs(['old']);
   expect(titles(await start())).toEqual([]);
 });
 

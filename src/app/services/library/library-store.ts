@@ -85,11 +85,7 @@ export class LibraryStore {
     return this.edit((library) => rules.adjustEntry(library, gigId, entryId, change));
   }
 
-  deleteSong(id: string): Promise<void> {
-    return this.deleteSongs([id]);
-  }
-
-  /** For good. `UndoableChanges` deletes with an Undo. */
+  /** This cannot be undone. `UndoableChanges` deletes songs and offers Undo. */
   deleteSongs(ids: readonly string[]): Promise<void> {
     return this.apply('deletion', (library) => rules.deleteSongs(library, ids));
   }
@@ -154,7 +150,7 @@ export class LibraryStore {
     void this.learnDigests(attachments).catch(noteFailure);
   }
 
-  /** A large file waits, because hashing it would take the main thread from the player. */
+  /** Large files are skipped, because hashing one would block the main thread. */
   private async learnDigests(attachments: Attachments): Promise<void> {
     for (const [name, data] of attachments) {
       if (data.size <= WHOLE_HASH_BYTES)

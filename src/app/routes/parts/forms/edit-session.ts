@@ -55,7 +55,7 @@ export class EditSession {
 
   async mayLeave(): Promise<boolean> {
     if (this.finished) return true;
-    // With a dialog open, going back means out of the dialog.
+    // If a dialog is open, Back closes it and stays on the form.
     if (this.busy() || (await this.dialogs.closeTop())) return false;
     return !this.changed() || this.dialogs.mayDiscard();
   }

@@ -21,7 +21,7 @@ export class ModalForm<T> {
     void this.modal()?.dismiss();
   }
 
-  /** It goes at once, so that it never hangs over the next screen. */
+  /** Closes without an animation, so that the modal does not linger over the next screen. */
   finishNow(data: T): void {
     this.modal()?.setAttribute('animated', 'false');
     this.finish(data);

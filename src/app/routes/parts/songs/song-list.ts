@@ -60,7 +60,6 @@ export class SongList {
   readonly startAt = input(0);
   /** The id of a song whose row is brought into view at the start. */
   readonly reveal = input<string | null>(null);
-  readonly opens = input(false);
   readonly scrolled = output<number>();
 
   readonly found = computed(() =>
