@@ -1,10 +1,10 @@
-import { PDFDocument, PDFName } from 'pdf-lib';
+import { PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { getDocument, OPS } from 'pdfjs-dist/legacy/build/pdf.mjs';
 import { afterEach, expect, test, vi } from 'vitest';
 import { barePdf } from './bare-pdf';
 
 /** Each picture's bytes spell its name. All pages share one table, as in books that TeX makes. */
-async function book() {
+async function book(alter?) {
   const pdf = await PDFDocument.create();
   const { context } = pdf;
   const stream = (text, dict) => context.register(context.stream(text, dict));
@@ -38,6 +38,11 @@ async function book() {
   pages[1].node.set(PDFName.of('Annots'), context.obj([context.register(context.obj(link))]));
   pages[1].node.set(PDFName.of('Thumb'), picture('T'));
   await pdf.attach(Buffer.from('picture-Z'), 'whole book.txt');
+  const put = (ref, key, value) => {
+    const object = context.lookup(ref);
+    (object.contents ? object.dict : object).set(PDFName.of(key), context.obj(value));
+  };
+  alter?.({ put, pdf, page: pages[0].node, shared, XObject, picture, stream });
   return pdf.save();
 }
 
@@ -70,6 +75,59 @@ test('an excerpt holds what its page draws, and nothing else of the book', async
   expect(fnArray.filter((op) => op === OPS.paintImageXObject)).toHaveLength(3);
   expect([pdf.numPages, await pdf.getAttachments()]).toEqual([1, null]);
 });
+
+const note = (more) => [{ Subtype: 'Widget', Rect: [0, 0, 1, 1], ...more }];
+const look = { Subtype: 'Form', BBox: [0, 0, 1, 1] };
+test.each([
+  [
+    'a signature that refers to the catalog',
+    ({ put, page, pdf }) => {
+      const V = { Reference: [{ Data: pdf.context.trailerInfo.Root }] };
+      put(page, 'Annots', note({ FT: 'Sig', V }));
+    },
+  ],
+  [
+    'an editor’s own data on a picture',
+    ({ put, XObject }) => put(XObject.A, 'PieceInfo', { Editor: { Private: XObject.E } }),
+  ],
+  ['metadata', ({ put, XObject, picture }) => put(XObject.A, 'Metadata', picture('M'))],
+  [
+    'an attachment on a picture',
+    ({ put, XObject, picture }) => put(XObject.A, 'AF', [{ EF: { F: picture('F') } }]),
+  ],
+  [
+    'a picture that is named like a font in use',
+    ({ put, page, shared, stream }) => {
+      put(shared, 'Font', { E: { Type: 'Font', Subtype: 'Type1', BaseFont: 'Helvetica' } });
+      put(page, 'Contents', stream('/A Do BT /E 9 Tf (a) Tj ET'));
+    },
+  ],
+  [
+    'a look that an annotation does not show',
+    ({ put, page, stream }) => {
+      const N = { Off: stream('', look), On: stream('% picture-N', look) };
+      put(page, 'Annots', note({ AS: 'Off', AP: { N, D: stream('% picture-D', look) } }));
+    },
+  ],
+  ['a key that nobody knows', ({ put, shared, XObject }) => put(shared, 'Unknown', XObject.E)],
+])('the book does not come along through %s', async (_, alter) => {
+  const raw = await extract(await book(alter), 0);
+  expect(await picturesIn(await barePdf(raw))).toBe('A');
+});
+
+test.each([[['/A\r\n% a comment\nDo']], [['q /A', 'Do Q']], [['/Span<</A 1>>BDC/A Do EMC']]])(
+  'a picture is kept however its call is written: %j',
+  async (parts) => {
+    const data = await book(({ put, page, stream }) =>
+      put(
+        page,
+        'Contents',
+        parts.map((text) => stream(text)),
+      ),
+    );
+    expect(await picturesIn(await barePdf(await extract(data, 0)))).toBe('A');
+  },
+);
 
 test('the same page gives the same bytes on another day', async () => {
   const data = await book();

@@ -1,88 +1,97 @@
-// The only file that imports pdf-lib. It is loaded when pages are first cut from a PDF.
+// Loaded on demand, with pdf-lib, when pages are first taken from a book.
 import {
-  decodePDFRawStream,
   PDFArray,
+  type PDFContext,
   PDFDict,
   PDFDocument,
   PDFName,
+  PDFNull,
   type PDFObject,
+  PDFPage,
+  PDFPageLeaf,
   PDFRawStream,
-} from 'pdf-lib';
+  PDFRef,
+} from '@cantoo/pdf-lib';
+import { canBeStream, kindOfValue, type PdfKind } from './pdf-drawing-keys';
+import { dictOf, fieldOf, usedResources } from './pdf-resources';
 
-const PAGE_KEYS = 'Type Contents Resources MediaBox CropBox Rotate UserUnit Group Annots';
-/** What an annotation holds beside its looks: links to other pages, actions and attached files. */
-const ANNOTATION_LINKS = 'P Parent Kids Dest A AA PA Popup IRT FS StructParent';
-/** The kinds of resource that can hold a page's picture. */
-const DRAWN = 'XObject Pattern Font ExtGState';
+type Kind = PdfKind | 'plain';
 
-const names = (list: string) => list.split(' ').map((name) => PDFName.of(name));
-const field = (dict: PDFDict, name: string) => dict.lookup(PDFName.of(name));
-const latin1 = new TextDecoder('latin1');
+/** Copies a page into another file, following only the keys that are known to draw it. */
+class DrawingCopier {
+  /** The copy of each shared object, by the kind that it was reached as and its reference. */
+  private readonly copies = new Map<string, PDFRef>();
 
-/** pdf-lib knows a name's escapes only in capitals, and PDF.js writes them small. */
-function nameOf(text: string): PDFName {
-  return PDFName.of(text.replace(/#[\da-f]{2}/gi, (escape) => escape.toUpperCase()));
-}
+  constructor(
+    private readonly source: PDFContext,
+    private readonly target: PDFContext,
+  ) {}
 
-function membersOf(object: PDFObject | undefined): (PDFObject | undefined)[] {
-  if (object instanceof PDFArray) return object.asArray().map((_, index) => object.lookup(index));
-  return object instanceof PDFDict ? object.keys().map((key) => object.lookup(key)) : [object];
-}
-
-function dictOf(object: PDFObject | undefined): PDFDict | undefined {
-  return object instanceof PDFRawStream
-    ? object.dict
-    : object instanceof PDFDict
-      ? object
-      : undefined;
-}
-
-/** The drawing instructions of a page, a form, a pattern or a font of drawn glyphs. */
-function instructionsOf(object: PDFObject | undefined): PDFRawStream[] {
-  if (object instanceof PDFRawStream) return object.dict.has(PDFName.of('BBox')) ? [object] : [];
-  if (!(object instanceof PDFDict)) return [];
-  const streams = membersOf(field(object, 'Contents') ?? field(object, 'CharProcs'));
-  return streams.filter((stream) => stream instanceof PDFRawStream);
-}
-
-function namesIn(stream: PDFRawStream): PDFName[] {
-  const bytes = decodePDFRawStream(stream).decode();
-  const found = new Set<PDFName>();
-  for (const { index, 0: text } of latin1
-    .decode(bytes)
-    .matchAll(/(?<=\/)[^\0\t\n\f\r ()<>[\]{}/%]{1,127}/g)) {
-    found.add(nameOf(String.fromCharCode(...bytes.subarray(index, index + text.length))));
+  page(page: PDFPageLeaf): PDFPageLeaf {
+    for (const key of PDFPageLeaf.InheritableEntries.map((name) => PDFName.of(name))) {
+      const value = page.getInheritableAttribute(key);
+      if (value) page.set(key, value);
+    }
+    return PDFPageLeaf.fromMapWithContext(this.entries(page, 'page').asMap(), this.target, false);
   }
-  return [...found];
-}
 
-/** Some books list every page's picture in one table. This leaves each user of it its own. */
-function keepUsedResources(object: PDFObject): void {
-  const owner = dictOf(object);
-  const resources = owner && dictOf(field(owner, 'Resources'))?.clone();
-  if (!resources) return;
+  private copy(object: PDFObject | undefined, kind: Kind): PDFObject {
+    if (object instanceof PDFRef) return this.shared(object, kind);
+    if (object instanceof PDFArray) {
+      return this.target.obj(object.asArray().map((member) => this.copy(member, kind)));
+    }
+    if (!object || !dictOf(object)) return object ?? PDFNull;
+    if (kind === 'plain' || (object instanceof PDFRawStream && !canBeStream(kind))) return PDFNull;
+    const dict = this.entries(object, kind);
+    return object instanceof PDFRawStream ? PDFRawStream.of(dict, object.contents) : dict;
+  }
 
-  const tables = names(DRAWN).flatMap((kind) => {
-    const listed = dictOf(resources.lookup(kind));
-    if (!listed) return [];
-    const entries = listed
-      .entries()
-      .map(([key, value]) => [nameOf(key.decodeText()), value] as const);
-    const table = PDFDict.fromMapWithContext(new Map(entries), listed.context);
-    resources.set(kind, table);
-    return table;
-  });
-  const used = new Set(instructionsOf(object).flatMap(namesIn));
-  for (const name of used) {
-    // A form without resources of its own draws on those of its page.
-    const forms = tables.map((table) => table.lookup(name));
-    const borrowers = forms.filter((form) => !dictOf(form)?.has(PDFName.of('Resources')));
-    for (const more of borrowers.flatMap(instructionsOf).flatMap(namesIn)) used.add(more);
+  private shared(ref: PDFRef, kind: Kind): PDFRef {
+    const known = this.copies.get(`${kind} ${ref.tag}`);
+    if (known) return known;
+    const copy = this.target.nextRef();
+    this.copies.set(`${kind} ${ref.tag}`, copy);
+    this.target.assign(copy, this.copy(this.source.lookup(ref), kind));
+    return copy;
   }
-  for (const table of tables) {
-    for (const name of table.keys()) if (!used.has(name)) table.delete(name);
+
+  private entries(owner: PDFObject, kind: PdfKind): PDFDict {
+    const copy = this.target.obj({});
+    for (const [key, value] of dictOf(owner)?.entries() ?? []) {
+      const inner = kindOfValue(kind, key.decodeText());
+      if (inner === 'resources') copy.set(key, this.resources(owner));
+      else if (inner === 'looks') copy.set(key, this.looks(owner));
+      else if (inner) copy.set(key, this.copy(value, inner));
+    }
+    return copy;
   }
-  owner.set(PDFName.of('Resources'), resources);
+
+  private resources(owner: PDFObject): PDFDict {
+    const copy = this.target.obj({});
+    const resources = dictOf(fieldOf(owner, 'Resources')) ?? copy;
+    for (const [table, names] of usedResources(owner, resources)) {
+      const listed = dictOf(fieldOf(resources, table))?.entries() ?? [];
+      const kind = kindOfValue('resources', table) ?? 'plain';
+      const used = listed
+        .filter(([name]) => names.has(name))
+        .map(([name, value]) => [name, this.copy(value, kind)] as const);
+      if (used.length === 0) continue;
+      copy.set(PDFName.of(table), PDFDict.fromMapWithContext(new Map(used), this.target));
+    }
+    return copy;
+  }
+
+  /** An annotation may have a look for each of its states. Only the one that shows is kept. */
+  private looks(annotation: PDFObject): PDFDict {
+    const looks = dictOf(fieldOf(annotation, 'AP'));
+    const [states, state] = [fieldOf(looks, 'N'), fieldOf(annotation, 'AS')];
+    if (!(states instanceof PDFDict && state instanceof PDFName)) {
+      return this.target.obj({ N: this.copy(looks?.get(PDFName.of('N')), 'xObject') });
+    }
+    const shown = this.target.obj({});
+    shown.set(state, this.copy(states.get(state), 'xObject'));
+    return this.target.obj({ N: shown });
+  }
 }
 
 /**
@@ -90,17 +99,12 @@ function keepUsedResources(object: PDFObject): void {
  * its shared resources and the time. Without those, the same pages always give the same bytes.
  */
 export async function barePdf(bytes: Uint8Array<ArrayBuffer>): Promise<Blob> {
-  const source = await PDFDocument.load(bytes, { updateMetadata: false });
-  const kept = new Set(names(PAGE_KEYS));
+  const source = await PDFDocument.load(bytes, { updateMetadata: false, password: '' });
+  const bare = await PDFDocument.create({ updateMetadata: false });
+  const copier = new DrawingCopier(source.context, bare.context);
   for (const { node } of source.getPages()) {
-    for (const key of node.keys()) if (!kept.has(key)) node.delete(key);
-    for (const annotation of membersOf(field(node, 'Annots'))) {
-      for (const key of names(ANNOTATION_LINKS)) dictOf(annotation)?.delete(key);
-    }
+    const page = copier.page(node);
+    bare.addPage(PDFPage.of(page, bare.context.register(page), bare));
   }
-  for (const [, object] of source.context.enumerateIndirectObjects()) keepUsedResources(object);
-
-  const copy = await PDFDocument.create({ updateMetadata: false });
-  for (const page of await copy.copyPages(source, source.getPageIndices())) copy.addPage(page);
-  return new Blob([new Uint8Array(await copy.save())]);
+  return new Blob([new Uint8Array(await bare.save({ updateFieldAppearances: false }))]);
 }

@@ -9,6 +9,8 @@ import { sha256 } from '../storage/sha256';
 import { noteFailure, orElse } from '../tasks/best-effort';
 
 const FOLDER = 'excerpts';
+/** Raise it whenever the same pages would give other bytes, so that none is sent from the cache. */
+const EDITION = 2;
 
 /**
  * Cuts a song's pages out of their PDF, as a file that holds nothing else. Each is kept in the
@@ -27,7 +29,7 @@ export class Excerpts {
   of(cut: Cut): Promise<Blob | null> {
     return this.inTurn(async () => {
       const { file, numbers } = cut;
-      const path = `${FOLDER}/${await sha256(new TextEncoder().encode(cutId(cut)))}-${file}`;
+      const path = `${FOLDER}/${await sha256(new TextEncoder().encode(`${EDITION} ${cutId(cut)}`))}-${file}`;
       // Whatever the cache cannot give or take is only made again.
       const kept = await this.kept(path, numbers.length).catch(orElse(null));
       if (kept) return kept;
