@@ -27,8 +27,8 @@ export function toggleHandle(text: string, handle: string): string {
   return (others.length < handles.length ? others : [...handles, handle]).join(', ');
 }
 
-export function noSuchUser(handle: string): string {
-  return `No user with that handle: ${handle}`;
+export function noSuchUser(handles: readonly string[]): string {
+  return `No user with that handle: ${handles.join(', ')}`;
 }
 
 /** The field of the Share sheet. Whether a handle exists is for the server to say. */

@@ -6,7 +6,9 @@ import {
   cancel,
   deliver,
   recipientsOf,
-  rememberedHandles,
+  earlierHandles,
+  lastChoices,
+  withoutAbandoned,
   retryDelayMs,
   withStatuses,
 } from './sends';
@@ -69,16 +71,29 @@ test('old answers are forgotten, but never a queued send', () => {
   expect([sends.length, sends[0].id, sends.at(-1).id]).toEqual([301, 'old', '399']);
 });
 
-test('the last group and earlier recipients are remembered, without a refused handle', () => {
-  const sends = [
-    queued('1', ['alto', 'bass']),
-    queued('2', ['drums', 'Alto']),
-    queued('3', ['typo'], {}),
-  ];
-  expect(rememberedHandles(sends)).toEqual({
-    last: ['drums', 'Alto'],
-    earlier: ['drums', 'Alto', 'bass'],
+test('a gig remembers its own recipients and choice, and no refused handle is offered', () => {
+  const gala = { ...queued('1', ['alto', 'bass']), includeAnnotations: false };
+  const jam = { ...queued('2', ['drums', 'Alto']), gigId: 'jam', includeAnnotations: true };
+  const answers = gala.handles.map((handle) => summary(handle, handle));
+  const sends = deliver([gala, jam, queued('3', ['typo'], {})], gala, answers);
+  expect(earlierHandles(sends)).toEqual(['drums', 'Alto', 'bass']);
+  expect(lastChoices(sends, 'g')).toMatchObject({
+    handles: ['alto', 'bass'],
+    includeAnnotations: false,
   });
+  expect(lastChoices(sends, 'never sent')).toBeUndefined();
+});
+
+test.each([
+  ['signed in all along', { 0: 'u', 40: 'u' }, 1],
+  ['signed out for 29 days', { 40: null, 69: 'other' }, 1],
+  ['signed out for 31 days', { 0: null, 31: 'other' }, 0],
+  ['signed in again in between', { 0: null, 20: 'u', 40: null }, 1],
+])('a queued send whose account is %s', (_, userByDay, left) => {
+  let sends = [queued('1', ['alto'])];
+  for (const [day, userId] of Object.entries(userByDay))
+    sends = withoutAbandoned(sends, userId, day * 86_400_000);
+  expect(sends).toHaveLength(left);
 });
 
 test('retries slow down to five minutes, or to what the server asks', () => {

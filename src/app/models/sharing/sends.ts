@@ -7,6 +7,7 @@ import { distinctHandles } from './handles';
 
 const REMEMBERED_SENDS = 300;
 const REMEMBERED_HANDLES = 20;
+const ABANDONED_AFTER_MS = 30 * 24 * 60 * 60_000;
 const RETRY = { firstMs: 2000, longestMs: 5 * 60_000 } as const;
 
 const common = {
@@ -23,15 +24,21 @@ const QueuedSendSchema = v.object({
   gigJson: ShareRequestSchema.entries.gigJson,
   includeAnnotations: v.boolean(),
   contents: v.array(DigestSchema),
+  /** Missing from a send that 0.2.0 queued. */
+  queuedAt: v.optional(v.number()),
+  /** When it was first found with its account signed out, if that is still so. */
+  signedOutAt: v.optional(v.number()),
   /** It has been posted and no refusal has been heard, so it may have arrived. */
   posted: v.boolean(),
-  /** Why the server will not take it. It then waits for the sender. */
+  /** Why the server will not take it. It then waits for the sender. `handle` is a refused recipient. */
   refusal: v.nullable(v.object({ message: v.string(), handle: v.optional(v.string()) })),
 });
 export type QueuedSend = v.InferOutput<typeof QueuedSendSchema>;
 
 const DeliveredSendSchema = v.object({
   ...common,
+  /** 0.2.0 did not record this, so its sends count as the more private choice. */
+  includeAnnotations: v.optional(v.boolean(), false),
   shares: v.array(
     v.object({
       id: v.string(),
@@ -67,7 +74,7 @@ export function cancel(sends: readonly Send[], id: string): Send[] {
 /** It is recorded even if it was cancelled too late, because it has arrived. */
 export function deliver(
   sends: readonly Send[],
-  { id, userId, gigId }: QueuedSend,
+  { id, userId, gigId, includeAnnotations }: QueuedSend,
   summaries: readonly ShareSummary[],
 ): Send[] {
   const shares = summaries.map(({ id, handle, status, expiresAt }) => ({
@@ -76,10 +83,27 @@ export function deliver(
     status,
     expiresAt,
   }));
-  const delivered = { id, userId, gigId, shares, handles: shares.map(({ handle }) => handle) };
+  const handles = shares.map(({ handle }) => handle);
+  const delivered = { id, userId, gigId, includeAnnotations, shares, handles };
   const index = sends.findIndex((send) => send.id === id);
   const all = index < 0 ? [...sends, delivered] : sends.with(index, delivered);
   return all.filter((send, at) => isQueued(send) || at >= all.length - REMEMBERED_SENDS);
+}
+
+/**
+ * Drops the queued sends whose account has been signed out for 30 days. It may have been deleted
+ * on another device, and this one cannot find that out.
+ */
+export function withoutAbandoned(
+  sends: readonly Send[],
+  userId: string | null,
+  now: number,
+): Send[] {
+  return sends.flatMap((send): Send[] => {
+    if (!isQueued(send)) return [send];
+    const signedOutAt = send.userId === userId ? undefined : (send.signedOutAt ?? now);
+    return now - (signedOutAt ?? now) > ABANDONED_AFTER_MS ? [] : [{ ...send, signedOutAt }];
+  });
 }
 
 export function withStatuses(sends: readonly Send[], summaries: readonly ShareSummary[]): Send[] {
@@ -114,11 +138,20 @@ export function recipientsOf(sends: readonly Send[], now: number): Recipient[] {
   return [...new Map(all.map((each) => [each.handle.toLowerCase(), each])).values()];
 }
 
-/** The last group, and everyone who was sent to lately. A refused send does not count. */
-export function rememberedHandles(sends: readonly Send[]): { last: string[]; earlier: string[] } {
-  const groups = sends.filter((s) => !isQueued(s) || !s.refusal).map(({ handles }) => handles);
-  const earlier = distinctHandles(groups.toReversed().flat()).slice(0, REMEMBERED_HANDLES);
-  return { last: groups.at(-1) ?? [], earlier };
+const unrefused = (sends: readonly Send[]) => sends.filter((s) => !isQueued(s) || !s.refusal);
+
+/** Everyone who was sent a gig lately, the latest first. */
+export function earlierHandles(sends: readonly Send[]): string[] {
+  const latestFirst = unrefused(sends).toReversed();
+  return distinctHandles(latestFirst.flatMap(({ handles }) => handles)).slice(0, REMEMBERED_HANDLES);
+}
+
+/** Who this gig was last sent to, and whether with its markings. Other gigs do not count. */
+export function lastChoices(
+  sends: readonly Send[],
+  gigId: string,
+): Pick<Send, 'handles' | 'includeAnnotations'> | undefined {
+  return unrefused(sends).findLast((send) => send.gigId === gigId);
 }
 
 /** After this many failures in a row. `askedMs` is what the server asked for, if it did. */

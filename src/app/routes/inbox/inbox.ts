@@ -1,24 +1,29 @@
-import { Component, DestroyRef, inject, linkedSignal, signal } from '@angular/core';
-import { isProblem, messageOf } from '../../models/problem';
+import { Component, computed, DestroyRef, effect, inject, untracked } from '@angular/core';
+import { countOf } from '../../models/phrases';
+import { isProblem } from '../../models/problem';
+import { distinctHandles } from '../../models/sharing/handles';
 import { Account } from '../../services/account/account';
 import { InboxList } from '../../services/sharing/inbox-list';
+import { Attempt } from '../parts/attempt';
 import { Navigation } from '../parts/navigation';
 import { ScreenFrame } from '../parts/screen-frame';
 import { CloudGate } from '../paywall/cloud-gate';
 import { IncomingShare } from './incoming-share';
+
+const REFRESH_MS = 10_000;
 
 @Component({
   selector: 'app-inbox',
   imports: [IncomingShare, ScreenFrame],
   template: `
     <app-screen-frame heading="Inbox" (exit)="navigation.home()">
-      @if (failure(); as failure) {
+      @if (attempt.failure(); as failure) {
         <div class="notice error with-action" role="alert">
           <p>{{ failure }}</p>
           <button class="button" (click)="refresh()">Try again</button>
         </div>
       }
-      @let shares = list.shares();
+      @let shares = locked() ? null : list.shares();
       <main class="content" [class.bare]="!shares?.length">
         @for (summary of shares; track summary.id) {
           <app-incoming-share [summary]="summary" />
@@ -29,9 +34,13 @@ import { IncomingShare } from './incoming-share';
               <p>
                 Bandmates can send you one at your handle, <b>{{ account.handle() }}</b>.
               </p>
-            } @else if (checking()) {
+            } @else if (attempt.busy()) {
               <p role="status">Checking for gigs…</p>
-            } @else if (!failure()) {
+            } @else if (locked(); as locked) {
+              <h2>{{ locked }}</h2>
+              <p>Subscribers can open it, with all its music. A gig waits for 30 days.</p>
+              <button class="button main" (click)="refresh()">Continue</button>
+            } @else if (!attempt.failure()) {
               <h2>Get gigs from your band</h2>
               <p>Subscribers who are signed in receive setlists here, with all their music.</p>
               <button class="button main" (click)="refresh()">Continue</button>
@@ -55,25 +64,34 @@ export class Inbox {
   protected readonly navigation = inject(Navigation);
   protected readonly account = inject(Account);
   protected readonly list = inject(InboxList);
-  protected readonly checking = signal(false);
-  /** It goes when a list is heard after all. */
-  protected readonly failure = linkedSignal({ source: this.list.shares, computation: () => '' });
+  protected readonly attempt = new Attempt();
+  protected readonly locked = computed(() => {
+    const handles = this.list.lockedFrom();
+    const senders = new Intl.ListFormat('en-GB').format(distinctHandles(handles));
+    if (handles.length < 2) return senders && `A gig from ${senders} is waiting`;
+    return `${countOf(handles.length, 'gig')} from ${senders} are waiting`;
+  });
 
   constructor() {
-    void this.refresh();
+    // The Paywall would cover the news of who has sent a gig.
+    if (!this.locked()) void this.refresh();
+    const timer = setInterval(() => document.hidden || void this.list.refreshQuietly(), REFRESH_MS);
+    this.destroyRef.onDestroy(() => clearInterval(timer));
+    effect(() => {
+      if (this.list.shares()) untracked(() => this.attempt.failure.set(''));
+    });
   }
 
-  protected async refresh(): Promise<void> {
-    this.checking.set(true);
-    this.failure.set('');
-    try {
-      await this.gate.run(() => this.list.refresh());
-      // Nobody can send to an account that has no handle.
-      if (!this.account.handle() && !this.destroyRef.destroyed) await this.gate.admit();
-    } catch (error) {
-      if (!isProblem(error, 'cancelled')) this.failure.set(messageOf(error));
-    } finally {
-      this.checking.set(false);
-    }
+  protected refresh(): Promise<void> {
+    return this.attempt.run(async () => {
+      try {
+        await this.gate.run(() => this.list.refresh());
+        // Nobody can send to an account that has no handle.
+        if (!this.account.handle() && !this.destroyRef.destroyed) await this.gate.admit();
+      } catch (error) {
+        if (!isProblem(error, 'cancelled')) throw error;
+        void this.list.refreshQuietly();
+      }
+    });
   }
 }

@@ -50,7 +50,7 @@ export class ShareAnswers {
       const shown = report
         ? 'The people who run this service will be told of this gig and its sender. '
         : '';
-      const message = `${shown}Nothing more from ${handle} will reach you. You can undo a block in Settings.`;
+      const message = `${shown}This discards every gig from ${handle} that is waiting here, and nothing more from them will reach you. You can unblock them in Settings.`;
       const question = { header: `${action} ${handle}?`, message, yes: action, destructive: true };
       if (!(await this.dialogs.confirm(question))) return;
       await this.gate.run(async () => {

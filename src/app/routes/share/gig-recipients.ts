@@ -1,7 +1,8 @@
 import { Component, computed, inject, input } from '@angular/core';
 import { recipientsOf } from '../../models/sharing/sends';
-import { Courier } from '../../services/sharing/courier';
-import { Outbox } from '../../services/sharing/outbox';
+import { ShareSender } from '../../services/sharing/share-sender';
+import { SendQueue } from '../../services/sharing/send-queue';
+import { noteFailure } from '../../services/tasks/best-effort';
 import { WaitingSend } from './waiting-send';
 
 /** Who a gig went to, and how each of them stands. */
@@ -50,21 +51,21 @@ import { WaitingSend } from './waiting-send';
   `,
 })
 export class GigRecipients {
-  private readonly outbox = inject(Outbox);
+  private readonly queue = inject(SendQueue);
 
   readonly gigId = input.required<string>();
 
   private readonly isOfGig = ({ gigId }: { gigId: string }) => gigId === this.gigId();
-  protected readonly queued = computed(() => this.outbox.queued().filter(this.isOfGig));
+  protected readonly queued = computed(() => this.queue.queued().filter(this.isOfGig));
   protected readonly recipients = computed(() =>
-    recipientsOf(this.outbox.own().filter(this.isOfGig), Date.now()),
+    recipientsOf(this.queue.own().filter(this.isOfGig), Date.now()),
   );
 
   constructor() {
-    const courier = inject(Courier);
-    void this.outbox
+    const sender = inject(ShareSender);
+    void this.queue
       .load()
-      .then(() => courier.hearAnswers())
-      .catch((error: unknown) => console.debug('The answers were not heard.', error));
+      .then(() => sender.fetchAnswers())
+      .catch(noteFailure);
   }
 }

@@ -15,7 +15,7 @@ export class ShareFlow {
 
   private async show(gigId: string): Promise<void> {
     if (!(await this.gate.admit())) return;
-    const { ShareSheet } = await import('./share-sheet');
-    await this.dialogs.modal(ShareSheet, 'Share gig', { gigId });
+    const { ShareForm } = await import('./share-form');
+    await this.dialogs.modal(ShareForm, 'Share gig', { gigId });
   }
 }

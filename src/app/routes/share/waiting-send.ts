@@ -3,8 +3,7 @@ import { form, submit, validateStandardSchema } from '@angular/forms/signals';
 import { HandlesFieldSchema } from '../../models/sharing/handles';
 import type { QueuedSend } from '../../models/sharing/sends';
 import { Account } from '../../services/account/account';
-import { OFFLINE } from '../../services/account/offline';
-import { Courier } from '../../services/sharing/courier';
+import { ShareSender } from '../../services/sharing/share-sender';
 import { Attempt } from '../parts/attempt';
 import { TextField } from '../parts/forms/text-field';
 import { CloudGate } from '../paywall/cloud-gate';
@@ -58,7 +57,7 @@ import { Cancelling } from './cancelling';
 })
 export class WaitingSend {
   private readonly account = inject(Account);
-  private readonly courier = inject(Courier);
+  private readonly sender = inject(ShareSender);
   private readonly gate = inject(CloudGate);
 
   readonly send = input.required<QueuedSend>();
@@ -67,27 +66,29 @@ export class WaitingSend {
   protected readonly attempt = new Attempt();
   protected readonly isOwn = computed(() => this.send().userId === this.account.userId());
   protected readonly refusal = computed(() => (this.isOwn() ? this.send().refusal : null));
-  protected readonly underWay = computed(() => this.courier.underWay()?.id === this.send().id);
-  protected readonly awaitsNetwork = computed(() => this.reason() === OFFLINE);
+  protected readonly underWay = computed(() => this.sender.underWay()?.id === this.send().id);
+  protected readonly awaitsNetwork = computed(
+    () => this.isOwn() && !this.underWay() && !this.refusal() && this.sender.delay()?.kind === 'offline',
+  );
   private readonly handles = computed(() => this.send().handles.join(', '));
   protected readonly form = form(
     linkedSignal(() => ({ handles: this.handles() })),
     (path) => validateStandardSchema(path.handles, HandlesFieldSchema),
   );
   protected readonly reason = computed(() => {
-    if (!this.isOwn()) return 'It goes once the account that queued it is signed in again.';
-    const percent = Math.floor((this.courier.underWay()?.fraction ?? 0) * 100);
+    if (!this.isOwn()) return 'It goes once the account that queued it is signed in again, if that is within 30 days.';
+    const percent = Math.floor((this.sender.underWay()?.job.done() ?? 0) * 100);
     if (this.underWay()) return `Sending, ${percent}%`;
-    return (this.refusal() ?? this.courier.delay())?.message ?? 'It goes next.';
+    return (this.refusal() ?? this.sender.delay())?.message ?? 'It goes next.';
   });
 
   protected retry(event: Event): void {
     event.preventDefault();
     void this.attempt.run(() =>
       submit(this.form, async () => {
-        await this.courier.release(this.send().id, this.form.handles().value());
+        await this.sender.release(this.send().id, this.form.handles().value());
         // Whatever stops it is shown as the queue's delay.
-        await this.gate.run(() => this.courier.flush()).catch(noteFailure);
+        await this.gate.run(() => this.sender.flush()).catch(noteFailure);
       }),
     );
   }

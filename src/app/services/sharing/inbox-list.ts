@@ -1,5 +1,5 @@
 import { computed, inject, Injectable, signal } from '@angular/core';
-import { SharesReplySchema, type ShareSummary } from '../../models/api/shares';
+import { SharesReplySchema, type ShareSummary, WaitingReplySchema } from '../../models/api/shares';
 import { sameHandle } from '../../models/sharing/handles';
 import { isInstalled } from '../../models/sharing/receive';
 import { Account } from '../account/account';
@@ -7,12 +7,13 @@ import { Api } from '../account/api';
 import { refuseOffline } from '../account/offline';
 import { Profile } from '../account/profile';
 import { isRefusal } from '../account/refusal';
+import { noteFailure } from '../tasks/best-effort';
 import { LibraryStore } from '../library/library-store';
 
 export const sharePath = (id: string) => `/shares/${encodeURIComponent(id)}`;
 
-/** It was answered on another device, ran out, or went with its sender's account. */
-function isOver(error: unknown): boolean {
+/** It was answered on another device, expired, was replaced, or went with its sender's account. */
+export function isOver(error: unknown): boolean {
   return (['share_answered', 'share_expired', 'not_found'] as const).some((code) =>
     isRefusal(error, code),
   );
@@ -29,6 +30,8 @@ export class InboxList {
   /** A list that was asked for before an answer can arrive after it. */
   private readonly answered = signal<ReadonlySet<string>>(new Set());
 
+  private readonly senders = signal<{ userId: string; handles: readonly string[] } | null>(null);
+
   /** Null until the server has been heard. */
   readonly shares = computed(() => {
     const heard = this.heard();
@@ -36,6 +39,20 @@ export class InboxList {
     const gigs = this.library.gigs();
     return heard.shares.filter(({ id }) => !this.answered().has(id) && !isInstalled(gigs, id));
   });
+
+  /** For someone without a subscription, who may not read the shares: the sender of each. */
+  readonly lockedFrom = computed(() => {
+    const senders = this.senders();
+    const applies = senders?.userId === this.account.userId() && !this.account.subscribed();
+    return applies ? senders.handles : [];
+  });
+  readonly count = computed(() => this.lockedFrom().length || (this.shares()?.length ?? 0));
+
+  /** For when nobody asked. It needs no subscription, and after a failure the last list stands. */
+  async refreshQuietly(): Promise<void> {
+    if (!this.account.signedIn()) return;
+    await (this.account.subscribed() ? this.refresh() : this.refreshSenders()).catch(noteFailure);
+  }
 
   async refresh(): Promise<void> {
     refuseOffline();
@@ -49,9 +66,7 @@ export class InboxList {
 
   /** Tells the server of a share that is in the library. If it cannot, the next refresh does. */
   async acknowledge(id: string): Promise<void> {
-    await this.answer(id, 'accept').catch((error: unknown) =>
-      console.debug('The server was not told that a share was accepted.', error),
-    );
+    await this.answer(id, 'accept').catch(noteFailure);
   }
 
   decline(id: string): Promise<void> {
@@ -70,12 +85,23 @@ export class InboxList {
     );
   }
 
+  /** Takes a share that no longer waits off the list. */
+  drop(id: string): void {
+    this.answered.update((ids) => new Set(ids).add(id));
+  }
+
+  private async refreshSenders(): Promise<void> {
+    const userId = this.account.userId() ?? '';
+    const options = { userId, reply: WaitingReplySchema };
+    this.senders.set({ userId, ...(await this.api.call('GET', '/me/waiting', options)) });
+  }
+
   private async answer(id: string, answer: 'accept' | 'decline'): Promise<void> {
     try {
       await this.api.call('POST', `${sharePath(id)}/${answer}`);
     } catch (error) {
       if (!isOver(error)) throw error;
     }
-    this.answered.update((ids) => new Set(ids).add(id));
+    this.drop(id);
   }
 }

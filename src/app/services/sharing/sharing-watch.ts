@@ -1,13 +1,15 @@
 import { computed, effect, inject, Injectable, Injector, signal, untracked } from '@angular/core';
 import { Account } from '../account/account';
-import { LibraryStore } from '../library/library-store';
-import { StageScreen } from '../device/stage-screen';
-import type { PostOffice } from './post-office';
 import { Lifecycle } from '../device/lifecycle';
+import { StageScreen } from '../device/stage-screen';
+import { LibraryStore } from '../library/library-store';
+import { noteFailure } from '../tasks/best-effort';
+import type { InboxList } from './inbox-list';
+import type { SendQueue } from './send-queue';
 
 /**
- * Sends and checks the Inbox at start, on resume, on reconnecting and after a performance. Until
- * someone signs in, it loads nothing.
+ * Sends what is queued and checks the Inbox: at start, on resume, on reconnecting and after a
+ * performance. Until someone signs in, it loads none of the sharing code.
  */
 @Injectable({ providedIn: 'root' })
 export class SharingWatch {
@@ -15,31 +17,44 @@ export class SharingWatch {
   private readonly library = inject(LibraryStore);
   private readonly stage = inject(StageScreen);
   private readonly injector = inject(Injector);
-  private readonly office = signal<PostOffice | null>(null);
+  private readonly loaded = signal<{ inbox: InboxList; queue: SendQueue } | null>(null);
 
-  readonly waiting = computed(() => this.office()?.waiting() ?? 0);
-  readonly unsent = computed(() => this.office()?.unsent() ?? []);
+  /** How many gigs wait in the Inbox. */
+  readonly waiting = computed(() => this.loaded()?.inbox.count() ?? 0);
+  /** The queued sends that need their sender, or that have no gig left to be shown on. */
+  readonly unsent = computed(() => {
+    const gigIds = new Set(this.library.gigs().map(({ id }) => id));
+    const queued = this.loaded()?.queue.queued() ?? [];
+    return queued.filter(({ refusal, gigId }) => refusal ?? !gigIds.has(gigId));
+  });
 
-  private readonly atLiberty = computed(
+  private readonly mayRun = computed(
     () => this.account.signedIn() && this.library.status() === 'ready' && !this.stage.performing(),
   );
 
   constructor() {
     const standing = computed(() => [this.account.userId(), this.account.subscribed()].join());
+    const catchUp = () => void (this.mayRun() && this.catchUp().catch(noteFailure));
     effect(() => {
-      if (this.atLiberty() && standing()) untracked(() => void this.catchUp());
+      if (this.mayRun() && standing()) untracked(catchUp);
     });
-    inject(Lifecycle).onWake(() => void this.catchUp());
+    inject(Lifecycle).onWake(catchUp);
+    effect(() => {
+      const userId = this.account.deleted();
+      if (userId) void this.loaded()?.queue.forget(userId).catch(noteFailure);
+    });
   }
 
   private async catchUp(): Promise<void> {
-    if (!this.atLiberty()) return;
-    try {
-      const office = this.injector.get((await import('./post-office')).PostOffice);
-      this.office.set(office);
-      await office.catchUp();
-    } catch (error) {
-      console.debug('Sharing did not start.', error);
-    }
+    const [{ InboxList }, { SendQueue }, { ShareSender }] = await Promise.all([
+      import('./inbox-list'),
+      import('./send-queue'),
+      import('./share-sender'),
+    ]);
+    const [inbox, sender] = [this.injector.get(InboxList), this.injector.get(ShareSender)];
+    this.loaded.set({ inbox, queue: this.injector.get(SendQueue) });
+    void inbox.refreshQuietly();
+    await sender.flushQuietly();
+    if (this.account.subscribed()) await sender.fetchAnswers();
   }
 }

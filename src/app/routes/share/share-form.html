@@ -1,4 +1,4 @@
-<app-screen-frame heading="Share gig" exitLabel="Close" (exit)="sheet.cancel()">
+<app-screen-frame heading="Share gig" exitLabel="Close" (exit)="modal.cancel()">
   <button action class="button main" form="share" [disabled]="attempt.busy()">Send</button>
 
   @if (attempt.busy()) {
@@ -18,6 +18,7 @@
       [inert]="attempt.busy()"
       (submit)="send($event)"
     >
+      <h2 dir="auto">{{ gig()?.name }}</h2>
       <app-text-field label="Handles" placeholder="Such as alto, bass" [field]="form.handles" />
       @if (earlier().length > 0) {
         <div class="button-row" role="group" aria-label="Earlier recipients">
@@ -66,8 +67,8 @@
           </p>
         }
         <p class="muted">
-          Keys, remarks and setlist notes go too. Your zoom and capo, and pages that these songs
-          don't use, stay here.
+          Keys, remarks and setlist notes go too. Your capo, tags and bookmarks, and pages that
+          these songs don't play, stay here.
         </p>
       } @else if (contents.error(); as error) {
         @if (!attempt.failure()) {

@@ -1,11 +1,11 @@
 import { computed, inject, Injectable, signal } from '@angular/core';
-import { contentsOf } from '../../models/bundle/manifest';
+import { bytesOf, contentsOf } from '../../models/bundle/manifest';
 import type { Tonality } from '../../models/chordpro/chords/playing';
 import { parseChart } from '../../models/chordpro/parse';
 import { sameValue } from '../../models/fields';
 import type { Digest } from '../../models/library/digest';
 import { Problem } from '../../models/problem';
-import { isQueued, type QueuedSend, type Send, SENDS_FORMAT } from '../../models/sharing/sends';
+import { cancel, isQueued, type QueuedSend, type Send, SENDS_FORMAT, withoutAbandoned } from '../../models/sharing/sends';
 import { gigJsonOf } from '../../models/sharing/shared-gig';
 import { Account } from '../account/account';
 import type { WrittenBundle } from '../bundle/bundle-writer';
@@ -13,7 +13,9 @@ import { DataFiles } from '../storage/file-store';
 import { PageCache } from '../storage/page-cache';
 import { TwinFile } from '../storage/twin-file';
 import { noteFailure } from '../tasks/best-effort';
-import { Packer, type Parcel } from './packer';
+import { type Job, UNWATCHED } from '../tasks/job';
+import { GigPacker, type Parcel } from './gig-packer';
+import { unlessStalled } from './unless-stalled';
 
 const NAME = 'sends';
 const FOLDER = 'outbox';
@@ -36,11 +38,11 @@ async function tonalitiesIn(bundle: WrittenBundle) {
  * nothing that is edited or deleted afterwards changes it.
  */
 @Injectable({ providedIn: 'root' })
-export class Outbox {
+export class SendQueue {
   private readonly files = inject(DataFiles);
   private readonly cache = inject(PageCache);
   private readonly account = inject(Account);
-  private readonly packer = inject(Packer);
+  private readonly packer = inject(GigPacker);
   private readonly twin = new TwinFile(this.files, NAME, SENDS_FORMAT);
   private readonly otherTabs = new BroadcastChannel(NAME);
   private readonly state = signal<readonly Send[]>([]);
@@ -51,40 +53,49 @@ export class Outbox {
 
   constructor() {
     // A failed refresh leaves what is on screen. The next change reports the cause.
-    this.otherTabs.onmessage = () => void this.load().catch(noteFailure);
+    this.otherTabs.onmessage = () => void this.change((sends) => sends).catch(noteFailure);
   }
 
   /** Also frees the files of a send that was cut short before it was queued. */
-  load(): Promise<void> {
-    return this.change((sends) => sends);
+  async load(): Promise<void> {
+    await this.account.loaded;
+    await this.change((sends) => withoutAbandoned(sends, this.account.userId(), Date.now()));
   }
 
-  /** Its files are written first, and the record that names them last. */
-  queue(parcel: Parcel, handles: string[], signal: AbortSignal): Promise<QueuedSend> {
+  /** The first half of its progress is packing the gig, and the second is copying its files. */
+  async add(parcel: Parcel, handles: string[], job: Job): Promise<QueuedSend> {
     const userId = this.account.userId();
-    if (!userId) return Promise.reject(new Problem('signed-out', 'Sign in first.'));
-    return this.packer.pack(parcel, signal, async (bundle) => {
-      const send: QueuedSend = {
-        ...parcel,
-        id: crypto.randomUUID(),
-        userId,
-        handles,
-        gigJson: gigJsonOf(bundle.manifest, await tonalitiesIn(bundle)),
-        contents: contentsOf(bundle.manifest),
-        posted: false,
-        refusal: null,
-      };
-      await this.change(async (sends) => {
-        const held = pathsIn(sends);
-        for (const content of send.contents.filter(({ sha256 }) => !held.has(pathOf(sha256)))) {
-          const data = await bundle.read(content);
-          await this.cache.makingRoom(() => this.files.write(pathOf(content.sha256), data));
-          signal.throwIfAborted();
-        }
-        return [...sends, send];
-      });
-      return send;
+    if (!userId) throw new Problem('signed-out', 'Sign in first.');
+    const id = crypto.randomUUID();
+    const half = (outer: Job, start: number): Job => ({
+      signal: outer.signal,
+      progress: (done, total) => outer.progress(start + done / (total || 1), 2),
     });
+    return unlessStalled(job, (whole) => {
+      // The record may be on its way to the disk just as the wait for it ends.
+      whole.signal.onabort = () => void this.change((s) => cancel(s, id)).catch(noteFailure);
+      return this.packer.pack(parcel, half(whole, 0), async (bundle) => {
+        const send: QueuedSend = {
+          ...parcel,
+          id,
+          userId,
+          handles,
+          gigJson: gigJsonOf(bundle.manifest, await tonalitiesIn(bundle)),
+          contents: contentsOf(bundle.manifest),
+          queuedAt: Date.now(),
+          posted: false,
+          refusal: null,
+        };
+        await this.store(send, bundle, half(whole, 1));
+        whole.signal.onabort = null;
+        return send;
+      });
+    });
+  }
+
+  /** Drops everything of an account that has been deleted. */
+  forget(userId: string): Promise<void> {
+    return this.change((sends) => sends.filter((send) => send.userId !== userId));
   }
 
   async read({ sha256 }: Digest): Promise<Blob> {
@@ -93,8 +104,31 @@ export class Outbox {
     throw new Problem('gone', 'One of its files is no longer on this device. Share the gig again.');
   }
 
-  async change(apply: (sends: Send[]) => Send[] | Promise<Send[]>): Promise<void> {
-    await this.twin.locked(async () => {
+  /** It fails if another tab keeps the queue locked for too long. */
+  change(apply: (sends: Send[]) => Send[]): Promise<void> {
+    return unlessStalled(UNWATCHED, ({ signal }) => this.locked(signal, apply));
+  }
+
+  /** Its files are written first, and the record that names them last. */
+  private store(send: QueuedSend, bundle: WrittenBundle, job: Job): Promise<void> {
+    return this.locked(job.signal, async (sends) => {
+      const held = pathsIn(sends);
+      const lacking = send.contents.filter(({ sha256 }) => !held.has(pathOf(sha256)));
+      const total = bytesOf(lacking);
+      let done = 0;
+      for (const content of lacking) {
+        const data = await bundle.read(content);
+        await this.cache.makingRoom(() => this.files.write(pathOf(content.sha256), data));
+        job.signal.throwIfAborted();
+        job.progress((done += content.size), total);
+      }
+      return [...sends, send];
+    });
+  }
+
+  /** Takes the same lock as `twin.locked`, but stops waiting for it when the signal says so. */
+  private async locked(signal: AbortSignal, apply: (sends: Send[]) => Send[] | Promise<Send[]>) {
+    await navigator.locks.request(NAME, { signal }, async () => {
       const before = await this.twin.loadOrEmpty();
       this.state.set(before);
       try {

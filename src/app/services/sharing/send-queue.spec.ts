@@ -8,18 +8,18 @@ import { current, Disk, FAULTS, idle } from '../storage/disk.fake';
 import { UNWATCHED } from '../tasks/job';
 import { digestOf } from '../storage/sha256';
 import { Excerpts } from './excerpts';
-import { Outbox } from './outbox';
-import { Packer } from './packer';
+import { SendQueue } from './send-queue';
+import { GigPacker } from './gig-packer';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
 
-async function openOutbox() {
+async function openQueue() {
   const account = { provide: Account, useValue: { userId: () => 'me' } };
   const excerpts = { provide: Excerpts, useValue: { of: async () => null } };
-  const injector = services(Outbox, Packer, BundleWriter, InkFiles, account, excerpts);
+  const injector = services(SendQueue, GigPacker, BundleWriter, InkFiles, account, excerpts);
   await start(injector);
-  await injector.get(Outbox).load();
-  return injector.get(Outbox);
+  await injector.get(SendQueue).load();
+  return injector.get(SendQueue);
 }
 
 test.each(FAULTS)(
@@ -28,19 +28,19 @@ test.each(FAULTS)(
     const library = smallLibrary('Gala');
     library.gigs[0].setlist = library.songs.map(({ id }) => ({ id, songId: id }));
     const queue = (outbox, includeAnnotations) =>
-      outbox.queue({ gigId: 'g', includeAnnotations }, ['bass'], UNWATCHED.signal);
+      outbox.add({ gigId: 'g', includeAnnotations }, ['bass'], UNWATCHED);
     const outcomes = new Set();
     for (let at = 0, happened = true; happened; at++) {
       current.disk = new Disk();
       await (await openTab()).fill(library);
-      const before = await openOutbox();
+      const before = await openQueue();
       const earlier = await queue(before, false);
       current.disk.aim(kind, at);
       const reported = await queue(before, true).catch(() => null);
       await idle();
       happened = current.disk.restart();
 
-      const outbox = await openOutbox();
+      const outbox = await openQueue();
       const queued = outbox.queued();
       expect(queued).toEqual(reported ? [earlier, reported] : [earlier]);
       const { contents } = queued.at(-1);

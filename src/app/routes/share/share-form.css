@@ -3,6 +3,11 @@ app-progress-bar {
   border-bottom: 1px solid var(--rule);
 }
 
+form > h2 {
+  font-size: 1.5rem;
+  overflow-wrap: anywhere;
+}
+
 /* Orange is for Send. */
 .button[aria-pressed='true'] {
   background-color: var(--accent);
