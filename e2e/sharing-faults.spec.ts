@@ -52,12 +52,8 @@ for (const [how, fate] of [
       );
       const answered = async () => (await sentBy(alto)).includes(`${name} accepted`);
       await app.button('Inbox').click();
-      await expect
-        .poll(
-          async () =>
-            !!fault.hit || (await app.button('Accept').and(page.locator(':enabled')).count()) > 0,
-        )
-        .toBe(true);
+      const listed = page.getByRole('list', { name: 'Setlist' });
+      await expect.poll(async () => !!fault.hit || (await listed.count()) > 0).toBe(true);
       if (!fault.hit) await app.button('Accept').click();
       await expect.poll(async () => !!fault.hit || (await answered())).toBe(true);
 
@@ -77,7 +73,8 @@ for (const [how, fate] of [
       expect(gigs.map((gig) => gig.name)).toEqual(NAMES.slice(0, index + 1));
       expect([songs.length, (await listFiles(page, '/DATA/files')).length]).toEqual([
         2 * index + 2,
-        2 * index + 2,
+        // Each song has its chart, and the version in which it was received.
+        4 * index + 4,
       ]);
       if (!fault.hit) break;
       broken.push(kindOf(fault.hit));

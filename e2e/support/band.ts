@@ -146,7 +146,13 @@ export class Bandmate {
 export const bandmate = async (cloud, handle, options?) =>
   new Bandmate(await cloud.device({ handle, ...options }));
 
-/** Sends a library through the API, as any client could. `alter` may change its manifest. */
+/** Stores the session of one of the backend's accounts. The app uses it from its next start. */
+export function signInDirectly(page, { userId, handle, sessionToken: token }) {
+  const stored = JSON.stringify({ format: 1, value: { session: { userId, handle, token } } });
+  return page.evaluate((value) => localStorage.setItem('CapacitorStorage.session', value), stored);
+}
+
+/** Sends a library through the API, in release 0.2.0's format. `alter` may change its manifest. */
 export async function post(from, to, { songs, gigs, files }, alter?) {
   const listed = Object.entries(files).map(([name, data]) => ({
     name,

@@ -1,247 +1,68 @@
-import { createHash } from 'node:crypto';
-import * as fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { newManifest, readManifest } from '../bundle/manifest';
-import { relabel } from '../bundle/relabel';
-import { newGig } from '../library/gig';
-import { EMPTY_LIBRARY } from '../library/library';
-import { newSong, sheetsOf } from '../library/song';
-import { cutId, cutsOf, withExcerpts } from './cut';
-import { describeReceipt, previewOf } from './preview';
-import { receive } from './receive';
-import { gigJsonOf, gigToSend, readSharedGig, summaryOf } from './shared-gig';
+import { band, chart, Device, entriesOf, hash, mark, score } from './band.fake';
+import { excerptId, excerptsOf } from './excerpt';
 
-let count = 0;
-const newId = () => `id-${++count}`;
-const hash = (text) => createHash('sha256').update(text).digest('hex');
-
-/** A file's name stands for its content. Pages are numbers, or [number, rotation]. */
-const score = (id, file, pages, more = {}) =>
-  newSong(id, 1, {
-    kind: 'pdf',
-    title: id,
-    pages: pages.map((page) => {
-      const [number, rotation = 0] = [page].flat();
-      return { id: `${id}-p${number}`, file, number, rotation };
-    }),
-    ...more,
-  });
-const chart = (id, file, more = {}) =>
-  newSong(id, 1, { kind: 'chordpro', title: id, chart: { id: `${id}-c`, file }, ...more });
-
-const entriesOf = (songs) => songs.map(({ id }) => ({ id: `e-${id}`, songId: id }));
-
-function reply(songs, { gig = {}, inked = [], size = 900, ...more } = {}) {
-  const gigs = [{ ...newGig('gig', 1), name: 'Gala', setlist: entriesOf(songs), ...gig }];
-  const library = gigToSend({ songs, gigs }, gigs[0].id);
-  const names = new Set(library.songs.flatMap(sheetsOf).map(({ file }) => file));
-  const files = [...names].map((name) => ({ name, sha256: hash(name), size }));
-  const ink = inked.map((sheet) => ({ sheet, format: 2, sha256: hash(sheet), size: 99 }));
-  const gigJson = gigJsonOf(newManifest({ ...library, settings: null, files, ink }), new Map());
-  const from = { senderId: 'u1', handle: 'alto', status: 'pending', includeAnnotations: true };
-  return { id: newId(), createdAt: count, ...from, gigJson, ...more };
-}
-const shareOf = (...args) => readSharedGig(reply(...args));
-
-/** A device: its library, and the hash of each file that it has stored. */
-function device(songs = []) {
-  const hashes = new Map(songs.flatMap(sheetsOf).map(({ file }) => [file, hash(file)]));
-  const self = {
-    library: { ...EMPTY_LIBRARY, songs },
-    hashes,
-    titles: () => self.library.songs.map(({ title }) => title),
-    preview: (share) => previewOf(self.library, share, hashes),
-    accept(share, { replace = false, markings = [] } = {}) {
-      const held = new Map([...hashes].map(([name, sha256]) => [sha256, name]));
-      const arrived = relabel(share.manifest, held, newId);
-      const choices = { replace, markings: new Set(markings) };
-      const world = { now: 5, newId };
-      const result = receive(
-        self.library,
-        arrived.library.songs,
-        { share, hashes, choices },
-        world,
-      );
-      for (const { name, sha256 } of arrived.files) hashes.set(name, sha256);
-      self.library = result.library;
-      return { ...result, arrived };
-    },
-  };
-  return self;
-}
-
-describe('what is sent', () => {
-  test('only the gig’s songs go, without zoom, capo or where they came from', () => {
-    const origin = {
-      senderId: 'u9',
-      handle: 'secret',
-      songId: 's',
-      title: 'A',
-      arrangement: '',
-      sentAt: 1,
-    };
-    const own = chart('A', 'a.txt', { zoom: 2, capo: 3, transposeSteps: 2, origin });
-    const { manifest } = shareOf([own, chart('B', 'b.txt')], {
-      gig: { setlist: entriesOf([own]) },
-    });
-    expect(manifest.songs).toEqual([{ ...own, zoom: 1, capo: null, origin: null }]);
-  });
-
-  test('pages are numbered anew in their excerpt, keeping order, repeats and rotation', () => {
-    const song = score('A', 'book.pdf', [212, [7, 90], 212]);
-    const [cut] = cutsOf(song);
-    expect(cut).toEqual({ file: 'book.pdf', numbers: [7, 212] });
-    const { pages } = withExcerpts(song, new Map([[cutId(cut), 'x.pdf']]));
-    expect(pages.map((p) => `${p.id} ${p.file} ${p.number} ${p.rotation}`)).toEqual([
-      'A-p212 x.pdf 2 0',
-      'A-p7 x.pdf 1 90',
-      'A-p212 x.pdf 2 0',
-    ]);
-  });
-});
-
-describe('a stranger’s share', () => {
-  const song = chart('A', 'a.txt');
-  test.each([
-    ['no manifest', (r) => delete r.gigJson.manifest, /not a gig that this app sent/],
-    ['a newer format', (r) => (r.gigJson.manifest.format = 99), /newer version/],
-    ['no gig', (r) => (r.gigJson.manifest.gigs = []), /just one gig/],
-    [
-      'two gigs',
-      ({ gigJson: { manifest: m } }) => m.gigs.push({ ...m.gigs[0], id: 'b' }),
-      /just one gig/,
-    ],
-    ['a song that is not played', (r) => (r.gigJson.manifest.gigs[0].setlist = []), /just one gig/],
-    [
-      'a path',
-      (r) => (r.gigJson.manifest.songs[0].chart = { id: 'c', file: '../x.txt' }),
-      /altered/,
-    ],
-    ['expired', (r) => (r.status = 'expired'), /has expired/],
-    [
-      'an endless setlist',
-      (r) =>
-        (r.gigJson.manifest.gigs[0].setlist = Array.from({ length: 1001 }, (_, i) => ({
-          id: `e${i}`,
-          songId: 'A',
-        }))),
-      /at most 1000/,
-    ],
-    [
-      'endless pages',
-      (r) => {
-        const long = (id) => score(id, 'a.pdf', Array(6000).fill(1));
-        r.gigJson = reply([long('A')]).gigJson;
-        r.gigJson.manifest.songs.push(long('B'));
-        r.gigJson.manifest.gigs[0].setlist.push({ id: 'b', songId: 'B' });
-      },
-      /at most 10,000 pages/,
-    ],
-    [
-      'a large file that is listed again as a small one',
-      (r) => {
-        r.gigJson = reply([song, chart('B', 'b.txt')]).gigJson;
-        const [first, second] = r.gigJson.manifest.files;
-        Object.assign(second, { sha256: first.sha256, size: 1 });
-      },
-      /two sizes/,
-    ],
-  ])('is refused: %s', (_, spoil, message) => {
-    const spoilt = reply([song]);
-    spoil(spoilt);
-    expect(() => readSharedGig(spoilt)).toThrow(message);
-  });
-
-  test('counts the same markings once for each page that they would be stored on', () => {
-    const { manifest } = shareOf([score('A', 'a.pdf', [1, 2])], { inked: ['A-p1', 'A-p2'] });
-    manifest.ink[1].sha256 = manifest.ink[0].sha256;
-    expect(summaryOf(manifest).bytes).toBe(900 + 2 * 99);
-  });
-
-  test('brings no ink that it said it would not', () => {
-    expect(shareOf([song], { inked: ['A-c'], includeAnnotations: false }).manifest.ink).toEqual([]);
-  });
-
-  test('cannot overwrite a song or a gig by its id, nor by claiming its origin', () => {
-    const own = chart('A', 'own.txt');
-    const me = device([own]);
-    const gig = { ...newGig('gig', 1), name: 'Mine', setlist: entriesOf([own]) };
-    me.library.gigs = [gig];
-    me.accept(shareOf([song]), { replace: true });
-    const fromAlto = me.library.gigs[1];
-    me.accept(shareOf([chart('A', 'other.txt')], { senderId: 'u2' }), { replace: true });
-    expect(me.library.songs[0]).toEqual(own);
-    expect(me.library.gigs.slice(0, 2)).toEqual([gig, fromAlto]);
-    expect(me.titles()).toEqual(['A', 'A (from alto)', 'A (from alto, 2)']);
-  });
-});
+const from = (handle, ...songs) => new Device(songs, handle);
+const ids = (marks) => marks.map(({ id }) => id);
 
 describe('music that the recipient has', () => {
   const plain = score('A', 'a.pdf', [1, 2]);
+  const repeated = { playOrder: ['A-p1', 'A-p2', 'A-p1'] };
   test.each([
     ['the same file under another title', score('Mine', 'a.pdf', [1, 2]), plain, true],
-    ['their own turned and repeated pages', score('A', 'a.pdf', [1, [2, 90], 1]), plain, true],
-    ['the same repeat', score('A', 'a.pdf', [1, 2, 1]), score('A', 'a.pdf', [1, 2, 1]), true],
-    ['a repeat that they lack', plain, score('A', 'a.pdf', [1, 2, 1]), false],
+    [
+      'their own turned and repeated pages',
+      score('A', 'a.pdf', [1, [2, 90]], repeated),
+      plain,
+      true,
+    ],
+    ['the same repeat', { ...plain, ...repeated }, { ...plain, ...repeated }, true],
+    ['a repeat that they lack', plain, { ...plain, ...repeated }, false],
     ['a turned page', plain, score('A', 'a.pdf', [[1, 180], 2]), false],
     ['a page fewer', score('A', 'a.pdf', [1]), plain, false],
     ['another file', score('A', 'b.pdf', [1, 2]), plain, false],
-    ['the same chart', chart('Mine', 'a.txt'), chart('A', 'a.txt'), true],
-    ['an edited chart', chart('A', 'a.txt'), chart('A', 'b.txt'), false],
+    ['the same chart', chart('Mine', '[G]Joy'), chart('A', '[G]Joy'), true],
+    ['an edited chart', chart('A', '[G]Joy'), chart('A', '[C]Joy'), false],
   ])('%s', (_, own, sent, held) => {
-    const me = device([own]);
-    const { receipt } = me.accept(shareOf([sent]));
+    const me = new Device([own]);
+    const { gig, report } = me.accept(from('alto', sent).send());
     expect(me.library.songs[0]).toEqual(own);
     expect(me.titles().slice(1)).toEqual(held ? [] : ['A (from alto)']);
-    expect(receipt.gig.setlist[0].songId === own.id).toBe(held);
+    expect([gig.setlist[0].songId === own.id, report.needsChoice]).toEqual([held, false]);
   });
 
-  test('a received song is still the same after they arrange it, but not after the sender does', () => {
-    const me = device();
-    const repeated = score('A', 'a.pdf', [1, 2, 1]);
-    me.accept(shareOf([repeated]));
-    me.library.songs[0].pages[1].rotation = 90;
-    expect(me.accept(shareOf([repeated])).receipt.added).toBe(0);
-    expect(me.accept(shareOf([plain])).receipt.added).toBe(1);
+  test('the same pages of their own copy of the book count, once they are copied out and hashed', () => {
+    const own = score('A', 'book.pdf', [40, 41], { key: 'C' });
+    const me = new Device([own]);
+    me.excerpts.set(excerptId(excerptsOf(own)[0]), hash('a.pdf'));
+    expect(me.accept(from('alto', plain).send()).report.songs.get('A')).toMatchObject({
+      standing: 'held',
+      keeps: 'C',
+    });
+    expect(me.library.songs).toEqual([own]);
   });
 
-  test('the same pages of their own copy of the book count, once they are cut and hashed', () => {
-    const own = score('A', 'book.pdf', [40, 41]);
-    const me = device([own]);
-    me.hashes.set(cutId(cutsOf(own)[0]), hash('a.pdf'));
-    expect(me.preview(shareOf([plain])).standings.get('A')).toBe('held');
-  });
-
-  test('two tunes on one page stay two songs', () => {
-    const me = device();
-    const [a, b] = [score('A', 'page.pdf', [1]), score('B', 'page.pdf', [1])];
-    me.accept(shareOf([a]));
-    me.accept(shareOf([b]));
-    const { receipt } = me.accept(shareOf([b, a]));
-    expect(me.titles()).toEqual(['A', 'B']);
-    expect(receipt.gig.setlist.map(({ songId }) => songId)).toEqual(
-      me.library.songs.map(({ id }) => id).reverse(),
-    );
-  });
-
-  test('another sender’s tune from the same page is another song', () => {
-    const me = device();
-    me.accept(shareOf([score('A', 'page.pdf', [1])]));
-    me.accept(shareOf([score('B', 'page.pdf', [1])], { senderId: 'u2' }));
-    expect(me.titles()).toEqual(['A', 'B']);
+  test('two tunes on one page stay two songs, whoever sends them', () => {
+    const me = new Device();
+    const [a, b, c] = ['A', 'B', 'C'].map((id) => score(id, 'page.pdf', [1]));
+    for (const sender of [from('alto', a), from('alto', b), from('bass', c), from('alto', b, a)])
+      me.accept(sender.send(), { replace: false });
+    expect([me.titles(), me.setlist(me.library.gigs[3])]).toEqual([
+      ['A', 'B', 'C'],
+      ['B', 'A'],
+    ]);
   });
 
   test('a received song is known by the title that it came under', () => {
-    const me = device([chart('A', 'own.txt')]);
-    me.accept(shareOf([chart('A', 'a.txt')]));
-    me.accept(shareOf([chart('A', 'a.txt')], { senderId: 'u2', handle: 'bass' }));
+    const me = new Device([chart('A', '[C]Own')]);
+    for (const handle of ['alto', 'bass']) me.accept(from(handle, chart('A')).send());
     expect(me.titles()).toEqual(['A', 'A (from alto)']);
   });
 
   test.each([0, 12, 150])('a chart of %i bytes could be any song, so its title decides', (size) => {
-    const me = device([chart('Mine', 'short.txt')]);
-    me.accept(shareOf([chart('A', 'short.txt')], { size }));
-    me.accept(shareOf([chart('Mine', 'short.txt')], { size, senderId: 'u2' }));
+    const me = new Device([chart('Mine', '[G]')]);
+    me.accept(from('alto', chart('A', '[G]')).send({ size }));
+    me.accept(from('bass', chart('Mine', '[G]')).send({ size }));
     expect(me.titles()).toEqual(['Mine', 'A']);
   });
 
@@ -251,137 +72,220 @@ describe('music that the recipient has', () => {
     [3, 3, undefined, undefined],
     [3, 2, -1, -1],
   ])('kept at %i, sent at %i with entry %s: the entry gets %s', (own, sent, entry, steps) => {
-    const me = device([chart('A', 'a.txt', { transposeSteps: own })]);
-    const setlist = [{ id: 'e', songId: 'A', ...(entry && { transposeSteps: entry }) }];
-    const { receipt } = me.accept(
-      shareOf([chart('A', 'a.txt', { transposeSteps: sent })], { gig: { setlist } }),
-    );
-    expect(receipt.gig.setlist[0].transposeSteps).toBe(steps);
-    expect(me.library.songs[0].transposeSteps).toBe(own);
+    const me = new Device([chart('A', '[G]', { transposeSteps: own })]);
+    const alto = from('alto', chart('A', '[G]', { transposeSteps: sent }));
+    alto.gig.setlist[0].transposeSteps = entry;
+    me.accept(alto.send());
+    expect([me.gig.setlist[0].transposeSteps, me.song('A').transposeSteps]).toEqual([steps, own]);
   });
 
-  test('the sender’s markings join the recipient’s only when ticked', () => {
-    const me = device([score('Mine', 'a.pdf', [1, 2, 1])]);
-    const marked = () => shareOf([plain], { inked: ['A-p2'] });
-    expect(me.accept(marked())).toMatchObject({ ink: new Map(), receipt: { marked: 0 } });
-
-    const { ink, arrived, receipt } = me.accept(marked(), { markings: ['A'] });
-    const [first, second, repeat] = me.library.songs[0].pages;
-    expect(repeat.id).toBe(first.id);
-    expect(ink.get(second.id)).toEqual(['Mine-p2', arrived.ink[0].sheet]);
-    expect(describeReceipt(receipt)).toMatch(
-      /1 song that you already had. Handwritten notes came on 1 song/,
-    );
+  test('the sender’s marks join theirs only when ticked, and none replaces one of theirs', () => {
+    const [me, alto] = [new Device([score('Mine', 'a.pdf', [1, 2])]), from('alto', plain)];
+    me.draw('Mine', [mark('own')], 1);
+    alto.draw('A', [mark('new'), { ...mark('own'), points: [] }], 1);
+    me.accept(alto.send());
+    expect(me.marks('Mine', 1)).toEqual([mark('own')]);
+    const { receipt } = me.accept(alto.send(), { tick: /Add alto's markings/ });
+    expect(me.marks('Mine', 1)).toEqual([mark('own'), mark('new')]);
+    expect(receipt).toMatch(/Handwritten notes came on 1 song/);
+    expect(me.listed(alto.send())).toEqual({ changes: [], offers: [] });
   });
 });
 
 describe('a gig sent again', () => {
-  const [a, b, c] = ['A', 'B', 'C'].map((id) => chart(id, `${id}.txt`));
-  const withEntry = (change) => ({
-    setlist: entriesOf([a, b]).with(0, { id: 'e', songId: 'A', ...change }),
-  });
+  const start = () => band(chart('A'), chart('B'));
+  const added = (device, song) => {
+    device.library.songs.push(song);
+    device.gig.setlist.push(...entriesOf([song]));
+  };
+  const entry = (device, change, index = 0) => Object.assign(device.gig.setlist[index], change);
+
   test.each([
-    [[a, b], {}, []],
-    [[a, b], { time: '20:00', venue: 'Hall' }, ['Changed: time, venue']],
-    [[b, c], {}, ['Added: C', 'Removed: A']],
-    [[b, a], {}, ['The order or the breaks changed']],
-    [[chart('A', 'edited.txt'), b], {}, ['New music: A']],
-    [[{ ...a, transposeSteps: 2 }, b], {}, ['New key: A']],
-    [[a, b], withEntry({ transposeSteps: -1, note: 'Slow' }), ['New key: A', 'New note: A']],
-    [[a, b], { setlist: [...entriesOf([a, b]), { id: 'x', songId: 'A' }] }, ['Added: A']],
-  ])('says what changed (%#)', (songs, gig, changes) => {
-    const me = device();
-    expect(me.preview(shareOf([a, b])).changes).toBeNull();
-    me.accept(shareOf([a, b]));
-    expect(me.preview(shareOf(songs, { gig })).changes).toEqual(changes);
+    [() => {}, [], ['A', 'B']],
+    [
+      (alto) => Object.assign(alto.gig, { name: 'Ball', venue: 'Hall' }),
+      ['Name: Gala → Ball', 'Venue: none → Hall'],
+      ['A', 'B'],
+    ],
+    [
+      (alto) => (added(alto, chart('C')), alto.gig.setlist.shift()),
+      ['Added: C', 'Removed: A'],
+      ['B', 'C'],
+    ],
+    [(alto) => alto.gig.setlist.reverse(), ['The order of the setlist changes'], ['B', 'A']],
+    [
+      (alto) => alto.gig.setlist.splice(1, 0, { id: 'b', breakLabel: 'Raffle' }),
+      ['Added: Raffle'],
+      ['A', 'Raffle', 'B'],
+    ],
+    [(alto) => entry(alto, { id: 'made-again' }), [], ['A', 'B']],
+    [(alto) => alto.edit('A', { transposeSteps: 2 }), ['Key for A: as written → +2'], ['A', 'B']],
+    [(alto) => entry(alto, { note: 'Slow' }), ['Note for A: none → Slow'], ['A', 'B']],
+    [
+      (alto) => alto.edit('A', { title: 'Z', tempoBpm: 90 }),
+      ['Title: A → Z', 'Tempo: none → 90 BPM'],
+      ['Z', 'B'],
+    ],
+  ])('lists what it does (%#)', (change, changes, setlist) => {
+    const { alto, bass } = start();
+    const { id } = bass.gig;
+    bass.edit('A');
+    change(alto);
+    expect(bass.listed(alto.send())).toEqual({ changes, offers: [] });
+    bass.accept(alto.send());
+    expect([bass.library.gigs.map((gig) => gig.id), bass.setlist()]).toEqual([[id], setlist]);
+    expect(bass.listed(alto.send())).toEqual({ changes: [], offers: [] });
   });
 
-  const [inC, inD] = [
-    { ...a, key: 'C', tempoBpm: 90 },
-    { ...a, key: 'D', tempoBpm: 120 },
-  ];
-  test('brings a corrected key and tempo when it replaces, and says so first', () => {
-    const me = device();
-    me.accept(shareOf([inC]));
-    const corrected = shareOf([inD]);
-    expect(me.preview(corrected)).toMatchObject({
-      changes: ['New details: A (D · 120 BPM)'],
-      kept: new Map([['A', 'keeps your C · 90 BPM unless you replace the gig']]),
+  test('keeps the player’s own songs, notes, keys and capo', () => {
+    const { alto, bass } = start();
+    added(bass, chart('Solo'));
+    entry(bass, { note: 'Watch', capo: 2, transposeSteps: -1 });
+    bass.gig.notes = 'Bring a stand';
+    bass.edit('B', { transposeSteps: 2, capo: 1, tags: ['Hard'], remarks: 'Mine' });
+    alto.gig.setlist.reverse();
+    alto.gig.time = '20:00';
+    alto.edit('B', { key: 'D' });
+    bass.accept(alto.send());
+    expect(bass.gig).toMatchObject({ time: '20:00', notes: 'Bring a stand' });
+    expect(bass.setlist().toSorted()).toEqual(['A', 'B', 'Solo']);
+    const entryOf = (name) => bass.gig.setlist.find(({ songId }) => songId === bass.song(name).id);
+    expect(entryOf('A')).toMatchObject({ note: 'Watch', capo: 2, transposeSteps: -1 });
+    expect(entryOf('B').transposeSteps).toBeUndefined();
+    expect(bass.song('B')).toMatchObject({
+      key: 'D',
+      transposeSteps: 2,
+      capo: 1,
+      tags: ['Hard'],
+      remarks: 'Mine',
     });
-    me.accept(corrected, { replace: true });
-    expect(me.library.songs).toMatchObject([{ key: 'D', tempoBpm: 120 }]);
   });
 
-  test('leaves the details of a song that the recipient has edited, and says which stay', () => {
-    const me = device();
-    me.accept(shareOf([inC]));
-    me.library.songs[0].updatedAt++;
-    const corrected = shareOf([inD]);
-    expect(me.preview(corrected).kept).toEqual(new Map([['A', 'keeps your C · 90 BPM']]));
-    me.accept(corrected, { replace: true });
-    expect(me.library.songs).toMatchObject([{ key: 'C', tempoBpm: 90 }]);
+  test.each([
+    [
+      "Take alto's venue: alto (yours is bass)",
+      (d) => (d.gig.venue = d.handle),
+      (d) => d.gig.venue,
+    ],
+    [
+      "A: Take alto's note: alto (yours is bass)",
+      (d) => entry(d, { note: d.handle }),
+      (d) => d.gig.setlist[0].note,
+    ],
+    [
+      "Take alto's remarks: alto (yours is bass)",
+      (d) => d.edit('A', { remarks: d.handle }),
+      (d) => d.song('A').remarks,
+    ],
+  ])('where both changed it, mine stays unless ticked: %s', (offer, change, value) => {
+    for (const [tick, winner] of [
+      [undefined, 'bass'],
+      [/Take/, 'alto'],
+    ]) {
+      const { alto, bass } = start();
+      [alto, bass].forEach(change);
+      expect(bass.listed(alto.send())).toEqual({ changes: [], offers: [offer] });
+      bass.accept(alto.send(), { tick });
+      expect(value(bass)).toBe(winner);
+    }
   });
 
-  test('does not undo a correction that came with another gig', () => {
-    const me = device();
-    const both = (friday, saturday) => [
-      shareOf([friday]),
-      shareOf([saturday], { gig: { id: 'sat' } }),
-    ];
-    for (const share of both(inC, inC)) me.accept(share);
-    for (const share of both(inC, inD).reverse()) me.accept(share, { replace: true });
-    expect(me.library.songs).toMatchObject([{ key: 'D' }]);
+  test('an entry with the player’s note stays when the sender drops it, and one with a capo goes', () => {
+    const { alto, bass } = start();
+    entry(bass, { note: 'Watch' });
+    entry(bass, { capo: 2 }, 1);
+    bass.edit('B', { transposeSteps: 2 });
+    alto.gig.setlist = [];
+    expect(bass.listed(alto.send())).toEqual({
+      changes: ['Removed: B (with your capo)'],
+      offers: ["Remove A, which is not in alto's setlist"],
+    });
+    bass.accept(alto.send(), { tick: /Remove/ });
+    expect([bass.setlist(), bass.titles()]).toEqual([[], ['A', 'B']]);
   });
 
-  test('does not replace its own correction, which the next one does', () => {
-    const me = device();
-    const [stale, corrected, latest] = [[inC], [inD, b], [c]].map((songs) => shareOf(songs));
-    const { gig } = me.accept(corrected).receipt;
-    expect(me.preview(stale)).toMatchObject({ outdated: true, changes: null });
-    expect(me.accept(stale, { replace: true }).receipt.replaced).toBe(false);
-    expect([me.library.gigs[0], me.library.songs[0].key]).toEqual([gig, 'D']);
-    expect(me.accept(latest, { replace: true }).receipt.gig.id).toBe(gig.id);
+  test('a song that the player deleted comes back only if ticked', () => {
+    const { alto, bass } = start();
+    bass.library.songs.shift();
+    bass.gig.setlist.shift();
+    bass.accept(alto.send());
+    expect(bass.titles()).toEqual(['B']);
+    bass.accept(alto.send(), { tick: /Put back A/ });
+    expect(bass.setlist()).toEqual(['A', 'B']);
   });
 
-  test('replaces the earlier copy or stands beside it, and no song goes', () => {
-    const me = device();
-    const first = me.accept(shareOf([a, b])).receipt.gig;
-    me.accept(shareOf([c]), { replace: true });
-    expect(me.library.gigs).toMatchObject([{ id: first.id, name: 'Gala', setlist: [{}] }]);
-    me.accept(shareOf([c]));
-    expect(me.library.gigs.map(({ name }) => name)).toEqual(['Gala', 'Gala (from alto)']);
-    expect(me.titles()).toEqual(['A', 'B', 'C']);
+  test('Keep both adds a gig, and a second song only where the music differs', () => {
+    const { alto, bass } = start();
+    const before = structuredClone(bass.library);
+    alto.edit('A', { text: '[C]New' });
+    alto.edit('B', { key: 'D' });
+    const { gig } = bass.accept(alto.send(), { replace: false });
+    expect([gig.name, ...bass.setlist(gig)]).toEqual(['Gala (from alto)', 'A (from alto)', 'B']);
+    expect([bass.library.songs.slice(0, 2), bass.gig]).toEqual([before.songs, before.gigs[0]]);
+  });
+
+  test('another gig corrects a song too, names the gigs that play it, and is not undone by an older share', () => {
+    const { alto, bass } = start();
+    const older = alto.send();
+    alto.edit('A', { text: '[C]New' });
+    alto.library.gigs.push({ ...alto.gig, id: 'sat', name: 'Saturday' });
+    const { report } = bass.accept(alto.send({ gigId: 'sat' }));
+    expect([report.needsChoice, report.songs.get('A').otherGigs]).toEqual([true, ['Gala']]);
+    bass.accept(older);
+    expect([bass.titles(), bass.text('A')]).toEqual([['A', 'B'], '[C]New']);
+  });
+
+  test('an older share does not replace a later copy, and no share is installed twice', () => {
+    const { alto, bass } = start();
+    const [stale, later] = [alto.send(), alto.send()];
+    bass.accept(later);
+    expect(bass.accept(later)).toBeNull();
+    expect(bass.accept(stale).report).toMatchObject({ outdated: true, replaces: null });
+    expect(bass.library.gigs).toHaveLength(2);
+  });
+
+  test('a gig that 0.2.0 received takes the sender’s setlist, and keeps the player’s additions', () => {
+    const { alto, bass } = band(chart('A'), chart('B'), chart('C'));
+    bass.forgetVersions();
+    added(bass, chart('Solo'));
+    entry(bass, { note: 'Watch', capo: 1 });
+    alto.gig.setlist = entriesOf([{ id: 'C' }, { id: 'A' }]);
+    alto.gig.date = '2031-05-04';
+    expect(bass.listed(alto.send()).offers).toEqual([
+      "Remove Solo, which is not in alto's setlist",
+    ]);
+    bass.accept(alto.send());
+    expect([bass.gig.date, bass.setlist().filter((title) => title !== 'Solo')]).toEqual([
+      '2031-05-04',
+      ['C', 'A'],
+    ]);
+    expect(bass.setlist()).toContain('Solo');
+    expect(bass.gig.setlist.find(({ note }) => note)).toMatchObject({ note: 'Watch', capo: 1 });
   });
 });
 
-test('whatever is accepted: the pages sent are played, nothing is lost, and a repeat adds nothing', async () => {
-  const page = fc.tuple(fc.integer({ min: 1, max: 2 }), fc.constantFrom(0, 90));
-  const music = fc.tuple(
-    fc.constantFrom('a.pdf', 'b.pdf'),
-    fc.array(page, { minLength: 1, maxLength: 3 }),
-  );
-  const songs = fc
-    .array(music, { maxLength: 3 })
-    .map((all) => all.map(([file, pages], i) => score(`S${i}`, file, pages)));
-  const property = fc.property(songs, fc.array(songs, { maxLength: 3 }), (own, sends) => {
-    const me = device(own);
-    for (const sent of sends) {
-      const [before, share] = [me.library.songs, shareOf(sent)];
-      const { receipt, library } = me.accept(share);
-      expect(library.songs.slice(0, before.length)).toEqual(before);
-      const shown = ({ pages }, hashOf) => new Set(pages.map((p) => hashOf(p.file) + p.number));
-      const played = receipt.gig.setlist.map(({ songId }) =>
-        library.songs.find(({ id }) => id === songId),
-      );
-      expect(played.map((s) => shown(s, (f) => me.hashes.get(f)))).toEqual(
-        sent.map((s) => shown(s, hash)),
-      );
-      expect(me.accept(share).library).toBe(library);
-      expect(me.accept(shareOf(sent)).receipt.added).toBe(0);
-    }
-    const used = new Set(me.library.songs.flatMap(sheetsOf).map(({ file }) => file));
-    const files = [...used].map((name) => ({ name, sha256: me.hashes.get(name), size: 9 }));
-    readManifest(newManifest({ ...me.library, settings: null, files, ink: [] }));
+describe('a gig that comes back to its first sender', () => {
+  test('plays her own songs, even renamed or corrected since', () => {
+    const { alto, bass } = band(chart('A'), score('B', 'excerpt.pdf', [1, 2]));
+    alto.edit('A', { text: '[C]Later', title: 'Z' });
+    alto.edit('B', { pages: score('B', 'book.pdf', [1, 2]).pages });
+    const before = structuredClone(alto.library.songs);
+    expect(alto.listed(bass.send())).toEqual({ changes: [], offers: [] });
+    const { gig } = alto.accept(bass.send());
+    expect([alto.library.songs, alto.setlist(gig)]).toEqual([before, ['Z', 'B']]);
   });
-  await fc.assert(property, { seed: 12, numRuns: 300 });
+
+  test('offers her what the bandmate changed and marked', () => {
+    const { alto, bass } = band(chart('A', '[G]Joy'), score('B', 'b.pdf', [1, 2]));
+    bass.edit('A', { text: '[C]Joy' });
+    bass.draw('B', [mark('bow')], 1);
+    alto.accept(bass.send());
+    expect([alto.titles(), alto.text('A'), alto.marks('B', 1)]).toEqual([['A', 'B'], '[G]Joy', []]);
+    alto.accept(bass.send(), { tick: /text|markings/ });
+    expect([alto.titles(), alto.text('A'), ids(alto.marks('B', 1))]).toEqual([
+      ['A', 'B'],
+      '[C]Joy',
+      ['bow'],
+    ]);
+  });
 });

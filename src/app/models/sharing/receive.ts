@@ -1,193 +1,188 @@
-import type { InkSources } from '../bundle/install-rule';
-import { cutTo } from '../fields';
-import { type Gig, GIG_LIMITS, type SetlistItem } from '../library/gig';
+import type { Mark } from '../ink/mark';
+import { type Gig, GIG_LIMITS, songIdsOf } from '../library/gig';
 import type { Library } from '../library/library';
-import { inkOf } from '../library/sheet';
-import { sheetsOf, type Song, TEXT_LIMITS, withSheets } from '../library/song';
-import {
-  arrangementsOf,
-  cameAs,
-  type Hashes,
-  type Match,
-  matchSongs,
-  sameTitle,
-} from './same-music';
-import { impersonal, type SharedGig } from './shared-gig';
-import { byField, merge } from '../merge/merge';
+import { type Song, songSummary } from '../library/song';
+import { countOf } from '../phrases';
+import { earlierCopy, isInstalled, isOutdated } from './copies';
+import { correctGig } from './corrections/gig';
+import { gigChanges, gigOffer } from './corrections/gig-report';
+import type { Reception } from './corrections/sides';
+import type { Offer } from './corrections/song-report';
+import { freeName } from './names';
+import { addSong, mergeSong, type SongOutcome } from './receive-song';
+import { matchSongs } from './same-music';
 
-export interface Choices {
-  /** Whether the gig takes the place of the copy that was received before. */
-  readonly replace: boolean;
-  /** The shared songs, among those that the recipient has, whose markings they want. */
-  readonly markings: ReadonlySet<string>;
+/** What happens to one of the share's songs. */
+export interface SongReport extends Pick<SongOutcome, 'changes' | 'lines' | 'offers'> {
+  /** `beside` is a new song whose title the recipient already has. */
+  readonly standing: 'new' | 'beside' | 'held' | 'corrected';
+  /** The key and tempo of a held song, if they are not the sender's. */
+  readonly keeps: string;
+  /** The recipient's other gigs that play a corrected song. */
+  readonly otherGigs: readonly string[];
 }
 
-/** What an accepted share brought. */
-export interface Receipt {
-  readonly gig: Gig;
-  readonly replaced: boolean;
-  readonly added: number;
-  readonly reused: number;
-  /** How many songs got the sender's markings. */
-  readonly marked: number;
+/** What accepting a share does. The Inbox shows it, and it is made along with the new library. */
+export interface Report {
+  /** The name of the gig that is replaced, if one is. */
+  readonly replaces: string | null;
+  /** The recipient has a copy that was sent later, which this one cannot replace. */
+  readonly outdated: boolean;
+  readonly changes: readonly string[];
+  readonly offers: readonly Offer[];
+  /** By each song's id in the share. */
+  readonly songs: ReadonlyMap<string, SongReport>;
+  /** Whether Replace and Keep both would give different results. */
+  readonly needsChoice: boolean;
 }
 
 export interface Received {
   readonly library: Library;
-  readonly ink: InkSources;
-  /** Null if the share had been installed before. */
-  readonly receipt: Receipt | null;
+  /** New text files and new ink, by name. */
+  readonly files: ReadonlyMap<string, string>;
+  readonly ink: ReadonlyMap<string, readonly Mark[]>;
+  readonly gig: Gig;
+  readonly report: Report;
+  /** The message for after it is stored. */
+  readonly receipt: string;
 }
 
-export function isInstalled(gigs: readonly Gig[], shareId: string): boolean {
-  return gigs.some(({ origin }) => origin?.shareId === shareId);
+const detailsOf = (song: Song) => songSummary({ ...song, remarks: '' });
+
+function songReport(
+  sent: Song,
+  outcome: SongOutcome,
+  isNew: boolean,
+  gigs: readonly Gig[],
+): SongReport {
+  const { song, changes, lines, offers } = outcome;
+  const changed = changes.length > 0;
+  const playing = changed ? gigs.filter(({ setlist }) => songIdsOf(setlist).includes(song.id)) : [];
+  const differs = offers.length === 0 && detailsOf(song) !== detailsOf(sent);
+  const added = song.title === sent.title ? 'new' : 'beside';
+  return {
+    standing: isNew ? added : changed ? 'corrected' : 'held',
+    keeps: differs ? detailsOf(song) || 'empty key and tempo' : '',
+    otherGigs: playing.map(({ name }) => name),
+    changes,
+    lines,
+    offers,
+  };
 }
 
-/** Of the copies of the same gig from the same sender, the one that was sent last. */
-function latestCopy(gigs: readonly Gig[], { senderId, gig }: SharedGig): Gig | undefined {
-  return gigs
-    .filter(({ origin }) => origin?.senderId === senderId && origin.gigId === gig.id)
-    .sort((a, b) => (a.origin?.sentAt ?? 0) - (b.origin?.sentAt ?? 0))
-    .at(-1);
-}
-
-/** Whether the recipient has a copy of this gig that was sent after the share. */
-export function isOutdated(gigs: readonly Gig[], share: SharedGig): boolean {
-  return (latestCopy(gigs, share)?.origin?.sentAt ?? -Infinity) > share.sentAt;
-}
-
-/** The copy that the share can replace. */
-export function earlierCopy(gigs: readonly Gig[], share: SharedGig): Gig | undefined {
-  return isOutdated(gigs, share) ? undefined : latestCopy(gigs, share);
-}
-
-function detailsOf({ key, tempoBpm, timeSig, durationSeconds, remarks }: Song) {
-  return { key, tempoBpm, timeSig, durationSeconds, remarks };
-}
-
-/** With the sender's later details, if it came from them, where the recipient has not changed them. */
-export function corrected(own: Song, sent: Song, share: SharedGig): Song {
-  const { origin } = own;
-  const { sentAt } = share;
-  if (!origin || !cameAs(own, sent, share) || origin.sentAt > sentAt) return own;
-  const details = detailsOf(sent);
-  const { merged } = merge(byField<typeof details>(), origin.details, detailsOf(own), details);
-  return { ...own, ...merged, origin: { ...origin, sentAt, details } };
-}
-
-/** The name, or if that is taken, the name with the first suffix that makes it free. */
-function apart(
-  name: string,
-  limit: number,
-  taken: readonly string[],
-  suffix: (n: number) => string,
-) {
-  let free = name;
-  for (let n = 1; taken.some((other) => sameTitle(other, free)); n++) {
-    free = cutTo(name, limit - suffix(n).length) + suffix(n);
-  }
-  return free;
-}
-
-/** New ink that starts with the recipient's marks and the sender's. */
-function withMarkings(match: Match, arrivedAs: ReadonlyMap<string, string>, newId: () => string) {
-  const ink: [string, string[]][] = [];
-  const song = withSheets(match.song, (sheet) => {
-    const sent = match.sheets.get(sheet.id) ?? [];
-    const name = newId();
-    ink.push([name, [inkOf(sheet), ...sent.flatMap((id) => arrivedAs.get(id) ?? [])]]);
-    return { ink: name };
-  });
-  return { song, ink };
-}
-
-function withNewSheetIds(song: Song, newId: () => string): Song {
-  const ids = new Map(sheetsOf(song).map(({ id }) => [id, newId()]));
-  const playOrder = song.playOrder?.flatMap((id) => ids.get(id) ?? []) ?? null;
-  return { ...withSheets(song, ({ id }) => ({ id: ids.get(id) })), playOrder };
-}
-
-/** An entry plays in the sender's key, also where the recipient keeps the song in another. */
-function entryFor(item: SetlistItem, sent: Song | undefined, own: Song | undefined): SetlistItem {
-  if (!sent || !own) return item;
-  const steps =
-    sent.transposeSteps === own.transposeSteps ? {} : { transposeSteps: sent.transposeSteps };
-  return { ...steps, ...item, songId: own.id };
+function receiptOf(
+  gig: Gig,
+  replaced: boolean,
+  outcomes: readonly SongOutcome[],
+  held: ReadonlyMap<string, Song>,
+): string {
+  const count = (test: (outcome: SongOutcome) => boolean) => outcomes.filter(test).length;
+  const added = count(({ song }) => !held.has(song.id));
+  const corrected = count(({ changes }) => changes.length > 0);
+  const [reused, marked] = [outcomes.length - added - corrected, count((each) => each.marked)];
+  const songs = [
+    added > 0 && countOf(added, 'new song'),
+    corrected > 0 && countOf(corrected, 'updated song'),
+    reused > 0 && `${countOf(reused, 'song')} that you already had`,
+  ].filter((text) => text !== false);
+  const markings =
+    marked > 0
+      ? `Handwritten notes came on ${countOf(marked, 'song')}.`
+      : 'No handwritten notes were added.';
+  const what = replaced ? 'replaced your earlier copy' : 'is in your gigs';
+  return `“${gig.name}” ${what}, with ${new Intl.ListFormat('en-GB').format(songs) || 'no songs'}. ${markings}`;
 }
 
 /**
- * The library with a share in it. `arrived` is the share's songs under this device's names for their
- * files and sheets. No id of the sender's is used, and nothing that the recipient has made is lost.
+ * The library with a share in it, or null if it is there already. No id of the sender's is used, and
+ * whatever of the recipient's would go is in the report.
  */
-export function receive(
-  library: Library,
-  arrived: readonly Song[],
-  { share, hashes, choices }: { share: SharedGig; hashes: Hashes; choices: Choices },
-  { now, newId }: { now: number; newId: () => string },
-): Received {
+export function receive(library: Library, given: Omit<Reception, 'titles'>): Received | null {
+  const { share, evidence, replace, take, now, newId } = given;
   const { shareId, senderId, handle, sentAt, manifest } = share;
-  if (isInstalled(library.gigs, shareId)) return { library, ink: new Map(), receipt: null };
+  if (isInstalled(library.gigs, shareId)) return null;
 
-  const earlier = choices.replace ? earlierCopy(library.gigs, share) : undefined;
-  const matches = matchSongs(library.songs, share, hashes);
-  const arrangements = arrangementsOf(share);
-  const arrivedAs = new Map(arrived.flatMap(sheetsOf).map((sheet) => [sheet.id, inkOf(sheet)]));
-  const inked = new Set(manifest.ink.map(({ sheet }) => sheet));
-  const ownTitles = library.songs.map(({ title }) => title);
-  const from = (n: number) => ` (from ${handle}${n > 1 ? `, ${n}` : ''})`;
-
-  const songs = new Map(library.songs.map((song) => [song.id, song]));
-  const bySentId = new Map<string, Song>();
-  const ink = new Map<string, string[]>();
-  let marked = 0;
-  for (const sent of arrived) {
+  const reception = { ...given, titles: library.songs.map(({ title }) => title) };
+  const matches = matchSongs(library, share, evidence.hashes);
+  const results = manifest.songs.map((sent) => {
     const match = matches.get(sent.id);
-    const hasInk = sheetsOf(sent).some(({ id }) => inked.has(id));
-    const takesInk = hasInk && (!match || choices.markings.has(sent.id));
-    const renewed =
-      match && takesInk ? withMarkings(match, arrivedAs, newId) : match && { ...match, ink: [] };
-    const own = renewed && (earlier ? corrected(renewed.song, sent, share) : renewed.song);
-    const song = own ?? {
-      ...withNewSheetIds(impersonal(sent), newId),
-      id: newId(),
-      title: apart(sent.title, TEXT_LIMITS.title, ownTitles, from),
-      origin: {
-        senderId,
-        handle,
-        sentAt,
-        songId: sent.id,
-        title: sent.title,
-        arrangement: arrangements.get(sent.id) ?? '',
-        details: detailsOf(sent),
-        version: null,
-      },
-      createdAt: now,
-      updatedAt: now,
-    };
-    for (const [id, sources] of renewed?.ink ?? []) ink.set(id, sources);
-    if (takesInk) marked++;
-    songs.set(song.id, song);
-    bySentId.set(sent.id, song);
-  }
+    return { sent, outcome: match ? mergeSong(sent, match, reception) : addSong(sent, reception) };
+  });
+  const held = new Map(library.songs.map((song) => [song.id, song]));
+  const songs = new Map([
+    ...held,
+    ...results.map(({ outcome: { song } }) => [song.id, song] as const),
+  ]);
+  const songIds = new Map(results.map(({ sent, outcome }) => [sent.id, outcome.song.id]));
 
-  const sentById = new Map(arrived.map((song) => [song.id, song]));
+  const earlier = replace ? earlierCopy(library.gigs, share) : undefined;
   const others = library.gigs.filter((gig) => gig !== earlier);
-  const sameDay = others.filter(({ date }) => date === share.gig.date).map(({ name }) => name);
+  const { details, renamed, setlist, version, clashes } = correctGig({
+    share,
+    earlier,
+    songs,
+    songIds,
+    take,
+    newId,
+  });
+  const sameDay = others.filter(({ date }) => date === details.date).map(({ name }) => name);
   const gig: Gig = {
-    ...share.gig,
-    id: earlier?.id ?? newId(),
-    name: apart(share.gig.name, GIG_LIMITS.name, sameDay, from),
-    setlist: share.gig.setlist.map((item) => {
-      const songId = 'songId' in item ? item.songId : '';
-      return { ...entryFor(item, sentById.get(songId), bySentId.get(songId)), id: newId() };
-    }),
-    origin: { senderId, handle, sentAt, gigId: share.gig.id, shareId },
-    createdAt: earlier?.createdAt ?? now,
+    ...(earlier ?? { ...share.gig, id: newId(), createdAt: now }),
+    ...details,
+    name:
+      earlier && !renamed ? earlier.name : freeName(details.name, GIG_LIMITS.name, sameDay, handle),
+    setlist,
+    origin: { senderId, handle, sentAt, gigId: share.gig.id, shareId, version },
   };
-  const [reused, replaced] = [matches.size, !!earlier];
+
+  // A song that the recipient deleted comes again only if the setlist plays it.
+  const played = new Set(songIdsOf(setlist));
+  const kept = results.filter(({ outcome: { song } }) => held.has(song.id) || played.has(song.id));
+  const outcomes = kept.flatMap(({ outcome }) =>
+    outcome.twin ? [outcome, outcome.twin] : [outcome],
+  );
+  const reportOf = ({ sent, outcome }: (typeof results)[number]) =>
+    [sent.id, songReport(sent, outcome, !held.has(outcome.song.id), others)] as const;
+  const corrects = results.some(
+    ({ sent, outcome }) => matches.get(sent.id)?.how === 'received' && outcome.changes.length > 0,
+  );
   return {
-    library: { songs: [...songs.values()], gigs: [...others, gig] },
-    ink,
-    receipt: { gig, replaced, added: arrived.length - reused, reused, marked },
+    library: {
+      songs: [
+        ...new Map([...held, ...outcomes.map(({ song }) => [song.id, song] as const)]).values(),
+      ],
+      gigs: earlier
+        ? library.gigs.map((each) => (each === earlier ? gig : each))
+        : [...others, gig],
+    },
+    files: new Map(outcomes.flatMap(({ files }) => files)),
+    ink: new Map(outcomes.flatMap(({ ink }) => ink)),
+    gig,
+    report: {
+      replaces: earlier?.name ?? null,
+      outdated: isOutdated(library.gigs, share),
+      changes: earlier ? gigChanges(earlier, gig, songs, share) : [],
+      offers: earlier ? clashes.map((clash) => gigOffer(clash, earlier, songs, share)) : [],
+      songs: new Map(results.map(reportOf)),
+      needsChoice: !!earlier || corrects,
+    },
+    receipt: receiptOf(gig, !!earlier, outcomes, held),
   };
+}
+
+/** What Replace would do. It needs no evidence about songs that are new to the library. */
+export function previewOf(
+  library: Library,
+  given: Pick<Reception, 'share' | 'evidence' | 'take'>,
+): Report | undefined {
+  let count = 0;
+  const world = { now: 0, newId: () => `preview-${count++}`, storedAs: (file: string) => file };
+  return receive(library, { ...given, ...world, replace: true })?.report;
+}
+
+/** Whether two reports list the same changes to what the recipient has. */
+export function sameChanges(a: Report, b: Report): boolean {
+  const listed = ({ changes, songs }: Report) =>
+    JSON.stringify([changes, Array.from(songs.values(), (song) => [song.changes, song.lines])]);
+  return listed(a) === listed(b);
 }

@@ -143,7 +143,10 @@ const unrefused = (sends: readonly Send[]) => sends.filter((s) => !isQueued(s) |
 /** Everyone who was sent a gig lately, the latest first. */
 export function earlierHandles(sends: readonly Send[]): string[] {
   const latestFirst = unrefused(sends).toReversed();
-  return distinctHandles(latestFirst.flatMap(({ handles }) => handles)).slice(0, REMEMBERED_HANDLES);
+  return distinctHandles(latestFirst.flatMap(({ handles }) => handles)).slice(
+    0,
+    REMEMBERED_HANDLES,
+  );
 }
 
 /** Who this gig was last sent to, and whether with its markings. Other gigs do not count. */

@@ -1,18 +1,21 @@
 import * as v from 'valibot';
 import type { ShareReply, ShareRequest } from '../api/shares';
 import { bytesOf, contentsOf, type Manifest, readManifest } from '../bundle/manifest';
+import { playedIn } from '../chordpro/chords/entry-key';
 import { playedKey, type Tonality } from '../chordpro/chords/playing';
-import { storedText } from '../fields';
+import { Id, storedText } from '../fields';
 import { type Gig, songIdsOf } from '../library/gig';
-import type { Library } from '../library/library';
-import { MAX_SONG_PAGES } from '../library/page';
-import { sheetsOf, type Song } from '../library/song';
+import { sheetsOf } from '../library/song';
 import { Problem } from '../problem';
+import type { Hashes } from './corrections/edition';
+import { type Source, SourceSchema } from './corrections/source';
+import { bandsGig, bandsSong, checkLength } from './outgoing';
 
-export const MAX_SHARED_ENTRIES = 1000;
-const MAX_SHARED_PAGES = MAX_SONG_PAGES;
-const MAX_SHARED_INK_BYTES = 200 * 1024 * 1024;
-const NO_STROKES = JSON.stringify({ strokes: [] });
+/** Accept holds all of a share's marks in memory, to merge them. */
+const MAX_SHARED_INK_MB = 50;
+/** The longest that a sheet's ink is when it has no marks, in any format. */
+const NO_MARKS = JSON.stringify({ strokes: [] });
+const SourcesSchema = v.fallback(v.array(v.tuple([Id, SourceSchema])), []);
 const KeysSchema = v.fallback(v.array(storedText(60)), []);
 
 /** A share that has been checked, as its recipient sees it. */
@@ -25,20 +28,20 @@ export interface SharedGig {
   readonly gig: Gig;
   /** The key that each entry is heard in, by the entry's id. */
   readonly keys: ReadonlyMap<string, string>;
+  /** Of its files, by name. */
+  readonly hashes: Hashes;
+  /** False if the sender left the marks out, which is not the same as having erased them. */
+  readonly withMarks: boolean;
+  /** For the songs that the sender had received from someone, by id. */
+  readonly sources: ReadonlyMap<string, Source>;
 }
 
-/** What suits one player's screen and instrument, and who they had the song from, stays with them. */
-export function impersonal(song: Song): Song {
-  return { ...song, zoom: 1, capo: null, tags: [], bookmarks: [], origin: null };
-}
-
-function checkLength({ setlist }: Gig, songs: readonly Song[]): void {
-  const refuse = (limit: string) =>
-    new Problem('refused', `A shared setlist can have at most ${limit}.`);
-  if (setlist.length > MAX_SHARED_ENTRIES) throw refuse(`${MAX_SHARED_ENTRIES} entries`);
-  if (songs.flatMap(sheetsOf).length > MAX_SHARED_PAGES) {
-    throw refuse(`${MAX_SHARED_PAGES.toLocaleString('en')} pages`);
-  }
+function checkInk(ink: Manifest['ink']): void {
+  if (bytesOf(ink) <= MAX_SHARED_INK_MB * 1024 * 1024) return;
+  throw new Problem(
+    'refused',
+    `Its markings are over the ${MAX_SHARED_INK_MB} MB that a share can hold.`,
+  );
 }
 
 /** The size that the recipient is shown counts each file once. */
@@ -49,19 +52,9 @@ function checkSizes(manifest: Manifest): void {
   }
 }
 
-/** A library of just this gig and its songs. */
-export function gigToSend({ gigs, songs }: Library, gigId: string): Library {
-  const gig = gigs.find(({ id }) => id === gigId);
-  if (!gig) throw new Problem('gone', 'This gig has been deleted.');
-  const played = new Set(songIdsOf(gig.setlist));
-  const sent = songs.filter(({ id }) => played.has(id)).map(impersonal);
-  checkLength(gig, sent);
-  return { gigs: [{ ...gig, origin: null }], songs: sent };
-}
-
-/** The ink of the sheets that have any. A sheet whose strokes were all erased still has a file. */
+/** The ink of the sheets that have any. A sheet whose marks were all erased still has a file. */
 export function markingsOf({ ink }: Manifest): Manifest['ink'] {
-  return ink.filter(({ size }) => size > NO_STROKES.length);
+  return ink.filter(({ size }) => size > NO_MARKS.length);
 }
 
 /** What a share holds, for its sender and its recipient to see. */
@@ -85,16 +78,23 @@ export function summaryOf(manifest: Manifest) {
 export function gigJsonOf(
   manifest: Manifest,
   tonalities: ReadonlyMap<string, Tonality>,
+  sources: ReadonlyMap<string, Source>,
 ): ShareRequest['gigJson'] {
+  checkInk(manifest.ink);
   const [gig] = manifest.gigs;
   const songs = new Map(manifest.songs.map((song) => [song.id, song]));
   const keys = gig?.setlist.map((item) => {
     const song = 'songId' in item && songs.get(item.songId);
     if (!song) return '';
-    const transposeSteps = item.transposeSteps ?? song.transposeSteps;
-    return playedKey({ ...song, transposeSteps }, tonalities.get(song.chart?.file ?? ''));
+    return playedKey(playedIn(song, item), tonalities.get(song.chart?.file ?? ''));
   });
-  return { name: gig?.name ?? '', date: gig?.date || undefined, keys, manifest };
+  return {
+    name: gig?.name ?? '',
+    date: gig?.date || undefined,
+    keys,
+    sources: [...sources],
+    manifest,
+  };
 }
 
 /** Checks a stranger's share, and throws a Problem that names what is wrong with it. */
@@ -115,12 +115,17 @@ export function readSharedGig(share: ShareReply): SharedGig {
   checkLength(gig, manifest.songs);
   checkSizes(manifest);
   const ink = share.includeAnnotations ? markingsOf(manifest) : [];
-  if (bytesOf(ink) > MAX_SHARED_INK_BYTES) {
-    throw new Problem('unreadable', 'Its markings are too large.');
-  }
+  checkInk(ink);
   const named = v.parse(KeysSchema, share.gigJson['keys']);
   const keys = new Map(gig.setlist.map(({ id }, index) => [id, named[index] ?? '']));
   const { id: shareId, senderId, handle, createdAt: sentAt } = share;
-  const sent = { ...manifest, settings: null, ink };
-  return { shareId, senderId, handle, sentAt, gig, keys, manifest: sent };
+  const sent = { ...manifest, songs: manifest.songs.map(bandsSong), settings: null, ink };
+  return {
+    ...{ shareId, senderId, handle, sentAt, keys },
+    gig: bandsGig(gig),
+    manifest: sent,
+    hashes: new Map(manifest.files.map(({ name, sha256 }) => [name, sha256])),
+    withMarks: share.includeAnnotations,
+    sources: new Map(v.parse(SourcesSchema, share.gigJson['sources'])),
+  };
 }

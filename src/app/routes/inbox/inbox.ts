@@ -26,7 +26,7 @@ const REFRESH_MS = 10_000;
       @let shares = locked() ? null : list.shares();
       <main class="content" [class.bare]="!shares?.length">
         @for (summary of shares; track summary.id) {
-          <app-incoming-share [summary]="summary" />
+          <app-incoming-share [summary]="summary" [eager]="$index < 5" />
         } @empty {
           <div class="empty">
             @if (shares) {

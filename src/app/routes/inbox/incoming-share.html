@@ -11,46 +11,31 @@
 
   <!-- The answers stick within this, so they never cover whose gig they are for. -->
   <div class="stack">
-    @let shown = preview();
-    @if (shown) {
-      @if (shown.share.gig.notes; as notes) {
+    @let sent = share();
+    @let shown = report();
+    @if (error(); as error) {
+      <p class="notice error" role="alert"><strong>Couldn't open this gig.</strong> {{ error }}</p>
+    } @else if (sent && shown) {
+      @if (sent.gig.notes; as notes) {
         <p class="notes">{{ notes }}</p>
       }
-      @if (shown.changes; as changes) {
-        <div class="notice">
-          <strong>You have an earlier copy.</strong>
-          <ul aria-label="Changes">
-            @for (change of changes; track change) {
-              <li>{{ change }}</li>
-            } @empty {
-              <li>Its details and setlist are the same.</li>
-            }
-          </ul>
-        </div>
+      @if (shown.needsChoice) {
+        <app-change-list class="notice" [share]="sent" [report]="shown" [(take)]="take" />
       } @else if (shown.outdated) {
         <p class="notice">
           <strong>You have a later copy.</strong> Accepting adds this older one beside it.
         </p>
       }
-      <app-shared-setlist [preview]="shown" [(markings)]="markings" />
-    } @else if (error(); as error) {
-      <p class="notice error" role="alert"><strong>Couldn't open this gig.</strong> {{ error }}</p>
+      <app-shared-setlist [share]="sent" [report]="shown" [(take)]="take" />
     } @else {
       <p class="muted" role="status">Fetching the setlist…</p>
     }
 
     <div class="button-row">
       @if (error()) {
-        <button class="button" (click)="fetched.reload()">Try again</button>
+        <button class="button" (click)="retry()">Try again</button>
       } @else {
-        <button
-          appTapGuard
-          class="button main"
-          [disabled]="!shown"
-          (click)="shown && answers.accept(shown.share, markings())"
-        >
-          Accept
-        </button>
+        <button appTapGuard class="button main" (click)="accepting.set(true)">Accept</button>
       }
       <button appTapGuard class="button" (click)="answers.decline(summary())">Decline</button>
       <span>

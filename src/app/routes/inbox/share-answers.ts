@@ -1,13 +1,11 @@
 import { inject, Injectable } from '@angular/core';
-import { AlertController } from '@ionic/angular/alert-controller';
 import type { ShareSummary } from '../../models/api/shares';
 import { isProblem, messageOf } from '../../models/problem';
-import { describeReceipt } from '../../models/sharing/preview';
-import { earlierCopy } from '../../models/sharing/receive';
-import type { SharedGig } from '../../models/sharing/shared-gig';
-import { LibraryStore } from '../../services/library/library-store';
+import type { Report } from '../../models/sharing/receive';
 import { InboxList } from '../../services/sharing/inbox-list';
-import { Receiver } from '../../services/sharing/receiver';
+import type { OpenShare } from '../../services/sharing/share-comparer';
+import { ShareReceiver } from '../../services/sharing/share-receiver';
+import { Attempt } from '../parts/attempt';
 import { Dialogs } from '../parts/dialogs';
 import { Progress } from '../parts/progress';
 import { CloudGate } from '../paywall/cloud-gate';
@@ -15,25 +13,23 @@ import { CloudGate } from '../paywall/cloud-gate';
 /** What can be done with a share: the question before it, and the message after. */
 @Injectable({ providedIn: 'root' })
 export class ShareAnswers {
-  private readonly library = inject(LibraryStore);
   private readonly list = inject(InboxList);
-  private readonly receiver = inject(Receiver);
+  private readonly receiver = inject(ShareReceiver);
   private readonly gate = inject(CloudGate);
   private readonly dialogs = inject(Dialogs);
-  private readonly alerts = inject(AlertController);
   private readonly progress = inject(Progress);
-  private busy = false;
+  private readonly attempt = new Attempt();
 
-  accept(share: SharedGig, markings: ReadonlySet<string>): Promise<void> {
+  /** `shown` is what the Inbox lists with these offers ticked. */
+  accept(open: OpenShare, take: ReadonlySet<string>, shown: Report): Promise<void> {
     return this.answering("Couldn't accept this gig", async () => {
-      const earlier = earlierCopy(this.library.gigs(), share);
-      const choice = earlier ? await this.askToReplace(earlier.name) : 'keep';
+      const choice = shown.needsChoice ? await this.askToReplace(shown) : 'replace';
       if (choice !== 'keep' && choice !== 'replace') return;
-      const choices = { replace: choice === 'replace', markings };
+      const choices = { replace: choice === 'replace', take, shown };
       const receipt = await this.gate.run(() =>
-        this.progress.run('Fetching the music', (job) => this.receiver.accept(share, choices, job)),
+        this.progress.run('Fetching the music', (job) => this.receiver.accept(open, choices, job)),
       );
-      if (receipt) await this.dialogs.tell(`Gig from ${share.handle}`, describeReceipt(receipt));
+      if (receipt) await this.dialogs.tell(`Gig from ${open.share.handle}`, receipt);
     });
   }
 
@@ -62,29 +58,23 @@ export class ShareAnswers {
   }
 
   /** One answer at a time, so that a double tap gives one. */
-  private async answering(failure: string, answer: () => Promise<void>): Promise<void> {
-    if (this.busy) return;
-    this.busy = true;
-    try {
-      await answer();
-    } catch (error) {
-      if (!isProblem(error, 'cancelled')) await this.dialogs.tell(failure, messageOf(error));
-    } finally {
-      this.busy = false;
-    }
+  private answering(failure: string, answer: () => Promise<void>): Promise<void> {
+    return this.attempt.run(() =>
+      answer().catch(async (error: unknown) => {
+        if (!isProblem(error, 'cancelled')) await this.dialogs.tell(failure, messageOf(error));
+      }),
+    );
   }
 
-  private async askToReplace(name: string): Promise<string | undefined> {
-    const alert = await this.alerts.create({
-      header: 'Replace your earlier copy?',
-      message: `Replacing overwrites the details and setlist of “${name}”, with any changes that you made to them. Songs that came from the sender take their new key, tempo and remarks, unless you have edited them. No song or marking is deleted.`,
-      buttons: [
+  private askToReplace({ replaces }: Report) {
+    return this.dialogs.choose(
+      replaces ? 'Replace your earlier copy?' : 'Replace the songs that changed?',
+      'Replace makes the changes that are listed. Keep both adds a second copy.',
+      [
         { text: 'Replace', role: 'replace' },
         { text: 'Keep both', role: 'keep' },
         { text: 'Cancel', role: 'cancel' },
       ],
-    });
-    await alert.present();
-    return (await alert.onDidDismiss()).role;
+    );
   }
 }

@@ -1,17 +1,20 @@
 import { Component, computed, input, model } from '@angular/core';
 import { runningOrder } from '../../models/library/running-order';
-import type { Preview } from '../../models/sharing/preview';
-import type { OpenShare } from '../../services/sharing/receiver';
+import type { Report } from '../../models/sharing/receive';
+import type { SharedGig } from '../../models/sharing/shared-gig';
+import { Offers } from './offers';
 
 const STANDINGS = {
   new: '',
-  changed: 'Not the same as yours, so it comes as a new song',
+  beside: 'Not the same as yours, so it comes as a new song',
   held: 'Already in your library',
+  corrected: 'Changes your copy',
 } as const;
 
 /** A share's running order, with what the recipient has of each song. */
 @Component({
   selector: 'app-shared-setlist',
+  imports: [Offers],
   template: `
     <ol aria-label="Setlist">
       @for (row of rows(); track row.id) {
@@ -22,16 +25,11 @@ const STANDINGS = {
             <div>
               <b dir="auto">{{ song.title }}</b>
               <p class="muted">{{ row.details }}</p>
-              @if (row.offersMarkings) {
-                <label class="check">
-                  <input
-                    type="checkbox"
-                    [attr.aria-label]="offer() + ' to ' + song.title"
-                    [checked]="markings().has(song.id)"
-                    (change)="toggle(song.id)"
-                  />
-                  {{ offer() }}
-                </label>
+              @if (!report().needsChoice) {
+                @for (change of row.changes; track $index) {
+                  <p>{{ change }}</p>
+                }
+                <app-offers [offers]="row.offers" [(take)]="take" />
               }
             </div>
             <b>{{ row.key }}</b>
@@ -45,32 +43,26 @@ const STANDINGS = {
   styleUrl: './shared-setlist.css',
 })
 export class SharedSetlist {
-  readonly preview = input.required<Preview & OpenShare>();
-  /** The songs whose markings are ticked. */
-  readonly markings = model.required<ReadonlySet<string>>();
+  readonly share = input.required<SharedGig>();
+  readonly report = input.required<Report>();
+  readonly take = model.required<ReadonlySet<string>>();
 
-  protected readonly offer = computed(() => `Add ${this.preview().share.handle}'s markings`);
   protected readonly rows = computed(() => {
-    const {
-      share: { gig, manifest, keys },
-      standings,
-      offers,
-      kept,
-    } = this.preview();
+    const { gig, manifest, keys } = this.share();
     return runningOrder(gig.setlist, new Map(manifest.songs.map((s) => [s.id, s]))).map((slot) => {
       if (!slot.song) return slot;
       const { song, entry } = slot;
-      const standing = standings.get(song.id) ?? 'new';
-      const key = keys.get(entry.id);
-      const stands = [STANDINGS[standing], kept.get(song.id)].filter(Boolean).join(', and ');
+      const {
+        standing = 'new',
+        keeps,
+        changes = [],
+        offers = [],
+      } = this.report().songs.get(song.id) ?? {};
+      const stands = [STANDINGS[standing], keeps && `keeps your ${keeps}`]
+        .filter(Boolean)
+        .join(', and ');
       const details = [entry.note, stands].filter(Boolean).join(' · ');
-      return { ...slot, key, details, offersMarkings: offers.has(song.id) };
+      return { ...slot, key: keys.get(entry.id), details, changes, offers };
     });
   });
-
-  protected toggle(songId: string): void {
-    const markings = new Set(this.markings());
-    if (!markings.delete(songId)) markings.add(songId);
-    this.markings.set(markings);
-  }
 }

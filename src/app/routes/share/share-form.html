@@ -1,4 +1,4 @@
-<app-screen-frame heading="Share gig" exitLabel="Close" (exit)="modal.cancel()">
+<app-screen-frame heading="Share gig" exitLabel="Close" (exit)="dialog.cancel()">
   <button action class="button main" form="share" [disabled]="attempt.busy()">Send</button>
 
   @if (attempt.busy()) {

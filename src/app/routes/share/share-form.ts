@@ -54,7 +54,7 @@ export class ShareForm {
   protected readonly form = form(this.fields, (path) =>
     validateStandardSchema(path.handles, HandlesFieldSchema),
   );
-  protected readonly modal = new ModalForm<void>(
+  protected readonly dialog = new ModalForm<void>(
     () => this.form.handles().dirty() && !this.queuedId(),
     () => this.attempt.busy() && !this.queuedId(),
   );
@@ -117,7 +117,7 @@ export class ShareForm {
         isOpen,
       });
       if (!isOpen()) return undefined;
-      this.modal.finish();
+      this.dialog.finish();
       await this.dialogs.toast(
         outcome === 'sent' ? `Sent to ${handles.join(', ')}` : 'Queued. It goes as soon as it can.',
       );

@@ -68,7 +68,11 @@ export class WaitingSend {
   protected readonly refusal = computed(() => (this.isOwn() ? this.send().refusal : null));
   protected readonly underWay = computed(() => this.sender.underWay()?.id === this.send().id);
   protected readonly awaitsNetwork = computed(
-    () => this.isOwn() && !this.underWay() && !this.refusal() && this.sender.delay()?.kind === 'offline',
+    () =>
+      this.isOwn() &&
+      !this.underWay() &&
+      !this.refusal() &&
+      this.sender.delay()?.kind === 'offline',
   );
   private readonly handles = computed(() => this.send().handles.join(', '));
   protected readonly form = form(
@@ -76,7 +80,8 @@ export class WaitingSend {
     (path) => validateStandardSchema(path.handles, HandlesFieldSchema),
   );
   protected readonly reason = computed(() => {
-    if (!this.isOwn()) return 'It goes once the account that queued it is signed in again, if that is within 30 days.';
+    if (!this.isOwn())
+      return 'It goes once the account that queued it is signed in again, if that is within 30 days.';
     const percent = Math.floor((this.sender.underWay()?.job.done() ?? 0) * 100);
     if (this.underWay()) return `Sending, ${percent}%`;
     return (this.refusal() ?? this.sender.delay())?.message ?? 'It goes next.';

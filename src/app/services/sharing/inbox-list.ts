@@ -1,7 +1,7 @@
 import { computed, inject, Injectable, signal } from '@angular/core';
 import { SharesReplySchema, type ShareSummary, WaitingReplySchema } from '../../models/api/shares';
 import { sameHandle } from '../../models/sharing/handles';
-import { isInstalled } from '../../models/sharing/receive';
+import { isInstalled } from '../../models/sharing/copies';
 import { Account } from '../account/account';
 import { Api } from '../account/api';
 import { refuseOffline } from '../account/offline';

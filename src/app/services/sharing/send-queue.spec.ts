@@ -7,16 +7,25 @@ import { services, start } from '../library/tab.fake';
 import { current, Disk, FAULTS, idle } from '../storage/disk.fake';
 import { UNWATCHED } from '../tasks/job';
 import { digestOf } from '../storage/sha256';
-import { Excerpts } from './excerpts';
+import { ExcerptFiles } from './excerpts/excerpt-files';
 import { SendQueue } from './send-queue';
+import { SongContents } from './song-contents';
 import { GigPacker } from './gig-packer';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
 
 async function openQueue() {
   const account = { provide: Account, useValue: { userId: () => 'me' } };
-  const excerpts = { provide: Excerpts, useValue: { of: async () => null } };
-  const injector = services(SendQueue, GigPacker, BundleWriter, InkFiles, account, excerpts);
+  const excerpts = { provide: ExcerptFiles, useValue: { of: async () => null } };
+  const injector = services(
+    SendQueue,
+    GigPacker,
+    SongContents,
+    BundleWriter,
+    InkFiles,
+    account,
+    excerpts,
+  );
   await start(injector);
   await injector.get(SendQueue).load();
   return injector.get(SendQueue);

@@ -1,12 +1,16 @@
 import { computed, inject, Injectable, signal } from '@angular/core';
 import { bytesOf, contentsOf } from '../../models/bundle/manifest';
-import type { Tonality } from '../../models/chordpro/chords/playing';
-import { parseChart } from '../../models/chordpro/parse';
 import { sameValue } from '../../models/fields';
 import type { Digest } from '../../models/library/digest';
 import { Problem } from '../../models/problem';
-import { cancel, isQueued, type QueuedSend, type Send, SENDS_FORMAT, withoutAbandoned } from '../../models/sharing/sends';
-import { gigJsonOf } from '../../models/sharing/shared-gig';
+import {
+  cancel,
+  isQueued,
+  type QueuedSend,
+  type Send,
+  SENDS_FORMAT,
+  withoutAbandoned,
+} from '../../models/sharing/sends';
 import { Account } from '../account/account';
 import type { WrittenBundle } from '../bundle/bundle-writer';
 import { DataFiles } from '../storage/file-store';
@@ -15,7 +19,7 @@ import { TwinFile } from '../storage/twin-file';
 import { noteFailure } from '../tasks/best-effort';
 import { type Job, UNWATCHED } from '../tasks/job';
 import { GigPacker, type Parcel } from './gig-packer';
-import { unlessStalled } from './unless-stalled';
+import { partOf, unlessStalled } from './job-parts';
 
 const NAME = 'sends';
 const FOLDER = 'outbox';
@@ -23,15 +27,6 @@ const FOLDER = 'outbox';
 const pathOf = (sha256: string) => `${FOLDER}/${sha256}.bin`;
 const pathsIn = (sends: readonly Send[]) =>
   new Set(sends.filter(isQueued).flatMap(({ contents }) => contents.map((c) => pathOf(c.sha256))));
-
-async function tonalitiesIn(bundle: WrittenBundle) {
-  const tonalities = new Map<string, Tonality>();
-  for (const file of bundle.manifest.files.filter(({ name }) => name.endsWith('.txt'))) {
-    const text = await (await bundle.read(file)).text();
-    tonalities.set(file.name, parseChart(text).tonality);
-  }
-  return tonalities;
-}
 
 /**
  * What is waiting to be sent, and what has been. A queued send has its own copy of each file, so
@@ -67,26 +62,22 @@ export class SendQueue {
     const userId = this.account.userId();
     if (!userId) throw new Problem('signed-out', 'Sign in first.');
     const id = crypto.randomUUID();
-    const half = (outer: Job, start: number): Job => ({
-      signal: outer.signal,
-      progress: (done, total) => outer.progress(start + done / (total || 1), 2),
-    });
     return unlessStalled(job, (whole) => {
       // The record may be on its way to the disk just as the wait for it ends.
       whole.signal.onabort = () => void this.change((s) => cancel(s, id)).catch(noteFailure);
-      return this.packer.pack(parcel, half(whole, 0), async (bundle) => {
+      return this.packer.pack(parcel, partOf(whole, 0, 0.5), async (bundle) => {
         const send: QueuedSend = {
           ...parcel,
           id,
           userId,
           handles,
-          gigJson: gigJsonOf(bundle.manifest, await tonalitiesIn(bundle)),
+          gigJson: await this.packer.gigJsonOf(bundle),
           contents: contentsOf(bundle.manifest),
           queuedAt: Date.now(),
           posted: false,
           refusal: null,
         };
-        await this.store(send, bundle, half(whole, 1));
+        await this.store(send, bundle, partOf(whole, 0.5, 1));
         whole.signal.onabort = null;
         return send;
       });

@@ -14,12 +14,13 @@ import { StageScreen } from '../device/stage-screen';
 import { services, start } from '../library/tab.fake';
 import { current, Disk, idle } from '../storage/disk.fake';
 import { UNWATCHED, WatchedJob } from '../tasks/job';
-import { Excerpts } from './excerpts';
+import { ExcerptFiles } from './excerpts/excerpt-files';
 import { GigPacker } from './gig-packer';
 import { HandlesRefused, SendNow } from './send-now';
 import { SendQueue } from './send-queue';
+import { SongContents } from './song-contents';
 import { ShareSender } from './share-sender';
-import { STALL_MS } from './unless-stalled';
+import { STALL_MS } from './job-parts';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
 
@@ -55,11 +56,11 @@ beforeEach(async () => {
   }));
   const [upload, excerpt, userId] = [vi.fn(), vi.fn(async () => null), signal('me')];
   const injector = services(
-    [SendQueue, ShareSender, SendNow, GigPacker, BundleWriter, InkFiles, StageScreen],
+    [SendQueue, ShareSender, SendNow, GigPacker, SongContents, BundleWriter, InkFiles, StageScreen],
     { provide: Account, useValue: { userId } },
     { provide: Api, useValue: { call: (method, path, options) => post(options) } },
     { provide: Uploads, useValue: { sendMissing: upload } },
-    { provide: Excerpts, useValue: { of: excerpt } },
+    { provide: ExcerptFiles, useValue: { of: excerpt } },
     { provide: StageDisplay, useValue: { take() {}, release() {} } },
   );
   await start(injector);

@@ -26,3 +26,11 @@ export async function unlessStalled<T>(job: Job, work: (job: Job) => Promise<T>)
     clearTimeout(timer);
   }
 }
+
+/** One step of a job, which fills its progress from `start` to `end`, as parts of 1. */
+export function partOf(job: Job, start: number, end: number): Job {
+  return {
+    signal: job.signal,
+    progress: (done, total) => job.progress(start + ((end - start) * done) / (total || 1), 1),
+  };
+}

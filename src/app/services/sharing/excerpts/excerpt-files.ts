@@ -1,36 +1,36 @@
 import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
-import { usesFile } from '../../models/library/stored-paths';
-import { type Cut, cutId } from '../../models/sharing/cut';
-import { LibraryStore } from '../library/library-store';
-import { PdfTools } from '../pages/pdf/pdf-tools';
-import { CacheFiles } from '../storage/file-store';
-import { sha256 } from '../storage/sha256';
-import { noteFailure, orElse } from '../tasks/best-effort';
+import { usesFile } from '../../../models/library/stored-paths';
+import { type Excerpt, excerptId } from '../../../models/sharing/excerpt';
+import { LibraryStore } from '../../library/library-store';
+import { PdfTools } from '../../pages/pdf/pdf-tools';
+import { CacheFiles } from '../../storage/file-store';
+import { sha256 } from '../../storage/sha256';
+import { noteFailure, orElse } from '../../tasks/best-effort';
 
 const FOLDER = 'excerpts';
 /** Raise it whenever the same pages would give other bytes, so that none is sent from the cache. */
 const EDITION = 2;
 
 /**
- * Cuts a song's pages out of their PDF, as a file that holds nothing else. Each is kept in the
+ * Copies a song's pages out of their PDF, into a file that holds nothing else. Each is kept in the
  * cache, because the Share sheet, Send and the Inbox all ask for the same ones.
  */
 @Injectable({ providedIn: 'root' })
-export class Excerpts {
+export class ExcerptFiles {
   private readonly tools = inject(PdfTools);
   private readonly cache = inject(CacheFiles);
   private readonly library = inject(LibraryStore);
   private readonly pageCounts = new Map<string, number>();
-  /** So that two who ask at once get the same file. */
+  /** One at a time, so that two callers who ask at once get the same file. */
   private readonly inTurn = pLimit(1);
 
-  /** Null if the cut is the whole file. */
-  of(cut: Cut): Promise<Blob | null> {
+  /** Null if the excerpt is the whole file. */
+  of(pages: Excerpt): Promise<Blob | null> {
     return this.inTurn(async () => {
-      const { file, numbers } = cut;
-      const path = `${FOLDER}/${await sha256(new TextEncoder().encode(`${EDITION} ${cutId(cut)}`))}-${file}`;
-      // Whatever the cache cannot give or take is only made again.
+      const { file, numbers } = pages;
+      const path = `${FOLDER}/${await sha256(new TextEncoder().encode(`${EDITION} ${excerptId(pages)}`))}-${file}`;
+      // If the cache fails, the excerpt is made again.
       const kept = await this.kept(path, numbers.length).catch(orElse(null));
       if (kept) return kept;
 
@@ -44,7 +44,7 @@ export class Excerpts {
     });
   }
 
-  /** In memory, as the system may empty the cache. A write that was cut short does not open. */
+  /** It is read into memory, as the system may empty the cache. Opening it proves that it is whole. */
   private async kept(path: string, pageCount: number): Promise<Blob | null> {
     const stored = await this.cache.read(path);
     const excerpt = stored && new Blob([await stored.arrayBuffer()]);
