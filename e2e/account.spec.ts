@@ -295,14 +295,20 @@ for (const platform of ['ios', 'android']) {
     await expect(sheet(device)).toHaveCount(0);
     await expect(app.text(/^[1-9]\d* kB of 10 GB used/)).toBeVisible();
 
+    await expect(app.text(/Nothing has changed since/)).toBeVisible();
+
+    // The check that follows the start may ask for the list too, so repeats do not count.
     const listBackups = async () => {
       const from = device.requests.length;
       await app.button('Restore from cloud').click();
-      return () =>
-        device.requests
-          .slice(from)
-          .filter(({ name }) => /backups|purchase/.test(name))
-          .map(({ name, status }) => `${name} ${status}`);
+      return () => [
+        ...new Set(
+          device.requests
+            .slice(from)
+            .filter(({ name }) => /backups|purchase/.test(name))
+            .map(({ name, status }) => `${name} ${status}`),
+        ),
+      ];
     };
     const rival = await cloud.account('rival', { subscribed: false });
     await rival.call('PUT', '/me/purchase', { store: platform, proof: purchase.token });
@@ -314,7 +320,7 @@ for (const platform of ['ios', 'android']) {
 
     backend.refund(purchase.id);
     await backend.lapse({
-      ...rival,
+      ...(await cloud.account('alto')),
       purchase: { ...purchase, store: platform, proof: purchase.token },
     });
     const refused = await listBackups();
