@@ -4,16 +4,6 @@ import type { Song } from '../library/song';
 /** For each new name of ink, the ink whose marks it starts with. */
 export type InkSources = ReadonlyMap<string, readonly string[]>;
 
-/**
- * Decides what an install leaves. `incoming` is the bundle's library with this device's file names,
- * where equal content has one name, and with new names for its ink. The rule is
- * run to learn which files to fetch, and again on the library as it is at the commit.
- */
-export type InstallRule = (
-  library: Library,
-  incoming: Library,
-) => { readonly library: Library; readonly ink?: InkSources };
-
 /** The version that was received is no music. Without it the next share merges as a union. */
 function withoutLostVersion(song: Song, exists: (file: string) => boolean): Song {
   const { origin } = song;

@@ -33,12 +33,12 @@ beforeEach(async () => {
 
 const open = () => readArchive(rangesOf(zip));
 
-/** Adds the bundle's chart as a song of its own, with the ink of both. */
-const ADD_CHART = (library, incoming) => {
-  const [mine, song] = [library, incoming].map(({ songs }) => songs.find(({ chart }) => chart));
-  const added = { ...song, id: 'added', chart: { ...song.chart, id: 'both' } };
-  const ink = new Map([['both', [song.chart.id, library.songs[0].pages[0].id, mine.chart.id]]]);
-  return { library: { ...library, songs: [...library.songs, added] }, ink };
+/** Adds the bundle's chart as a song of its own, with marks that the rule makes. */
+const ADD_CHART = async (library, incoming) => {
+  const song = incoming.songs.find(({ chart }) => chart);
+  const added = { ...song, id: 'added', chart: { ...song.chart, id: 'new', ink: 'made' } };
+  const marks = new Map([['made', [stroke('m')]]]);
+  return { library: { ...library, songs: [...library.songs, added] }, marks };
 };
 
 describe.each([
@@ -79,10 +79,10 @@ describe.each([
   );
 });
 
-test('an added sheet can start with the ink of several', async () => {
+test('the marks that a rule makes are stored with its commit', async () => {
   const tab = await deviceWith('old');
   await tab.installer.add(await open(), ADD_CHART, UNWATCHED);
-  expect(await tab.inks.marks('both')).toEqual([...'zold'].map(stroke));
+  expect(await tab.inks.marks('made')).toEqual([stroke('m')]);
 });
 
 test.each([

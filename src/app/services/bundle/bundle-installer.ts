@@ -1,6 +1,5 @@
 import { inject, Injectable } from '@angular/core';
 import * as v from 'valibot';
-import type { InkSources } from '../../models/bundle/install-rule';
 import { readInk } from '../../models/bundle/manifest';
 import { type NamedInk, relabel } from '../../models/bundle/relabel';
 import type { FileDigest } from '../../models/library/digest';
@@ -29,11 +28,14 @@ type Content = FileDigest | NamedInk;
 
 /** What an install leaves, with any files and ink that the rule has made itself. */
 export interface Installed extends Pick<Change, 'library' | 'attachments'> {
-  readonly ink?: InkSources;
   readonly marks?: Change['ink'];
 }
 
-/** An `InstallRule` that may also read and make files. It too is run twice. */
+/**
+ * Decides what an install leaves. `incoming` is the bundle's library with this device's file names,
+ * where equal content has one name, and with new names for its ink. The rule is run to learn which
+ * files to fetch, and again on the library as it is at the commit.
+ */
 export type Installing = (library: Library, incoming: Library) => Installed | Promise<Installed>;
 
 /**
@@ -75,12 +77,7 @@ export class BundleInstaller {
       const staged = new Set(files.map(({ name }) => name));
       await this.store.change(kind, async (before) => {
         job.signal.throwIfAborted();
-        const {
-          library,
-          attachments,
-          ink = new Map(),
-          marks,
-        } = await rule(before, incoming.library);
+        const { library, attachments, marks } = await rule(before, incoming.library);
         // What is written must open again, whatever the rule has made of a stranger's songs.
         const old = new Set<object>([...before.songs, ...before.gigs]);
         const isNew = (item: object) => !old.has(item);
@@ -88,7 +85,7 @@ export class BundleInstaller {
           songs: library.songs.filter(isNew),
           gigs: library.gigs.filter(isNew),
         });
-        return { library, attachments, staged, ink: marks ?? (await this.inks.combined(ink)) };
+        return { library, attachments, staged, ink: marks };
       });
     };
     let resumeLater = false;
