@@ -49,7 +49,7 @@ function refuseOtherFormats(bytes: Uint8Array): void {
   if (name) throw unreadable(`It is ${name}, not a chart in plain text. ${advice}`);
 }
 
-/** Cuts at each `{new_song}` line. What has neither a title nor anything to show is no song. */
+/** Cuts at each `{new_song}` line. A part with no title and nothing to show is left out. */
 function splitSongs(text: string): string[] {
   const songs = [{ text: '', real: false }];
   for (const line of linesWithEnds(text)) {

@@ -74,8 +74,8 @@ export function detailsFrom(
 
 /**
  * While a chart is edited, each field follows the text, unless the user has given it a value of
- * their own. Where the text stops giving a usable value, the field goes back to what the text said
- * when it was opened, so a value that was only passed on the way, the "B" of "Bb", never stays.
+ * their own. If the text stops giving a usable value, the field goes back to what the text said
+ * when it was opened. So deleting "Bb" letter by letter does not leave the key at "B".
  */
 export class DetailsFollower {
   /** What this last put in each field. A field that holds anything else is the user's. */

@@ -30,17 +30,20 @@ let count = 0;
     :host {
       container-type: inline-size;
     }
+    .choice {
+      display: grid;
+      grid-template-columns: repeat(6, minmax(min-content, auto));
+    }
     label {
-      flex: 1 1 auto;
       min-width: 44px;
       padding-inline: 6px;
+      font-size: 0.9375rem;
       line-height: 1.1;
       text-align: center;
     }
     @container (width < 22rem) {
       .choice {
-        display: grid;
-        grid-template-columns: repeat(4, 1fr);
+        grid-template-columns: repeat(4, minmax(min-content, 1fr));
       }
       label:nth-child(n + 5) {
         grid-column: span 2;

@@ -43,7 +43,10 @@ export class StageKeys {
 
   playedIn(slot: SongSlot): PlayedSong {
     const song = playedIn(this.views.of(slot.song), this.entryKey(slot));
-    return { ...song, reading: this.reading.value() };
+    const [now, settled] = [this.reading.value(), this.reading.settled()];
+    // After a change of I read, the song on stage is drawn first, and the others just after.
+    const waits = now !== settled && slot.id !== this.playhead.slot()?.id;
+    return { ...song, reading: waits ? settled : now };
   }
 
   /** The key that will be heard, and the player's own if it is another: "D (you: E)". */

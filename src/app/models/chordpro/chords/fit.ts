@@ -7,9 +7,9 @@ interface Degrees {
   readonly minor: readonly number[];
 }
 
-/** A key's own chords. The third is major too, as its minor's fifth. */
+/** A key's own chords. In C they include E major, which leads to A minor. */
 const OWN: Degrees = { major: [0, 4, 5, 7], minor: [2, 4, 9] };
-/** And the flat seventh, which is the one that songs borrow most. */
+/** Those and the flat seventh, which is the chord that songs borrow most. */
 const USUAL: Degrees = { ...OWN, major: [...OWN.major, 10] };
 
 function countSuited(home: number, triads: readonly Key[], degrees: Degrees): number {
@@ -28,7 +28,7 @@ export function triadsOf(notes: readonly ChordNote[]): Key[] {
   return [...triads.values()];
 }
 
-/** How well chords suit a key. Many songs start away from home, so the first only breaks a tie. */
+/** How well chords suit a key. Many songs start on another chord, so the first only breaks a tie. */
 export function fit(key: Key, triads: readonly Key[]): number {
   const [first] = triads;
   const startsHome = first && pitchOf(first) === pitchOf(key) && first.minor === key.minor;

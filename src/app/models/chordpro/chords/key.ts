@@ -30,7 +30,7 @@ export function readKey(written: string, naming?: Naming): NamedKey | null {
   return { parts, fifths, minor: MINOR.test(text) || (minor && !MAJOR.test(text)) };
 }
 
-/** Whether a text is a key and no more, but for a remark in parentheses. "A long way" is not. */
+/** Whether a text is only a key, perhaps with a remark in parentheses. "A long way" is not. */
 export function isKey(text: string): boolean {
   const [name = ''] = text.split(' (', 1);
   const bare = [FLAT, SHARP, MINOR, MAJOR].reduce((rest, word) => rest.replace(word, ''), name);

@@ -32,7 +32,7 @@ export function chordTestFor(naming: Naming): ChordTest {
 }
 
 /**
- * The brackets of one chart. Equal ones are one object. Their chords are read last, because an H in
+ * The brackets of one chart. Equal brackets share one object. Their chords are read last, because an H in
  * the last line changes what a B in the first means.
  */
 export class Brackets {
@@ -40,7 +40,7 @@ export class Brackets {
   private readonly byScope = memoized(() => new Map<string, Unread>());
   private latest?: { scope: Scope; brackets: Map<string, Unread> };
 
-  /** Those in the music. One in a comment or a label may only name the key. */
+  /** The chords in the music. One in a comment or a label may just be naming the key. */
   private readonly chordsPlayed = new Set<Bracket>();
 
   constructor(readonly mayBeChords: ChordTest) {}

@@ -1,3 +1,5 @@
+// Lines that hold little but chords. Stored marks depend on these rules, so wider ones go in
+// loose-line.ts.
 import { COUNT, CUE } from '../chords/chord';
 import { SECTION } from './headings';
 import { inColumns, textOf, withoutTabs } from './monospace';
@@ -40,7 +42,7 @@ const WORDS = new RegExp(
   String.raw`^(?:\(.*\)|\[[^\]]{4,}\]|${CUE}|times|twice|repeat|etc\.?|(?:sus|add|maj|[b#])\d{1,2})$`,
   'i',
 );
-/** A joined cue would make chords of "A-men" and "B-Y", and quotation marks are for lyrics. */
+/** Without this, "A-men" would be a chord with a cue. Quotation marks are also a sign of lyrics. */
 export const NEVER_A_CHORD = /[-_](?:\p{L}{2}|[I-Z])|[[\]"“”'’?¿¡]/u;
 const PLAINLY_A_CHORD = /[\d#♯♭°ø+Δ]|.\/.|sus|maj|dim|aug/;
 const CAPITAL_LETTER = /^\(?(?!Do|Fa|DO|FA|Dó|Fá)[A-H]/;
@@ -48,11 +50,11 @@ const ALSO_A_WORD = /^(?:[AE](?:m|mi|min|s|is)?|[DH][ei]s|Ab|Bis|Bo|Hm)\P{L}*$/u
 const SOLFEGE_MINOR = /^(?:Do|R[eé]|Mi|Fa|Sol|La|Si|DO|R[EÉ]|MI|FA|SOL|LA|SI)b?m\b/;
 const GERMAN_MINOR = /^(?:h|[cfg]is)$/;
 const MINOR_AND_NO_WORD = /^[B-DFG]b?m$/;
-/** "Mi fa sol" and "Si, si" are written as sentences are. */
+/** One capital and then small letters, as in the lyrics "Mi fa sol" and "Si, si". */
 const SENTENCE = /^\s*\p{Lu}\p{Ll}*(?:,? \p{Ll}+)+\P{L}?$/u;
 const ALPHABET = /^\s*A[-,.]? ?B[-,.]? ?C(?:[-,.]? ?[D-H]){0,5}[,.!]?$/;
 const TUNING = /^\s*(?:[ED] A D G [BHA] [EeD]|Eb Ab Db Gb Bb [Ee]b)$/;
-/** A chord beside its frets, which would not move with it. */
+/** Frets, as in "Am7 x02010". The chord must not move, because they would not. */
 export const FINGERING = /(?:^|\s)[x\d]{6}(?!\S)/i;
 
 const BAR_OR_COUNT = /\||^\(?(?:[x×]\d|\d+[x×]|N\.?C)/i;
@@ -96,8 +98,8 @@ function isUnmistakable({ text, isChord }: Token): boolean {
 }
 
 /**
- * Null if the line has words that belong among no chords. A short remark, as in "G  C   slowly",
- * may follow a wide gap, or a chord such as "Dm" or "G7", if two of the chords are no words.
+ * Null if the line has words that do not belong among chords. A short remark is allowed after a wide
+ * gap or a chord such as "G7", if the line has two clear chords: "G  C   slowly".
  */
 function tokensOf(text: string, start: number, mayBeChord: ChordTest): Token[] | null {
   const tokens: Token[] = [];

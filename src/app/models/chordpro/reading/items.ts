@@ -40,7 +40,7 @@ function splitTabLine(line: string): (Directive | string)[] {
   return pieces.some(acts) ? pieces : [line];
 }
 
-/** Tells directives from text. What the text is, beyond its section, is not yet known. */
+/** Splits a chart into directives, gaps and text. `readPlainText` then finds the chords in the text. */
 export function itemsOf(chart: string): Item[] {
   const lines = sourceLines(chart);
   const filled = substitution(lines);
@@ -52,7 +52,7 @@ export function itemsOf(chart: string): Item[] {
       if (typeof piece === 'string') {
         const text = piece.trimEnd();
         if (text !== '') items.push({ kind: mode, line, text });
-        // A second gap still says something, in text that has one after every line.
+        // Two gaps are kept: in double-spaced text, the second one parts the verses.
         else if (items.at(-1)?.kind !== 'gap' || items.at(-2)?.kind !== 'gap')
           items.push({ kind: 'gap', line });
       } else if (!piece.name.endsWith('_highlight')) {

@@ -2,7 +2,7 @@ import { TAG } from './markup';
 
 const TAB_STOP = 8;
 const WIDE = /[\p{Script=Han}\u3001-\u30ff\uac00-\ud7a3\uff01-\uff60\p{Emoji_Presentation}]/u;
-/** What no chord may come between: a tag, or a character and its accents. */
+/** A piece that a chord must not split: a tag, or a character with its accents. */
 const UNIT = new RegExp(
   String.raw`${TAG.source}|[^\p{M}][\p{M}\u00ad\u200c-\u200f]{0,9}|\p{M}`,
   'giu',

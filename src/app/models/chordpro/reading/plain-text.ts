@@ -96,11 +96,11 @@ class ChordLines {
     return !hasChords && !isRemark && !labelIn(next.text, false) && !fieldsIn(next.text);
   }
 
-  /** Only in a chart that has chords over its words may "A" or "Do Re Mi" be chords too. */
+  /** A doubtful line, such as "A" or "Do Re Mi", is chords only if others stand above words. */
   private settleDoubts(): void {
     const candidates = this.lines.filter((line, i) => line && this.isOverWords(i));
     const clear = candidates.filter((line) => line?.certainty !== 'doubtful');
-    // Two different ones, such as "Am" and "Em", are no accident.
+    // Two different doubtful chords on lines of their own, such as "Am" and "Em", are proof too.
     const lone = candidates.filter((line) => /^ *\p{Lu}\S*$/u.test(line?.text ?? ''));
     const differ = new Set(lone.map((line) => line?.text.trim())).size > 1;
     const overWords = clear.length === 0 && differ ? lone : clear;

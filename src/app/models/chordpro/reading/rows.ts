@@ -78,7 +78,7 @@ export class Rows {
   private push(kind: RowKind, words: readonly Word[], source: Source, steps = this.steps): void {
     const row = { kind, chorus: this.inChorus, words, steps, ...source };
     this.rows.push(row);
-    // A chorus's own label is not repeated: the recall has one.
+    // The chorus's label is left out, because `{chorus}` shows its own.
     if (kind !== 'label' || this.chorus?.rows.length) this.chorus?.rows.push(row);
   }
 

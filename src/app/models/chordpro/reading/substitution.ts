@@ -5,7 +5,7 @@ const BRANCH = String.raw`((?:[^{}|]|\{\w{0,40}\}){0,200})`;
 const SUBJECT = String.raw`([\w.-]{1,40})(?:=([^{}|]{0,200}))?`;
 /** `%{name}`, or `%{name|if set|if not}`, where `%{}` is the value. `name=this` asks for one value. */
 const PLACEHOLDER = new RegExp(String.raw`%\{${SUBJECT}(?:\|${BRANCH}(?:\|${BRANCH})?)?\}`, 'g');
-/** `artist.1` is the first artist, and `key_actual` the key, which moves anyway. */
+/** `artist.1` is read as `artist`, and `key_actual` as `key`, which is shown transposed anyway. */
 const SAME_VALUE = /\.1$|(?<=^key)_actual$/;
 const VALUE_LIMIT = 200;
 /** Past this much text, values are left out, so that a small file cannot grow without bound. */

@@ -1,6 +1,5 @@
 import { Component, computed, inject, input } from '@angular/core';
 import { stepped, stepsLabel } from '../../../models/chordpro/chords/note';
-import { keyLabel } from '../../../models/chordpro/chords/playing';
 import { clamp } from '../../../models/geometry';
 import { type Accidental, MAX_CAPO, type Song } from '../../../models/library/song';
 import { Playhead } from '../../../services/stage/playhead';
@@ -22,7 +21,7 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
   imports: [ConfirmKey, ReadingChoice, Stepper],
   template: `
     <app-stepper less="Down" more="Up" [caption]="caption()" (stepped)="step($event)">
-      <output>{{ key() || 0 }}</output>
+      <output>{{ charts.key() || 0 }}</output>
     </app-stepper>
     <!-- Always shown in a gig. If it appeared on a change, it would move the buttons under a finger. -->
     @if (playhead.gigId()) {
@@ -52,18 +51,20 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
         Reset
       </button>
     </div>
+    <!-- The question takes the idle capo's place, so that it cannot appear under a finger. -->
+    @if (withoutKey(); as tonality) {
+      <app-confirm-key [songId]="song().id" [tonality]="tonality" />
+    } @else {
     <fieldset [disabled]="!concert()">
       <app-stepper less="Lower capo" more="Raise capo" caption="capo" (stepped)="moveCapo($event)">
         <output aria-label="Capo">{{ capo() || 'No' }}</output>
       </app-stepper>
     </fieldset>
+    }
     <div>
       <span class="muted" aria-hidden="true">I read</span>
       <app-reading-choice />
     </div>
-    @if (withoutKey(); as tonality) {
-      <app-confirm-key [songId]="song().id" [tonality]="tonality" />
-    }
   `,
   styles: `
     .spellings {
@@ -95,7 +96,6 @@ export class TransposePanel {
   protected readonly views = inject(SongViews);
   protected readonly spellings = SPELLINGS;
   protected readonly played = computed(() => this.keys.played() ?? this.song());
-  protected readonly key = computed(() => keyLabel(this.charts.playing()));
   protected readonly capo = computed(() => this.charts.transposition().capo);
   /** The capo and the choice of spelling apply only to Concert. */
   protected readonly concert = computed(() => this.charts.transposition().reading === 'concert');
