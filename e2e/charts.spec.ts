@@ -1,6 +1,7 @@
 import { PHONE } from './support/browser.ts';
 import { chords, place } from './support/chart-view.ts';
-import { listFiles, readText, settled, writeFile } from './support/disk.ts';
+import { listFiles, readDocument, readText, settled, writeFile } from './support/disk.ts';
+import { startOnFixture } from './support/fixture.ts';
 import { chart, file, verses } from './support/scores.ts';
 import { expect, test } from './support/test.ts';
 
@@ -244,4 +245,14 @@ test.describe('auto-scroll, on a clock that the test moves', () => {
     await app.button('Scroll speed').click();
     await expect(app.text('12:00 top to bottom')).toBeVisible();
   });
+});
+
+test('a chart that 0.2.0 stored is read once in the background', async ({ app, page }) => {
+  await startOnFixture(page, 'format-2');
+  await app.tab('Songs');
+  const charts = async () =>
+    (await readDocument(page, '/DATA/library')).songs
+      .filter(({ chart }) => chart)
+      .map(({ unread, tags }) => ({ unread, tags }));
+  await expect.poll(charts).toEqual([{ tags: [] }]);
 });

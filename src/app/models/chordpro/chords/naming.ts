@@ -62,8 +62,9 @@ function lettersOf(all: readonly ChordNote[], key: string): Naming {
   const usesMajor = (name: string) => notes.some((n) => n.text === name && n.role === 'major');
   if (uses(/.[ie]s/)) return 'german';
   if (uses(/^h/i)) return uses(AS_OR_ES) ? 'german' : 'germanWithSigns';
+  if (!uses(AS_OR_ES))
+    return GERMAN_MODE.test(key) && leadOfGerman(notes) > 0 ? 'germanWithSigns' : 'english';
   const lead = leadOfGerman(notes);
-  if (!uses(AS_OR_ES)) return GERMAN_MODE.test(key) && lead > 0 ? 'germanWithSigns' : 'english';
   const looksEnglish =
     uses(/.[#b♯♭]/) || (uses(/^as/i) && usesMajor('A')) || (uses(/^es/i) && usesMajor('E'));
   return lead > 0 || (lead === 0 && !looksEnglish) ? 'german' : 'english';

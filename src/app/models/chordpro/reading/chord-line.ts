@@ -104,8 +104,9 @@ function isUnmistakable({ text, isChord }: Token): boolean {
 function tokensOf(text: string, start: number, mayBeChord: ChordTest): Token[] | null {
   const tokens: Token[] = [];
   let remarkWords = 0;
-  for (const found of text.slice(start).matchAll(TOKEN)) {
-    const [word, index] = [found[0], start + found.index];
+  TOKEN.lastIndex = start;
+  for (let found; (found = TOKEN.exec(text)); ) {
+    const { 0: word, index } = found;
     const last = tokens.at(-1);
     const gap = last ? index - last.index - last.text.length : 0;
     const afterWord = last && gap === 1 && !last.isChord && /\p{L}{2}$/u.test(last.text);

@@ -59,11 +59,11 @@ const NO_MUSIC = new RegExp(
 /** The words that `pattern` finds in a text, or none if the text holds no chord that is played. */
 export function sightingsIn(text: string, pattern: RegExp, mayBeChord: ChordTest): Sighting[] {
   if (NO_MUSIC.test(text)) return [];
-  return Array.from(text.matchAll(pattern), ({ 0: word, index }) => ({
-    text: word,
-    index,
-    look: lookOf(word, mayBeChord),
-  }));
+  const sightings: Sighting[] = [];
+  pattern.lastIndex = 0;
+  for (let found; (found = pattern.exec(text)); )
+    sightings.push({ text: found[0], index: found.index, look: lookOf(found[0], mayBeChord) });
+  return sightings;
 }
 
 export function isChord(sighting?: Sighting): boolean {

@@ -65,9 +65,9 @@ function tokensOf(sightings: readonly Sighting[]): Token[] {
  * to B" are not. Words before the first chord are the line's name.
  */
 function weighedLine(text: string, mayBeChord: ChordTest): ChordLine | null {
+  if (cutAtBrackets(text).some((part, i) => i % 2 === 1 && mayBeChord(part))) return null;
   const all = sightingsIn(text, TOKEN, mayBeChord).filter(({ text }) => text !== '-');
   if (!all.some(isChord) || spellsSomething(text) || FINGERING.test(text)) return null;
-  if (cutAtBrackets(text).some((part, i) => i % 2 === 1 && mayBeChord(part))) return null;
 
   const lead = all.slice(
     0,
@@ -89,10 +89,10 @@ function weighedLine(text: string, mayBeChord: ChordTest): ChordLine | null {
 /** Chords that were typed as numbers. One number by itself may be a verse's. */
 function numberLine(text: string): ChordLine | null {
   if (!/^[\s|:]*[b#♭♯]?[1-7]/.test(text)) return null;
-  const tokens = Array.from(text.matchAll(TOKEN), ({ 0: word, index }) => ({
-    text: word,
+  const tokens = sightingsIn(text, TOKEN, () => false).map(({ text, index }) => ({
+    text,
     index,
-    isChord: isNumberChord(word),
+    isChord: isNumberChord(text),
   }));
   if (!tokens.every((token) => token.isChord || isSign(token.text))) return null;
   const numbers = new Set(tokens.filter((token) => token.isChord).map((token) => token.text));
@@ -101,10 +101,11 @@ function numberLine(text: string): ChordLine | null {
 }
 
 /** In "Down To Such A World As This", only words could be chords. */
-function isSung({ text, name }: ChordLine, mayBeChord: ChordTest): boolean {
+function isSung({ text, name, tokens }: ChordLine, mayBeChord: ChordTest): boolean {
+  if (tokens.every((token) => token.isChord) || /\d/.test(text)) return false;
   const all = sightingsIn(text.slice(name.length), TOKEN, mayBeChord);
   const words = all.filter(({ text, look }) => look === 'word' && !mayBeChord(text));
-  return words.length > 1 && !/\d/.test(text) && weightOfChords(all) === 0;
+  return words.length > 1 && weightOfChords(all) === 0;
 }
 
 /** A line of chords, with or without other words among them. */

@@ -1,5 +1,6 @@
 import { readChords } from '../chords/chord';
 import { type ChordLine, chordsAmong, type ChordTest, readChordLine } from './chord-line';
+import { MAY_HOLD_CHORDS } from './evidence';
 import { fieldsIn, labelIn } from './headings';
 import type { Item } from './items';
 import { namingOf } from '../chords/naming';
@@ -51,7 +52,7 @@ function withNamesApart(items: readonly Item[], readLine: LineReader): Item[] {
     const [next, cut] = [items[i + 1], indent];
     indent = 0;
     if (cut > 0) return { ...item, text: withoutTabs(item.text).slice(cut) };
-    if (next?.kind !== 'text' || !/^\s/.test(next.text)) return item;
+    if (next?.kind !== 'text' || !/^\s/.test(next.text) || !MAY_HOLD_CHORDS.test(item.text)) return item;
     const { name = '', text = '' } = readLine(item.text) ?? {};
     const room = withoutTabs(next.text).search(/\S/);
     if (!name || room < name.length || readLine(next.text)) return item;
