@@ -105,7 +105,7 @@ function tokensOf(text: string, start: number, mayBeChord: ChordTest): Token[] |
   const tokens: Token[] = [];
   let remarkWords = 0;
   TOKEN.lastIndex = start;
-  for (let found; (found = TOKEN.exec(text)); ) {
+  for (let found; (found = TOKEN.exec(text));) {
     const { 0: word, index } = found;
     const last = tokens.at(-1);
     const gap = last ? index - last.index - last.text.length : 0;

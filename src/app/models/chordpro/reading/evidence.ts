@@ -61,7 +61,7 @@ export function sightingsIn(text: string, pattern: RegExp, mayBeChord: ChordTest
   if (NO_MUSIC.test(text)) return [];
   const sightings: Sighting[] = [];
   pattern.lastIndex = 0;
-  for (let found; (found = pattern.exec(text)); )
+  for (let found; (found = pattern.exec(text));)
     sightings.push({ text: found[0], index: found.index, look: lookOf(found[0], mayBeChord) });
   return sightings;
 }

@@ -52,7 +52,8 @@ function withNamesApart(items: readonly Item[], readLine: LineReader): Item[] {
     const [next, cut] = [items[i + 1], indent];
     indent = 0;
     if (cut > 0) return { ...item, text: withoutTabs(item.text).slice(cut) };
-    if (next?.kind !== 'text' || !/^\s/.test(next.text) || !MAY_HOLD_CHORDS.test(item.text)) return item;
+    if (next?.kind !== 'text' || !/^\s/.test(next.text) || !MAY_HOLD_CHORDS.test(item.text))
+      return item;
     const { name = '', text = '' } = readLine(item.text) ?? {};
     const room = withoutTabs(next.text).search(/\S/);
     if (!name || room < name.length || readLine(next.text)) return item;

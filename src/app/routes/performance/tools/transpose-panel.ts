@@ -55,11 +55,16 @@ const SPELLINGS: readonly (readonly [Accidental, string])[] = [
     @if (withoutKey(); as tonality) {
       <app-confirm-key [songId]="song().id" [tonality]="tonality" />
     } @else {
-    <fieldset [disabled]="!concert()">
-      <app-stepper less="Lower capo" more="Raise capo" caption="capo" (stepped)="moveCapo($event)">
-        <output aria-label="Capo">{{ capo() || 'No' }}</output>
-      </app-stepper>
-    </fieldset>
+      <fieldset [disabled]="!concert()">
+        <app-stepper
+          less="Lower capo"
+          more="Raise capo"
+          caption="capo"
+          (stepped)="moveCapo($event)"
+        >
+          <output aria-label="Capo">{{ capo() || 'No' }}</output>
+        </app-stepper>
+      </fieldset>
     }
     <div>
       <span class="muted" aria-hidden="true">I read</span>
