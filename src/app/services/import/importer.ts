@@ -23,6 +23,9 @@ export class ImportResult {
   readonly damaged: Remark[] = [];
 }
 
+/** One of several songs, with the SHA-256 of its file. A lone PDF is spared the time of that. */
+type HashedSong = NewSong & { readonly hash?: string };
+
 /** Reading a small file is mostly waiting, so charts are read this many at a time. */
 const CHARTS_AHEAD = 32;
 
@@ -41,7 +44,7 @@ export class Importer {
       if (files.length === 0) return;
       const read = this.read(kind, files, result, job);
       if (kind !== 'image' && files.length > 1) {
-        return this.saver.saveAll(this.onlyNew(read, result, true), result);
+        return this.saver.saveAll(this.onlyNew(read, result), result);
       }
       const songs = await gathered(this.onlyNew(kind === 'image' ? asOneSong(read) : read, result));
       if (songs.length + result.known.length === 1) result.draft = songs[0] ?? null;
@@ -75,12 +78,13 @@ export class Importer {
     files: readonly ChosenFile[],
     result: ImportResult,
     job: Job,
-  ): AsyncGenerator<NewSong> {
+  ): AsyncGenerator<HashedSong> {
+    const several = kind !== 'image' && files.length > 1;
     const queue = files.map((file, index) => ({ file, index, size: file.size ?? 0 }));
     const read = async ({ file }: { file: ChosenFile }) => {
-      if (!job.signal.aborted) return this.reader.read(kind, file).catch(messageOf);
-      await file.release();
-      return [];
+      if (job.signal.aborted) return file.release().then(() => []);
+      const songs = await this.reader.read(kind, file).catch(messageOf);
+      return typeof songs === 'string' || !several ? songs : Promise.all(songs.map(hashed));
     };
     const ahead = kind === 'chordpro' ? CHARTS_AHEAD : 1;
     for await (const [{ file, index }, songs] of readAhead(queue, ahead, read)) {
@@ -90,16 +94,14 @@ export class Importer {
     }
   }
 
-  /** Leaves out what the library has, and with `twice` what has come earlier in this import. */
-  private async *onlyNew(songs: AsyncIterable<NewSong>, result: ImportResult, twice = false) {
+  /** Leaves out what the library has, and what has come earlier among several files. */
+  private async *onlyNew(songs: AsyncIterable<HashedSong>, result: ImportResult) {
     const find = this.knownFiles.finder();
-    const earlier = new Map<string, Song>();
-    for await (const found of songs) {
-      const contents = new Map([...found.files].map(([name, data]) => [name, contentOf(data)]));
-      // A file that has gone missing meanwhile is named when it is saved.
-      const hash = twice && (await [...contents.values()][0]?.sha256().catch(orElse('')));
+    const earlier = new Map<string | undefined, Song>();
+    for await (const { hash, ...found } of songs) {
+      const contents = new Map([...found.files].map(([name, data]) => [name, contentOf(data, hash)]));
       const held = await find(found.song, contents).catch(orElse<Recognised>({}));
-      const as = held.as ?? earlier.get(hash || '');
+      const as = held.as ?? earlier.get(hash);
       if (as) {
         result.known.push({ ...found, as });
         continue;
@@ -111,9 +113,14 @@ export class Importer {
   }
 }
 
-function contentOf(data: Blob): Content {
-  let hash: Promise<string> | undefined;
-  return { size: data.size, sha256: () => (hash ??= digestOf(data).then(({ sha256 }) => sha256)) };
+function contentOf(data: Blob, hash?: string): Content {
+  return { size: data.size, sha256: async () => hash ?? (await digestOf(data)).sha256 };
+}
+
+/** A file that has gone missing meanwhile gets no hash, and is named when it is saved. */
+async function hashed(found: NewSong): Promise<HashedSong> {
+  const [data] = found.files.values();
+  return { ...found, hash: data && (await contentOf(data).sha256().catch(orElse(undefined))) };
 }
 
 /** A book that was deleted comes back on the file that its tunes have kept. */
