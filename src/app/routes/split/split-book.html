@@ -1,10 +1,10 @@
 <app-screen-frame
   heading="Split"
   exitLabel="Cancel"
-  [problem]="problem()"
+  [problem]="adding.problem()"
   (exit)="closing.cancel()"
 >
-  <button action class="button main" [disabled]="busy() || chosen().length === 0" (click)="add()">
+  <button action class="button main" [disabled]="adding.busy() || chosen().length === 0" (click)="add()">
     Add {{ chosen().length }} {{ chosen().length === 1 ? 'song' : 'songs' }}
   </button>
 

@@ -11,9 +11,9 @@ import { levelsOf, outlinedTunes } from '../../models/books/outline';
 import { partsOf, type TuneList } from '../../models/books/tune';
 import { countOf, someOf } from '../../models/phrases';
 import type { Page } from '../../models/library/page';
-import { type Problem, problemOf } from '../../models/problem';
 import { Books } from '../../services/books/books';
 import { PdfTools } from '../../services/pages/pdf/pdf-tools';
+import { Attempt } from '../parts/attempt';
 import { Dialogs } from '../parts/dialogs';
 import { ModalForm } from '../parts/forms/modal-form';
 import { ScreenFrame } from '../parts/screen-frame';
@@ -52,15 +52,14 @@ export class SplitBook {
     source: () => this.hand()?.page(),
     computation: () => '',
   });
-  protected readonly busy = signal(false);
-  protected readonly problem = signal<Problem | null>(null);
+  protected readonly adding = new Attempt();
   protected readonly countOf = countOf;
   protected readonly mostNamed = 200;
   protected readonly closing = new ModalForm<number>(
     () =>
       [this.index(), this.hand()].some((source) => source?.list().tunes.length) ||
       !!this.hand()?.started(),
-    this.busy,
+    this.adding.busy,
   );
 
   protected readonly outline = resource({
@@ -104,16 +103,10 @@ export class SplitBook {
   }
 
   protected async add(): Promise<void> {
-    if (this.busy()) return;
     if (!(this.source() === 'By hand' ? this.hand()?.check() : await this.mayDropTyped())) return;
     const parts = this.chosen();
-    this.busy.set(true);
-    const problem = await problemOf(
-      this.storeBook().then(() => this.books.split(this.pages, parts)),
-    );
-    this.problem.set(problem);
-    if (problem) this.busy.set(false);
-    else this.closing.finishNow(parts.length);
+    const split = () => this.storeBook().then(() => this.books.split(this.pages, parts));
+    if (await this.adding.succeeds(split)) this.closing.finishNow(parts.length);
   }
 
   /** A split has one source, and only what was typed by hand cannot be had again. */
