@@ -4,7 +4,12 @@
   [problem]="adding.problem()"
   (exit)="closing.cancel()"
 >
-  <button action class="button main" [disabled]="adding.busy() || chosen().length === 0" (click)="add()">
+  <button
+    action
+    class="button main"
+    [disabled]="adding.busy() || chosen().length === 0"
+    (click)="add()"
+  >
     Add {{ chosen().length }} {{ chosen().length === 1 ? 'song' : 'songs' }}
   </button>
 

@@ -99,7 +99,9 @@ export class Importer {
     const find = this.knownFiles.finder();
     const earlier = new Map<string | undefined, Song>();
     for await (const { hash, ...found } of songs) {
-      const contents = new Map([...found.files].map(([name, data]) => [name, contentOf(data, hash)]));
+      const contents = new Map(
+        [...found.files].map(([name, data]) => [name, contentOf(data, hash)]),
+      );
       const held = await find(found.song, contents).catch(orElse<Recognised>({}));
       const as = held.as ?? earlier.get(hash);
       if (as) {

@@ -1,5 +1,7 @@
 import * as fc from 'fast-check';
 import { beforeEach, expect, test, vi } from 'vitest';
+import { zipEntries } from '../bundle/zip-entries';
+import { rangesOf } from '../storage/ranged-file';
 import * as make from './files.fake';
 import { importingTab, pdfOf } from './tab.fake';
 
@@ -70,6 +72,12 @@ test.each([
   expect(findings.refused).toEqual([
     { name: expect.any(String), text: expect.stringMatching(cause) },
   ]);
+});
+
+test('a zip’s list is not read past the most files that it may hold', async () => {
+  const zip = rangesOf(new Blob([await make.zipOf({ a: '1', b: '2', c: '3' })]));
+  expect(await zipEntries(zip, 3)).toHaveLength(3);
+  await expect(zipEntries(zip, 2)).rejects.toThrow('more than 2 files');
 });
 
 const LYRICS = '[V]\n.G  D\n1La la\n2Lo lo\n;soft\n[C]\n Sing';
