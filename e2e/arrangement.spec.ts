@@ -16,7 +16,7 @@ async function arrange(app) {
   await app.fill({ Duration: '3:48' });
   await app.button('Rotate page 2').click();
   await app.button('Rotate page 2').click();
-  await app.button('Repeat page 1').click();
+  await app.fill({ 'Play order': '1-2, 1' });
   await app.save();
   await app.importSong('ChordPro file', chart('Ferry', '{key: G}\n{duration: 2:00}\n[G]Over'));
 

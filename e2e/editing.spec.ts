@@ -25,11 +25,12 @@ test('pages of a PDF are reordered and deleted', async ({ app, page }) => {
   await app.edit('Songs', 'Étude');
   await app.button('Delete page 2').click();
   await expect(app.text('3 pages')).toBeVisible();
-  await app.movePageEarlier(2);
+  await app.button('Move page 3 earlier').click();
+  await expect(app.field('Play order')).toHaveValue('3, 1, 4');
   await drag(
     page,
-    page.getByRole('img', { name: 'Page 3' }),
-    page.getByRole('img', { name: 'Page 2' }),
+    page.getByRole('img', { name: 'Page 4' }),
+    page.getByRole('img', { name: 'Page 1' }),
   );
   await app.save();
   await app.play('Songs', 'Étude');
@@ -99,14 +100,14 @@ test('a setlist is dragged into order, and its duplicate is independent', async 
 
 test('deleting a song takes it out of its gigs and frees its files', async ({ app, page }) => {
   await app.createGig({ Name: 'Spring' }, ['Étude', 'Waltz']);
-  await expect.poll(() => listFiles(page, '/CACHE')).toHaveLength(5);
+  await expect.poll(() => listFiles(page, '/CACHE/pages')).toHaveLength(5);
   await app.edit('Songs', 'Étude');
   await app.button('Delete song').click();
   await expect(app.text(/removed from 1 gig/)).toBeVisible();
   await app.answer('Delete');
   await app.button('Dismiss').click();
   await expect.poll(() => listFiles(page, '/DATA/files')).toHaveLength(1);
-  await expect.poll(() => listFiles(page, '/CACHE')).toHaveLength(1);
+  await expect.poll(() => listFiles(page, '/CACHE/pages')).toHaveLength(1);
   await app.play('Gigs', 'Spring');
   await expect(app.position).toHaveText('1/1');
   await app.shows('yellow');

@@ -2,17 +2,10 @@ import { PNG } from 'pngjs';
 import { sideways, TABLET } from './support/browser.ts';
 import { readDocument } from './support/disk.ts';
 import { inked } from './support/ink.ts';
+import { on, paper } from './support/score-pages.ts';
 import { pdf, photo } from './support/scores.ts';
 import { fill, pdfOf, staves } from './support/staves.ts';
 import { expect, test } from './support/test.ts';
-
-const paper = (page, number) => page.getByRole('img', { name: `Page ${number}` }).boundingBox();
-
-/** A point on a page's paper, from fractions of its size. */
-async function on(page, number, x, y) {
-  const box = await paper(page, number);
-  return { x: box.x + x * box.width, y: box.y + y * box.height };
-}
 
 /** How many lines each group has that a column of the screen passes through, on white paper. */
 async function staffLines(app, across) {
@@ -127,7 +120,8 @@ for (const [source, make] of [
     await line([0.25, 0.2], [0.35, 0.2]);
     await app.button('Eraser').click();
     await app.press('ArrowRight', 2);
-    await hasInk(2, [first, second, third], [true, false, true]);
+    await expect(page.getByLabel('Half-page turn')).toHaveCount(0);
+    await hasInk(1, [first, second, third], [true, false, true]);
 
     const [song] = (await readDocument(page, '/DATA/library')).songs;
     const starts = async () => {

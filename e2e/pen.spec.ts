@@ -132,8 +132,9 @@ test.describe('on a score', () => {
     await app.exit();
     await page.setViewportSize(TABLET);
     await app.edit('Songs', 'Score');
-    await app.movePageEarlier(2);
-    await app.button('Delete page 2').click();
+    await app.button('Move page 2 earlier').click();
+    await app.button('Delete page 1').click();
+    await app.button('Delete page 1 for good').click();
     await app.save();
     await expect.poll(() => listFiles(page, '/DATA/ink')).toHaveLength(2);
     await app.play('Songs', 'Score');

@@ -51,12 +51,6 @@ export function layoutOf(
   return { ...alone, box, twoUp: fitted(widestPage, box).width * zoom <= box.width * MARGIN_CROP };
 }
 
-/** @deprecated */
-export type Spread = PageLayout;
-/** @deprecated */
-export const spreadOf = (stage: Size, landscape: boolean, n: number, zoom: number, page = A4) =>
-  layoutOf({ stage, landscape }, { upright: 'half', sideways: 'two' }, n, zoom, page);
-
 export function widest(shapes: readonly Size[]): Size {
   const ratio = ({ width, height }: Size) => width / height;
   return shapes.reduce(

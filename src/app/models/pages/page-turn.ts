@@ -25,7 +25,7 @@ export interface Course {
   /** A chart and a break are one page each. */
   pages(slot: number): number;
   twoUp(slot: number): boolean;
-  readonly halfTurns?: boolean;
+  readonly halfTurns: boolean;
   /** How much of a page does not fit, in screen heights. */
   overflow(slot: number, page: number): number;
 }
@@ -34,9 +34,9 @@ export const START: Position = { slot: 0, page: 0, half: false, scroll: 0 };
 
 /** A scroll leaves some of the last screen in view, so that the eye keeps its place. */
 export const SCROLL_STEP = 0.8;
-/** A few pixels, in screen heights. No press is spent on less. */
+/** A few pixels, in screen heights. A page that hides less than this is not scrolled. */
 const SLACK = 0.005;
-/** The last step goes this much further to reach the foot, rather than leave a press for a margin. */
+/** The last step may go this much further to reach the foot, so that a mere margin costs no press. */
 const STRETCH = 0.105;
 
 /** How many presses it takes to scroll from the head to the foot. */
@@ -71,7 +71,7 @@ function next(at: Position, course: Course): Position {
   const { slot, page } = at;
   const twoUp = course.twoUp(slot);
   const last = course.pages(slot) - 1;
-  const halves = !twoUp && course.halfTurns !== false;
+  const halves = !twoUp && course.halfTurns;
   if (at.half && halves) return head(slot, page + 1);
 
   const scroll = scrolled(at.scroll, course.overflow(slot, page), 'next');
@@ -89,7 +89,7 @@ function next(at: Position, course: Course): Position {
 function back(at: Position, course: Course): Position {
   const { slot, page } = at;
   const twoUp = course.twoUp(slot);
-  const halves = !twoUp && course.halfTurns !== false;
+  const halves = !twoUp && course.halfTurns;
   if (at.half && halves) return { ...at, half: false };
 
   const scroll = scrolled(at.scroll, course.overflow(slot, page), 'back');
@@ -138,7 +138,3 @@ export function pagesInView(at: Position, pages: number, turning: Turning): Page
     { page: at.page + 1, area: 'top', scroll: 0, newer: false },
   ];
 }
-
-/** @deprecated */
-export const shownPages = (at: Position, pages: number, twoUp: boolean) =>
-  pagesInView(at, pages, { twoUp, halfTurns: true });

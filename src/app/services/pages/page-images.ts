@@ -29,16 +29,6 @@ export class PageImages {
   /** Everyone who waits for a page to be drawn at the screen's size. */
   private readonly waiting = new Set<{ readonly id: string; readonly demand: Demand }>();
 
-  /** @deprecated Does nothing. */
-  expect(page: PagePicture): void {
-    void page;
-  }
-
-  /** @deprecated Does nothing. */
-  decodingBegun(): void {
-    return;
-  }
-
   /** The fastest image that fits the box. It is smaller than the box if the screen is. */
   async fastest(page: PagePicture, box: Size, demand: Demand): Promise<ImageBitmap> {
     const decode = () => this.decodePrepared(page, box, demand);

@@ -34,6 +34,7 @@ export class PagePreparer {
   private readonly stage = inject(StageScreen);
   private readonly search = inject(DamageSearch);
   private readonly crowded = signal(false);
+  private readonly pauses = signal(0);
   private run = new AbortController();
 
   /** The last pass ran out of room before it reached the end of its plan. */
@@ -47,11 +48,19 @@ export class PagePreparer {
       if (this.stage.performing()) {
         const plan = this.stagePlan();
         this.start((stop) => this.prepareAll(plan(), stop));
+      } else if (this.pauses() > 0) {
+        this.run.abort();
       } else if (this.store.status() === 'ready') {
         const library = this.store.library();
         this.start((stop) => this.prepareLibrary(library, stop));
       }
     });
+  }
+
+  /** For work that changes the library many times, such as a large import. The stage is not paused. */
+  pausedDuring<T>(work: () => Promise<T>): Promise<T> {
+    this.pauses.update((count) => count + 1);
+    return work().finally(() => this.pauses.update((count) => count - 1));
   }
 
   private async prepareLibrary(library: Library, stop: AbortSignal): Promise<boolean> {

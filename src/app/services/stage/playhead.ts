@@ -175,10 +175,6 @@ export class Playhead {
     return layoutOf(viewport, view, pages.length, zoom, this.shapes.widest(pages));
   }
 
-  spread(song: Song): PageLayout {
-    return this.layout(song);
-  }
-
   /**
    * Changes the place or the order. The result is rendered at once, because the next press may be
    * queued already, and must act on the new place.

@@ -29,8 +29,8 @@ test('behind two new pages, the order, bookmarks, marks and ids follow their mus
 
 test.each([
   [6, 0, /^$/],
-  [5, 0, /no page for your marks on page 6\./],
-  [3, -2, /your marks on pages 1–2 and 6, or for the bookmark “Overture”\./],
+  [5, 0, /deletes your marks on page 6\./],
+  [3, -2, /your marks on pages 1–2 and 6, and the bookmark “Overture”\./],
 ])('with %i new pages and an offset of %i, what is lost is named', (count, offset, message) => {
   expect(lossBy(scoreWith(6, '', { bookmarks }), marks, edition(count, offset))).toMatch(message);
 });

@@ -60,7 +60,7 @@ export function lossBy(old: Score, marks: MarksByPage, replacement: Replacement)
     bookmarks.length > 0 && `the bookmark${bookmarks.length > 1 ? 's' : ''} ${someOf(bookmarks)}`,
   ].filter(Boolean);
   if (lost.length === 0) return '';
-  return `The new file has no page for ${lost.join(', or for ')}. Replacing deletes what has no page.`;
+  return `Some old pages have no new page. Replacing deletes ${lost.join(', and ')}.`;
 }
 
 /** A new page takes the id of the page that it replaces, so that other devices know it as the same. */

@@ -53,11 +53,12 @@ strong {
   }
 }
 
+/* See-through, because a trimmed page has print right up to its edge. */
 .newer {
   position: absolute;
   inset: 0 0 auto;
   height: 6px;
-  background: var(--hot);
+  background: color-mix(in srgb, var(--hot) 65%, transparent);
 }
 
 /* Covers the page beyond its edge, which may be slanted, with the stage's ground. */

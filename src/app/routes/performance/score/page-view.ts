@@ -29,6 +29,7 @@ import { ImageTools } from '../../../services/pages/image-tools';
 import { PageFlaws } from '../../../services/pages/page-flaws';
 import { PageImages } from '../../../services/pages/page-images';
 import { PageShapes } from '../../../services/pages/page-shapes';
+import { PreparedPages } from '../../../services/pages/prepared-pages';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { noteFailure } from '../../../services/tasks/best-effort';
@@ -52,6 +53,8 @@ const REST_MS = 120;
 const GIVE_WAY_MS = 50;
 /** A sharper image waits for every page that has none. */
 const SHARPENING = 10;
+/** An image whose scale is this close to the wanted one looks sharp. */
+const TOLERANCE = 0.02;
 
 /**
  * Shows one page. A page that is not in view yet is laid out and covered, so a turn draws nothing:
@@ -75,6 +78,7 @@ const SHARPENING = 10;
 export class PageView {
   private readonly images = inject(PageImages);
   private readonly tools = inject(ImageTools);
+  private readonly prepared = inject(PreparedPages);
   private readonly shapes = inject(PageShapes);
   private readonly flaws = inject(PageFlaws);
   private readonly pen = inject(PenTool);
@@ -183,10 +187,11 @@ export class PageView {
       await new Promise((resolve) => setTimeout(resolve, showing ? REST_MS : GIVE_WAY_MS));
     }
     signal.throwIfAborted();
-    if (!showing || detail === 1) {
+    const coarse = !showing || scaleToFit(showing.size, this.prepared.box) > 1 + TOLERANCE;
+    if (coarse || detail === 1) {
       await this.paint(await this.images.fastest(page, wanted, demand(0)), signal);
     }
-    const blurred = Math.abs(scaleToFit(this.image()?.size ?? wanted, wanted) - 1) > 0.02;
+    const blurred = Math.abs(scaleToFit(this.image()?.size ?? wanted, wanted) - 1) > TOLERANCE;
     if (blurred || (detail !== 1 && this.inkDue())) {
       await this.paint(await this.images.sharp(page, wanted, demand(SHARPENING)), signal);
     }

@@ -75,14 +75,14 @@ export class ScoreView implements InkSurface {
     const [viewport, song] = [this.playhead.viewport(), this.playhead.song()];
     if (!viewport) return [];
     const shown = song?.pages.length
-      ? pagesInView(this.playhead.position(), playedPages(song).length, this.playhead.spread(song))
+      ? pagesInView(this.playhead.position(), playedPages(song).length, this.playhead.layout(song))
       : [];
     return stagePages(this.allPages(), {
       landscape: viewport.landscape,
       rule: Math.round(RULE_PX * viewport.pixelRatio),
       slot: this.playhead.slotIndex(),
       shown,
-      layout: (of) => this.playhead.spread(of),
+      layout: (of) => this.playhead.layout(of),
       sizeOf: (page) => this.shapes.sizeOf(page),
       gapsOf: (page) => this.shapes.gapsOf(page),
       pan: (page) => this.panOf(page),
@@ -139,7 +139,7 @@ export class ScoreView implements InkSurface {
     if (scale !== 1) {
       this.views.adjust(song, { zoom: clampZoom(this.views.of(song).zoom * scale, song.kind) });
     }
-    const layout = this.playhead.spread(song);
+    const layout = this.playhead.layout(song);
     const area = layout.twoUp ? held.area : 'whole';
     const pan = panToFollow(held.placement.paper, device(from), device(to), layout, area);
     if (layout.twoUp) this.dragged.update((pans) => new Map(pans).set(held.index, pan));

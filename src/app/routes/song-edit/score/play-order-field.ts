@@ -18,6 +18,7 @@ import { TextField } from '../../parts/forms/text-field';
   styles: 'p { margin-top: 4px; }',
 })
 export class PlayOrderField {
+  /** It has a default, because the form reads it before the inputs are set. */
   readonly score = model<Score>({ pages: [], playOrder: null, bookmarks: [], trim: null });
 
   private readonly formatted = computed(() => formatPlayOrder(playedPages(this.score())));

@@ -10,11 +10,11 @@
   }
 }
 
-/* The margin leaves room for the half of each handle that lies outside the page. */
+/* The margin leaves room for the handles. */
 .room {
   display: grid;
   place-content: center;
-  margin: 8px;
+  margin: 12px;
   container-type: size;
 }
 
@@ -43,7 +43,7 @@ app-thumbnail,
   outline: 100vmax solid rgb(16 20 43 / 45%);
 }
 
-/* A whole side can be dragged. Its handle is the block in the middle. */
+/* A whole side can be dragged. Its handle lies just outside the box, clear of the music. */
 span {
   position: absolute;
   display: grid;
@@ -77,17 +77,17 @@ span {
 }
 
 .left {
-  left: -22px;
+  left: -27px;
 }
 
 .right {
-  right: -22px;
+  right: -27px;
 }
 
 .top {
-  top: -22px;
+  top: -27px;
 }
 
 .bottom {
-  bottom: -22px;
+  bottom: -27px;
 }
