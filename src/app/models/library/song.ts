@@ -119,11 +119,11 @@ export const SongFormSchema = v.object({
   remarks: optionalText(TEXT_LIMITS.remarks),
 });
 export type SongForm = v.InferInput<typeof SongFormSchema>;
-export type SongDetails = Omit<v.InferOutput<typeof SongFormSchema>, 'artist' | 'tags'>;
+export type SongDetails = v.InferOutput<typeof SongFormSchema>;
 
-export function songForm(song: SongDetails & Partial<Pick<Song, 'artist' | 'tags'>>): SongForm {
-  const { title, artist = '', key, timeSig, durationSeconds: seconds, remarks } = song;
-  const [tags, tempoBpm] = [song.tags?.join(', ') ?? '', song.tempoBpm?.toString() ?? ''];
+export function songForm(song: SongDetails): SongForm {
+  const { title, artist, key, timeSig, durationSeconds: seconds, remarks } = song;
+  const [tags, tempoBpm] = [song.tags.join(', '), song.tempoBpm?.toString() ?? ''];
   const durationSeconds = seconds ? formatDuration(seconds) : '';
   return { title, artist, tags, key, tempoBpm, timeSig, durationSeconds, remarks };
 }

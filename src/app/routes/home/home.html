@@ -86,9 +86,9 @@
 <app-undo-notice />
 <footer>
   <app-import-progress />
-  @if (selected()) {
+  @if (selected() && list(); as list) {
     @defer (on immediate) {
-      <app-selection-actions [found]="list()?.found() ?? []" [(selected)]="selected" />
+      <app-selection-actions [found]="list.found()" [(selected)]="selected" />
     }
   } @else if (!importing()) {
     <button class="button" [class.main]="tab() === 'gigs'" (click)="navigation.open('gigs', 'new')">
