@@ -1,4 +1,5 @@
 import { Component, computed, input, model } from '@angular/core';
+import { songIdsOf } from '../../models/library/gig';
 import { someOf } from '../../models/phrases';
 import type { Report } from '../../models/sharing/receive';
 import type { SharedGig } from '../../models/sharing/shared-gig';
@@ -28,15 +29,15 @@ import { Offers } from './offers';
       @for (song of songs(); track song.id) {
         <li class="song">
           <b dir="auto">{{ song.title }}</b>
-          @for (change of song.changes; track $index) {
-            <p>{{ change }}</p>
-          }
-          <app-changed-lines [lines]="song.lines" />
           @if (song.otherGigs.length > 0) {
             <p class="muted">
               This song is also in {{ someOf(song.otherGigs) }}, and changes there too.
             </p>
           }
+          @for (change of song.changes; track $index) {
+            <p>{{ change }}</p>
+          }
+          <app-changed-lines [lines]="song.lines" />
           <app-offers [offers]="song.offers" [(take)]="take" />
         </li>
       }
@@ -63,12 +64,15 @@ export class ChangeList {
   readonly take = model.required<ReadonlySet<string>>();
 
   protected readonly someOf = someOf;
-  protected readonly songs = computed(() =>
-    this.share().manifest.songs.flatMap(({ id, title }) => {
+  protected readonly songs = computed(() => {
+    const { gig, manifest } = this.share();
+    const titles = new Map(manifest.songs.map(({ id, title }) => [id, title]));
+    return [...new Set(songIdsOf(gig.setlist))].flatMap((id) => {
       const song = this.report().songs.get(id);
-      return song && song.changes.length + song.offers.length > 0 ? { ...song, id, title } : [];
-    }),
-  );
+      if (!song || song.changes.length + song.offers.length === 0) return [];
+      return { ...song, id, title: titles.get(id) };
+    });
+  });
   protected readonly changesNothing = computed(() =>
     [this.report(), ...this.songs()].every(({ changes }) => changes.length === 0),
   );
