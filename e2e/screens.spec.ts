@@ -55,7 +55,10 @@ for (const [name, viewport, colorScheme] of [
       await visit('Gigs');
       await app.edit('Gigs', LONG);
       await visit('Gig edit');
-      await page.getByRole('main').getByRole('button', { name: /^Chart/ }).click();
+      await page
+        .getByRole('main')
+        .getByRole('button', { name: /^Chart/ })
+        .click();
       await visit('entry editor');
       await visit('song picker', 'Add songs');
       await visit('a question', 'Cancel', 'Delete gig');

@@ -6,7 +6,10 @@ import { test } from './support/webkit/webkit-app.ts';
 test('songs are filtered, deleted, brought back and put in a gig', async ({ webkit }) => {
   test.slow();
   const shows = (testId, ...texts) => expect.poll(() => webkit.texts(testId)).toEqual(texts);
-  const songs = Array.from({ length: 12 }, (_, i) => `{title: Song ${i}}\n{key: ${i < 3 ? 'G' : 'D'}}\nla`);
+  const songs = Array.from(
+    { length: 12 },
+    (_, i) => `{title: Song ${i}}\n{key: ${i < 3 ? 'G' : 'D'}}\nla`,
+  );
   webkit.phone.chosen = [chart('Book', songs.join('\n{new_song}\n'))];
   await webkit.tap('Import', 'ChordPro file', 'Filter', 'G', 'Filter');
   await shows('song-count', '3 of 12 songs');
