@@ -53,10 +53,10 @@ export class PageImages {
   }
 
   /** Prepares the page unless it is flawed, and gives its size in the cache. */
-  async prepare(page: PagePicture): Promise<number> {
+  async prepare(page: PagePicture, demand = BACKGROUND): Promise<number> {
     const size = await this.prepared.renew(page);
     if (size !== undefined) return size;
-    const { stored } = await this.inTurn(page, BACKGROUND, async (draw) => {
+    const { stored } = await this.inTurn(page, demand, async (draw) => {
       if (await this.prepared.read(page)) return {};
       const bitmap = await draw(this.prepared.box);
       return { stored: this.flaws.of(page) ? bitmap.close() : this.prepared.store(page, bitmap) };

@@ -12,7 +12,7 @@
       <button class="button main">Add</button>
     </form>
   } @else {
-    <form (submit)="submit($event, field.value)">
+    <form (submit)="submit($event)">
       <label for="page-number">Page</label>
       <input
         #field
@@ -22,7 +22,8 @@
         autocomplete="off"
         [placeholder]="reading()?.shownNumber ?? ''"
         [attr.aria-invalid]="!!refusal()"
-        (input)="refusal.set('')"
+        [value]="typed()"
+        (input)="typed.set(field.value); refusal.set('')"
       />
       <button class="button main">Go</button>
     </form>

@@ -8,6 +8,7 @@ import {
   inject,
   input,
   signal,
+  untracked,
   viewChild,
 } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
@@ -16,6 +17,9 @@ import { BOOKMARK_NAME_LIMIT } from '../../../models/library/page';
 import type { ShownPage } from '../../../models/library/page-order';
 import { START } from '../../../models/pages/page-turn';
 import { placeOfNumber } from '../../../models/pages/score/finding-pages';
+import { PageImages } from '../../../services/pages/page-images';
+import { AT_ONCE } from '../../../services/pages/render-queue';
+import { noteFailure } from '../../../services/tasks/best-effort';
 import { Playhead } from '../../../services/stage/playhead';
 import { Thumbnail } from '../../parts/thumbnail';
 import { OpenPanel } from '../../../services/stage/open-panel';
@@ -35,6 +39,7 @@ const ROW_PX = 196;
 })
 export class PagePanel {
   private readonly panel = inject(OpenPanel);
+  private readonly images = inject(PageImages);
   private readonly viewport = viewChild.required(CdkVirtualScrollViewport);
   private readonly bookmarks = viewChild(BookmarkList);
   private readonly nameField = viewChild<ElementRef<HTMLElement>>('name');
@@ -42,6 +47,12 @@ export class PagePanel {
   readonly pages = input.required<readonly ShownPage[]>();
 
   protected readonly playhead = inject(Playhead);
+  protected readonly typed = signal('');
+  /** The place that the typed number leads to, or why there is none. */
+  private readonly destination = computed(() => {
+    const song = this.playhead.song();
+    return song ? placeOfNumber(song, this.typed()) : '';
+  });
   /** Why the typed number leads nowhere. */
   protected readonly refusal = signal('');
   /** The head asks for a new bookmark's name in place of a page number. */
@@ -57,15 +68,24 @@ export class PagePanel {
 
   constructor() {
     effect(() => this.nameField()?.nativeElement.focus());
+    // The page is drawn while the finger moves from the last digit to Go.
+    effect((onCleanup) => {
+      const place = this.destination();
+      const page = typeof place === 'number' && this.pages()[place];
+      if (!page) return;
+      const stop = new AbortController();
+      onCleanup(() => stop.abort());
+      const demand = { ...AT_ONCE, signal: stop.signal };
+      untracked(() => this.images.prepare(page, demand)).catch(noteFailure);
+    });
     const rowAbove = Math.floor(this.playhead.position().page / COLUMNS) - 1;
     // The viewport learns its full height a moment after its first render.
     afterNextRender(() => requestAnimationFrame(() => this.viewport().scrollToIndex(rowAbove)));
   }
 
-  protected submit(event: Event, typed: string): void {
+  protected submit(event: Event): void {
     event.preventDefault();
-    const song = this.playhead.song();
-    const place = song ? placeOfNumber(song, typed) : '';
+    const place = this.destination();
     if (typeof place === 'number') this.jump(place);
     else this.refusal.set(place);
   }
