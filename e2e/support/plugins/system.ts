@@ -9,6 +9,6 @@ export function plugins() {
     KeepAwake: accepting('keepAwake', 'allowSleep'),
     NativeSettings: accepting('open'),
     Clipboard: accepting('write'),
-    Printer: accepting('printWebView'),
+    Printer: accepting('printWebView', 'printPdf'),
   };
 }

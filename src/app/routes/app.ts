@@ -11,6 +11,7 @@ import { SharingWatch } from '../services/sharing/sharing-watch';
 import { StageScreen } from '../services/device/stage-screen';
 import { LibraryStore } from '../services/library/library-store';
 import { SettingsStore } from '../services/library/settings-store';
+import { clearLeftovers } from '../services/storage/leftovers';
 import { RestoreButton } from './backup/restore-button';
 import { registerIcons } from './icons';
 import { OtherFiles } from './other-files/other-files';
@@ -74,6 +75,7 @@ export class App {
   constructor() {
     void this.store.open();
     void inject(SettingsStore).load();
+    clearLeftovers();
     registerIcons();
     inject(KeptEvenings);
     inject(PagePreparer);

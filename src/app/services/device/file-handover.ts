@@ -1,11 +1,17 @@
-import { inject, Injectable } from '@angular/core';
+import { Injectable } from '@angular/core';
 import { Capacitor } from '@capacitor/core';
 import { Share } from '@capacitor/share';
+import { numberedName, portableName } from '../../models/file-name';
 import { asProblem, cancelled, messageOf, Problem } from '../../models/problem';
-import { CacheFiles, WRITE_FAILED } from '../storage/file-store';
+import { WRITE_FAILED } from '../storage/file-store';
+import { SHARED_FOLDER } from '../storage/leftovers';
 import { PhoneDisk } from '../storage/phone-disk';
+import { noteFailure } from '../tasks/best-effort';
 
-const FOLDER = 'export';
+/** Inside Android's Documents. */
+const SAVED_FOLDER = 'Setlist';
+const UNFINISHED = /^unfinished-[\da-f-]{36}\.part$/;
+const PERMISSION_DENIED = 'OS-PLUG-FILE-0007';
 const RUNS_AT_ONCE = 2;
 
 /**
@@ -23,26 +29,55 @@ function onDisk(data: Blob): Promise<Blob> {
   }).finally(() => URL.revokeObjectURL(url));
 }
 
-/** Gives a file to the user. It throws a Problem of the kind "cancelled" if they do not take it. */
-export type Handover = () => Promise<void>;
+function writeProblem(cause: unknown): Problem {
+  if ((cause as { code?: string }).code !== PERMISSION_DENIED) {
+    return asProblem(cause, 'storage', WRITE_FAILED);
+  }
+  const message = 'The app may not save to Documents. Allow Storage in the system’s settings.';
+  return new Problem('permission', message, { cause });
+}
 
-/** A browser downloads a file, and a phone hands it to the system's share sheet. */
+async function share(uri: string): Promise<void> {
+  try {
+    await Share.share({ files: [uri] });
+  } catch (cause) {
+    throw messageOf(cause) === 'Share canceled' ? cancelled(cause) : cause;
+  }
+}
+
+type Parts = AsyncIterable<BlobPart[]>;
+
+/** A file that the app itself has put where the user can find it. */
+export interface SavedFile {
+  /** Such as "Documents/Setlist/Tune.pdf". */
+  readonly path: string;
+  /** Opens the share sheet. */
+  share(): Promise<void>;
+}
+
+/**
+ * Gives a file to the user, and null if the browser or the user chose its place. Closing a share
+ * sheet throws a Problem of the kind "cancelled".
+ */
+export type Handover = () => Promise<SavedFile | null>;
+
+/**
+ * A browser downloads a file, and iOS hands it to the share sheet. Android saves it to Documents:
+ * its share sheet often has no way to save, and cannot tell whether the chosen app took the file.
+ */
 @Injectable({ providedIn: 'root' })
 export class FileHandover {
-  private readonly cache = inject(CacheFiles);
   private url?: string;
 
-  prepare(name: string, type: string, parts: AsyncIterable<BlobPart[]>): Promise<Handover> {
-    return Capacitor.isNativePlatform()
-      ? this.toShare(name, parts)
-      : this.toDownload(name, type, parts);
+  prepare(title: string, type: string, parts: Parts): Promise<Handover> {
+    const name = portableName(title);
+    if (!Capacitor.isNativePlatform()) return this.toDownload(name, type, parts);
+    return Capacitor.getPlatform() === 'android'
+      ? this.toDocuments(name, parts)
+      : this.toShareSheet(name, parts);
   }
 
-  private async toDownload(
-    download: string,
-    type: string,
-    parts: AsyncIterable<BlobPart[]>,
-  ): Promise<Handover> {
+  private async toDownload(download: string, type: string, parts: Parts): Promise<Handover> {
     const runs: Promise<Blob>[] = [];
     for await (const run of parts) {
       runs.push(onDisk(new Blob(run)));
@@ -52,34 +87,49 @@ export class FileHandover {
     // Nothing tells a page that its download is over, so each address lasts until the next.
     if (this.url) URL.revokeObjectURL(this.url);
     const href = (this.url = URL.createObjectURL(new Blob(all, { type })));
-    return () =>
-      Promise.resolve(Object.assign(document.createElement('a'), { href, download }).click());
-  }
-
-  /** The app that is chosen may read the file long after the sheet has closed, so it stays. */
-  private async toShare(name: string, parts: AsyncIterable<BlobPart[]>): Promise<Handover> {
-    await this.clear();
-    const uri = await new PhoneDisk('CACHE')
-      .writeParts(`${FOLDER}/${name}`, parts)
-      .catch(async (error: unknown) => {
-        await this.clear();
-        throw asProblem(error, 'storage', WRITE_FAILED);
-      });
-    return async () => {
-      try {
-        await Share.share({ files: [uri] });
-      } catch (cause) {
-        if (messageOf(cause) !== 'Share canceled') throw cause;
-        // Android says this too when the chosen app takes the file without covering the screen.
-        if (Capacitor.getPlatform() === 'ios') await this.clear();
-        throw cancelled(cause);
-      }
+    return () => {
+      Object.assign(document.createElement('a'), { href, download }).click();
+      return Promise.resolve(null);
     };
   }
 
-  private async clear(): Promise<void> {
-    await this.cache.removeAll(
-      (await this.cache.list(FOLDER)).map(({ name }) => `${FOLDER}/${name}`),
-    );
+  /**
+   * The file stays until the next one or a later start, whatever iOS reports. It also reports a
+   * cancel when one target is closed and the sheet stays open for another.
+   */
+  private async toShareSheet(name: string, parts: Parts): Promise<Handover> {
+    const cache = new PhoneDisk('CACHE');
+    try {
+      await cache.empty(SHARED_FOLDER);
+      const uri = await cache.writeParts(`${SHARED_FOLDER}/${name}`, parts);
+      return () => share(uri).then(() => null);
+    } catch (error) {
+      await cache.empty(SHARED_FOLDER).catch(noteFailure);
+      throw writeProblem(error);
+    }
+  }
+
+  /** The file gets its name last, so that half of one never passes for a backup. It replaces none. */
+  private async toDocuments(name: string, parts: Parts): Promise<Handover> {
+    const documents = new PhoneDisk('DOCUMENTS');
+    const unfinished = `${SAVED_FOLDER}/unfinished-${crypto.randomUUID()}.part`;
+    const giveUp = async (error: unknown): Promise<never> => {
+      const problem = writeProblem(error);
+      // Without the permission nothing was written, and any further call would ask for it again.
+      if (problem.kind !== 'permission') await documents.remove([unfinished]).catch(noteFailure);
+      throw problem;
+    };
+    const finish = async () => {
+      let path = `${SAVED_FOLDER}/${name}`;
+      // A listing would leave out the files of an earlier install.
+      for (let number = 2; await documents.exists(path); number++) {
+        path = `${SAVED_FOLDER}/${numberedName(name, number)}`;
+      }
+      const uri = await documents.rename(unfinished, path);
+      return { path: `Documents/${path}`, share: () => share(uri) };
+    };
+    await documents.empty(SAVED_FOLDER, (file) => UNFINISHED.test(file.name)).catch(giveUp);
+    await documents.writeParts(unfinished, parts).catch(giveUp);
+    return () => finish().catch(giveUp);
   }
 }

@@ -4,7 +4,11 @@ import type { Area, Disk, Files, ListedFile } from './disk';
 import { nativeRanges, readNativeFile, writeNatively } from './native-bytes';
 import type { RangedFile } from './ranged-file';
 
-const DIRECTORIES = { DATA: Directory.Data, CACHE: Directory.Cache } as const;
+const DIRECTORIES = {
+  DATA: Directory.Data,
+  CACHE: Directory.Cache,
+  DOCUMENTS: Directory.Documents,
+} as const;
 const REMOVALS_AT_ONCE = 32;
 
 async function unlessMissing<T>(call: Promise<T>): Promise<T | null> {
@@ -16,9 +20,9 @@ async function unlessMissing<T>(call: Promise<T>): Promise<T | null> {
   }
 }
 
-/** Files in the app's own folders, through the Filesystem plugin. */
+/** Files in the app's own folders, or in Android's public Documents, through the Filesystem plugin. */
 export class PhoneDisk implements Disk {
-  constructor(private readonly area: Area) {}
+  constructor(private readonly area: Area | 'DOCUMENTS') {}
 
   async read(path: string): Promise<Blob | null> {
     const found = await unlessMissing(Filesystem.stat(this.at(path)));
@@ -46,10 +50,22 @@ export class PhoneDisk implements Disk {
     return uri;
   }
 
+  /** It replaces whatever has the new name, and gives the file's new URI. */
+  async rename(from: string, to: string): Promise<string> {
+    await Filesystem.rename({ from, to, directory: DIRECTORIES[this.area] });
+    return (await Filesystem.stat(this.at(to))).uri;
+  }
+
   async remove(paths: readonly string[]): Promise<void> {
     await pLimit(REMOVALS_AT_ONCE).map(paths, (path) =>
       unlessMissing(Filesystem.deleteFile(this.at(path))),
     );
+  }
+
+  /** Removes the folder's files, or those that are chosen. */
+  async empty(folder: string, chosen: (file: ListedFile) => boolean = () => true): Promise<void> {
+    const files = (await this.list(folder)).filter(chosen);
+    await this.remove(files.map(({ name }) => `${folder}/${name}`));
   }
 
   async list(folder: string): Promise<ListedFile[]> {
