@@ -116,6 +116,15 @@ test('a place that 0.2.0 kept is resumed', () => {
 });
 
 test.each([
+  ['C', 'ABXC'],
+  [null, 'ABCX'],
+])('a request that 0.2.0 kept before %s is still played there', (before, played) => {
+  const [{ entry }] = keptEvening(playNext(inB, request('X'))).requests;
+  const old = { at: keptEvening(inB).at, interrupted: [], requests: [{ entry, before }] };
+  expect(names(resumedEvening(order('ABC'), v.parse(KeptEveningSchema, old), songs))).toBe(played);
+});
+
+test.each([
   ['was reordered', order('BCA'), { ...inB.at, slot: 0 }],
   ['lost the song', order('AC'), { ...START, slot: 1 }],
   ['lost the page', order('AB', new Map(songs).set('B', song('B', 2))), { ...START, slot: 1 }],

@@ -29,6 +29,8 @@ export const KeptEveningSchema = v.object({
         transposeSteps: v.optional(Steps),
         capo: v.optional(integerIn(0, MAX_CAPO)),
       }),
+      /** Only from 0.2.0: the slot that follows it. */
+      before: v.nullish(Id),
     }),
   ),
   planned: Ids,
@@ -51,15 +53,27 @@ export function keptEvening(evening: Evening): KeptEvening {
   };
 }
 
+/** 0.2.0 stored no order. Its evening is the saved setlist, with each request before its slot. */
+function withOrder(kept: KeptEvening, planned: string[]): KeptEvening {
+  if (kept.order.length > 0) return kept;
+  const order = kept.requests.reduceRight((ids, { entry, before }) => {
+    const index = ids.indexOf(before ?? '');
+    return ids.toSpliced(index < 0 ? Infinity : index, 0, entry.id);
+  }, planned);
+  return { ...kept, planned, order };
+}
+
 /**
  * Takes an evening up again. Its setlist may have been edited meanwhile, so those edits are merged
  * with tonight's changes. If the song that was on stage has gone, the one now in its place opens.
  */
 export function resumedEvening(
   saved: readonly Slot[],
-  kept: KeptEvening,
+  stored: KeptEvening,
   songs: ReadonlyMap<string, Song>,
 ): Evening {
+  const planned = idsOf(saved);
+  const kept = withOrder(stored, planned);
   const requests = kept.requests.flatMap(({ entry }) => {
     const song = songs.get(entry.songId);
     return song ? requestSlot(entry, song) : [];
@@ -73,7 +87,6 @@ export function resumedEvening(
   // If only skipped songs are left, they are played after all.
   if (skipped.length < playing.size) for (const { id } of skipped) playing.delete(id);
 
-  const planned = idsOf(saved);
   const order = mergeOrder(kept.planned, kept.order, planned, new Set(playing.keys()));
   const slots = renumbered(order.flatMap((id) => playing.get(id) ?? []));
   const instead = Math.min(gapLeftBy(kept.at.slotId, kept.order, slots), slots.length - 1);
