@@ -1,4 +1,5 @@
 import { inject, Injectable, signal } from '@angular/core';
+import pLimit from 'p-limit';
 import { isProblem } from '../../models/problem';
 import { noteFailure, orElse } from '../tasks/best-effort';
 import { CacheFiles } from './file-store';
@@ -19,7 +20,8 @@ export class PageCache {
   private readonly listed = signal<ReadonlyMap<string, number> | null>(null, {
     equal: () => false,
   });
-  private lastWrite: Promise<unknown> = Promise.resolve();
+  /** One write at a time, so that each counts those before it against the limit. */
+  private readonly inTurn = pLimit(1);
   private fullAt = -Infinity;
 
   get accepting(): boolean {
@@ -52,10 +54,7 @@ export class PageCache {
     this.writing.set(name, making);
     try {
       const image = await making;
-      // One write at a time, so that each counts those before it against the limit.
-      const writing = this.lastWrite.then(() => this.write(name, image));
-      this.lastWrite = Promise.allSettled([writing]);
-      await writing;
+      await this.inTurn(() => this.write(name, image));
     } catch (error) {
       // An image that could not be made is tried again when it is next wanted.
       if (isProblem(error, 'storage')) this.fullAt = performance.now();
