@@ -9,10 +9,24 @@ export const DeviceNameField = requiredText(MAX_DEVICE_NAME, 'Give this device a
 const DeviceSchema = v.object({ id: DeviceIdSchema, name: DeviceNameField });
 export type Device = v.InferOutput<typeof DeviceSchema>;
 
-export const DEVICE_FORMAT: Format<{ device?: Device }> = {
-  schema: v.object({ device: v.optional(DeviceSchema) }),
+/** The backup that this device last asked for, and the time of its newest one before that. */
+const AskedSchema = v.object({ userId: v.string(), manifestKey: v.string(), after: v.number() });
+export type Asked = v.InferOutput<typeof AskedSchema>;
+
+export const DEVICE_FORMAT: Format<{ device?: Device; asked?: Asked }> = {
+  schema: v.object({ device: v.optional(DeviceSchema), asked: v.optional(AskedSchema) }),
   empty: {},
 };
+
+/**
+ * Whether another device made the newest backup under this one's id. A phone that was set up from
+ * another's device backup has that one's id.
+ */
+export function isTwins(newest: BackupReply, userId: string, asked: Asked | undefined): boolean {
+  if (!asked) return true;
+  const isLater = asked.userId === userId && newest.createdAt > asked.after;
+  return isLater && newest.manifestKey !== asked.manifestKey;
+}
 
 export interface DeviceBackups extends Device {
   /** Newest first. */

@@ -1,11 +1,13 @@
 import { inject, Injectable, signal } from '@angular/core';
 import { type BackupReply, BackupsReplySchema, FreedReplySchema } from '../../models/api/backups';
+import { Account } from '../account/account';
 import { Api, type RequestOptions } from '../account/api';
 import { ThisDevice } from './this-device';
 
 /** The backups that the server has for the account, from all its devices. */
 @Injectable({ providedIn: 'root' })
 export class BackupHistory {
+  private readonly account = inject(Account);
   private readonly api = inject(Api);
   private readonly device = inject(ThisDevice);
   private readonly deleted = signal(0);
@@ -16,7 +18,9 @@ export class BackupHistory {
   /** Newest first. If this device has been renamed, the server is told first. */
   async list(options: RequestOptions = {}): Promise<BackupReply[]> {
     const fetch = () => this.api.call('GET', '/backups', { ...options, reply: BackupsReplySchema });
-    const [{ id, name }, { backups }] = await Promise.all([this.device.identity(), fetch()]);
+    const userId = options.userId ?? this.account.userId() ?? '';
+    const { backups } = await fetch();
+    const { id, name } = await this.device.identityAmong(backups, userId);
     const own = backups.find(({ deviceId }) => deviceId === id);
     if (!own || own.summary?.device === name) return backups;
     await this.api.call('PUT', `/backups/devices/${id}`, { ...options, body: { name } });

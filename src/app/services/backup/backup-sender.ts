@@ -33,8 +33,9 @@ export class BackupSender {
    */
   async send(userId: string, job: Job): Promise<Sent> {
     const options = { userId, signal: job.signal };
+    const backups = await this.history.list(options);
     const device = await this.device.identity();
-    const newest = (await this.history.list(options)).find((b) => b.deviceId === device.id);
+    const newest = backups.find(({ deviceId }) => deviceId === device.id);
 
     const store = async (bundle: WrittenBundle) => {
       const uploaded = await this.cloud.upload(bundle, userId, job);
@@ -50,6 +51,8 @@ export class BackupSender {
       const headers = { 'Idempotency-Key': `${device.id} ${uploaded.manifestKey} ${newest?.id}` };
       const body = { ...uploaded, deviceId: device.id, summary };
       const call = { ...options, headers, body, reply: BackupReplySchema };
+      const { manifestKey } = uploaded;
+      await this.device.noteAsked({ userId, manifestKey, after: newest?.createdAt ?? 0 });
       return this.api.call('POST', '/backups', call);
     };
     const backUp = async (bundle: WrittenBundle): Promise<Sent> => {

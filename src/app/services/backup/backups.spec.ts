@@ -78,6 +78,28 @@ describe('backing up', () => {
     expect(new Set(server.backups.map(({ deviceId }) => deviceId)).size).toBe(2);
   });
 
+  test('two devices that were set up from one device backup get a history each', async () => {
+    await tab.backups.backUp();
+    const twins = ['one', 'two'].map((name) => ({ name, stored: new Map(preferences) }));
+    for (const twin of [...twins, ...twins]) {
+      const device = await newDevice(twin.name);
+      for (const [key, value] of twin.stored) preferences.set(key, value);
+      await device.inks.sheet('c').change({ add: stroke(`mark ${server.backups.length}`) });
+      await device.backups.backUp();
+      twin.stored = new Map(preferences);
+    }
+    const [two, one, ...earlier] = server.backups.map(({ deviceId }) => deviceId);
+    expect(two).not.toBe(one);
+    expect(earlier).toEqual([two, one, one]);
+  });
+
+  test('a device keeps its history when its newest backup is deleted', async () => {
+    for (const id of 'abc') await mark(id).then(() => tab.backups.backUp());
+    server.backups.shift();
+    await tab.backups.backUp();
+    expect(new Set(server.backups.map(({ deviceId }) => deviceId)).size).toBe(1);
+  });
+
   test('a file that goes just before the backup is recorded is sent again', async () => {
     on(/^POST \/backups/, () => void (server.files.delete(bookKey), mend()));
     await tab.backups.backUp();

@@ -1,6 +1,13 @@
 import { Injectable } from '@angular/core';
 import * as v from 'valibot';
-import { type Device, DEVICE_FORMAT, DeviceNameField } from '../../models/backup/devices';
+import type { BackupReply } from '../../models/api/backups';
+import {
+  type Asked,
+  type Device,
+  DEVICE_FORMAT,
+  DeviceNameField,
+  isTwins,
+} from '../../models/backup/devices';
 import { deviceName } from '../device/device-name';
 import { StoredPreference } from '../storage/stored-preference';
 import { noteFailure } from '../tasks/best-effort';
@@ -18,11 +25,29 @@ export class ThisDevice {
     return this.stored.value().device ?? this.fresh;
   }
 
+  /** Takes a new id if another device uses this one, whose backups would push out this one's. */
+  async identityAmong(backups: readonly BackupReply[], userId: string): Promise<Device> {
+    const { id } = await this.identity();
+    const newest = backups.find(({ deviceId }) => deviceId === id);
+    if (newest && isTwins(newest, userId, this.stored.value().asked)) {
+      await this.store({ id: crypto.randomUUID() }).catch(noteFailure);
+    }
+    return this.identity();
+  }
+
+  /** Call it before the server is asked, because the reply may be lost. */
+  noteAsked(asked: Asked): Promise<void> {
+    return this.stored.change((stored) => ({ ...stored, asked })).catch(noteFailure);
+  }
+
   rename(name: string): Promise<void> {
     return this.store({ name: v.parse(DeviceNameField, name) });
   }
 
   private store(change: Partial<Device>): Promise<void> {
-    return this.stored.change(({ device = this.fresh }) => ({ device: { ...device, ...change } }));
+    return this.stored.change(({ device = this.fresh, asked }) => ({
+      device: { ...device, ...change },
+      asked,
+    }));
   }
 }
