@@ -22,6 +22,7 @@ import { EntitlementStore } from '../../src/app/services/subscription/entitlemen
 import { LibraryMerger } from '../../src/app/services/sync/library-merger';
 import { LibrarySender } from '../../src/app/services/sync/library-sender';
 import { PlanInstaller } from '../../src/app/services/sync/plan-installer';
+import { Positions } from '../../src/app/services/sync/positions';
 import { Snapshots } from '../../src/app/services/sync/snapshots';
 import { Sync } from '../../src/app/services/sync/sync';
 import { SyncStore } from '../../src/app/services/sync/sync-store';
@@ -58,7 +59,16 @@ export class Device {
     const fetch = (key) =>
       api.download(key).catch((e) => (isRefusal(e, 'not_found') ? null : Promise.reject(e)));
     this.injector = services(
-      [Sync, SyncStore, Versions, Snapshots, LibraryMerger, PlanInstaller, LibrarySender],
+      [
+        Sync,
+        SyncStore,
+        Versions,
+        Positions,
+        Snapshots,
+        LibraryMerger,
+        PlanInstaller,
+        LibrarySender,
+      ],
       [BundleInstaller, InkFiles, Uploads],
       { provide: SettingsStore, useValue: {} },
       { provide: Api, useValue: api },

@@ -162,13 +162,65 @@ test.each([
   expect(await phone.contents()).toEqual(whole);
 });
 
-test('a mark made over damaged ink does not erase the earlier ones elsewhere', async () => {
+test.each(['damaged', 'lost'])(
+  'a mark made over %s ink does not erase the earlier ones elsewhere',
+  async (how) => {
+    const { phone, tablet } = await twoDevices();
+    for (const device of [tablet, phone]) {
+      await device.use();
+      spoil(device, 'ink/', how);
+      await device.restart();
+      await device.mark('Étude', device === phone ? 'phone' : 'tablet');
+    }
+    await level(tablet, phone);
+    expect(ids(await phone.marks('Étude'))).toEqual(['first', 'phone', 'tablet']);
+  },
+);
+
+test('erasing every mark and making a new one is no damage', async () => {
   const { phone, tablet } = await twoDevices();
-  spoil(tablet, 'ink/', 'damaged');
+  await phone.erase('Étude', 'first');
+  await phone.mark('Étude', 'second');
+  await level(phone, tablet);
+  expect(ids(await tablet.marks('Étude'))).toEqual(['second']);
+});
+
+test('damaged music does not spread from a device that has lost its digests', async () => {
+  const { phone, tablet } = await twoDevices();
+  const whole = await phone.contents();
+  spoil(tablet, 'files/', 'damaged');
+  spoil(tablet, 'digests', 'lost');
   await tablet.restart();
-  await tablet.mark('Étude', 'after');
-  await level(tablet, phone);
-  expect(ids(await phone.marks('Étude'))).toEqual(['after', 'first']);
+  for (const device of [tablet, phone]) await device.sync();
+  expect(await phone.contents()).toEqual(whole);
+});
+
+async function copyOf(device) {
+  await idle();
+  const copy = new Device(device.account);
+  copy.disk.files = new Map(device.disk.files);
+  return copy;
+}
+
+test("a device that was set up from another's backup does not take that one's sync for its own", async () => {
+  const { phone } = await twoDevices();
+  const twin = await copyOf(phone);
+  await twin.addChart('From the twin', 'La');
+  twin.network = (name, send) => (name === 'PUT /library' ? Promise.reject(Error('Cut')) : send());
+  await expect(twin.sync()).rejects.toThrow('Cut');
+  twin.network = (_, send) => send();
+  await phone.addChart('From the phone', 'Lo');
+  await level(phone, twin);
+  expect(await phone.titles()).toEqual(['Ferry', 'From the phone', 'From the twin', 'Étude']);
+});
+
+test("a deletion holds on a device that was set up from another's old backup", async () => {
+  const { phone } = await twoDevices();
+  const twin = await copyOf(phone);
+  for (const key of ['A', 'B']) await phone.edit('Ferry', { key }).then(() => phone.sync());
+  await twin.remove('Étude');
+  await level(twin, phone);
+  expect(await phone.titles()).toEqual(['Ferry']);
 });
 
 test('damaged music never spreads, and holds up no other song', async () => {

@@ -26,6 +26,8 @@ export type KeptDigest = v.InferOutput<typeof KeptDigestSchema>;
 
 /** The first digest of each stored file. */
 export const DIGESTS_FORMAT: Format<KeptDigest[]> = {
+  // Format 2 only adds to format 1. Its number keeps release 0.2.0 from writing over it.
+  steps: [v.unknown()],
   schema: v.array(KeptDigestSchema),
   empty: [],
 };

@@ -1,9 +1,10 @@
 // The library as an account's devices share it. It is an ordinary Library in which every file and
 // every sheet's ink is named by its SHA-256, so that equal music looks the same on every device.
 import * as v from 'valibot';
+import { sameValue } from '../fields';
 import { currentFormat, parseJson, refuseNewer, schemaFrom } from '../format';
 import { DigestSchema } from '../library/digest';
-import { type Library, LIBRARY_FORMAT } from '../library/library';
+import { EMPTY_LIBRARY, type Library, LIBRARY_FORMAT } from '../library/library';
 import { filesOf, sheetsOf, type Song } from '../library/song';
 import { Problem } from '../problem';
 
@@ -18,8 +19,8 @@ export type Sizes = Readonly<Record<string, number>>;
 
 const RootSchema = v.object({
   format: v.number(),
-  /** For each device, the number of its latest change that this version includes. */
-  counts: v.record(v.string(), v.number()),
+  /** For each device, its latest change that this version includes: its number, and a random id. */
+  latest: v.record(v.string(), v.object({ count: v.number(), stamp: v.string() })),
   parts: v.pipe(v.array(Key), v.length(PARTS)),
 });
 export type Root = v.InferOutput<typeof RootSchema>;
@@ -73,9 +74,21 @@ export function joined(parts: readonly Library[]): Library {
   return { songs: parts.flatMap(({ songs }) => songs), gigs: parts.flatMap(({ gigs }) => gigs) };
 }
 
+/** With no version, the parts of an empty library. */
+export function partsOf(version: Version | null): readonly Part[] {
+  return version?.parts ?? inParts(EMPTY_LIBRARY).map((part) => ({ ...part, sizes: {} }));
+}
+
+export function differs(library: Library, version: Version | null): boolean {
+  const parts = partsOf(version).map(({ songs, gigs }) => ({ songs, gigs }));
+  return !sameValue(inParts(library), parts);
+}
+
 /** Whether `later` grew out of `earlier`. It has not if the server was put back to an old copy. */
 export function descendsFrom(later: Root, earlier: Root): boolean {
-  return Object.entries(earlier.counts).every(([id, count]) => (later.counts[id] ?? 0) >= count);
+  return Object.entries(earlier.latest).every(
+    ([id, { count }]) => (later.latest[id]?.count ?? 0) >= count,
+  );
 }
 
 export function damagedOnServer(cause?: unknown): Problem {

@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import type { Format } from '../format';
 import { DigestSchema } from '../library/digest';
 import { DifferenceSchema } from './differences';
-import type { Root } from './shared-library';
+import type { Root, Version } from './shared-library';
 
 /** A sync that would remove more songs than this from a device asks there first. */
 export const REMOVED_UNASKED = 10;
@@ -13,7 +13,7 @@ const BaseSchema = v.object({
   /** The root of the last version that this device and the server both had. */
   key: v.nullable(v.string()),
   /** Versions that were sent since, of which the server may have taken one without saying so. */
-  sent: v.array(v.object({ count: v.number(), key: v.string() })),
+  sent: v.array(v.object({ stamp: v.string(), key: v.string() })),
   differences: v.array(DifferenceSchema),
 });
 export type Base = v.InferOutput<typeof BaseSchema>;
@@ -25,15 +25,24 @@ const SyncRecordSchema = v.object({
   count: v.number(),
   /** Two while a merge is being installed. The library's token says which one holds. */
   bases: v.array(BaseSchema),
-  /** For each ink by its name here: the hash of its stored copy, and its marks as they are shared. */
-  inks: v.record(v.string(), v.object({ stored: v.string(), shared: v.nullable(DigestSchema) })),
+  /** The first digest of each file, by its name here. Damage shows even if `Digests` loses its own. */
+  files: v.record(v.string(), DigestSchema),
+  /** For each ink by its name here: its stored copy's hash and series, and its marks as they are shared. */
+  inks: v.record(
+    v.string(),
+    v.object({
+      stored: v.string(),
+      series: v.optional(v.string()),
+      shared: v.nullable(DigestSchema),
+    }),
+  ),
 });
 /** What one device knows of its syncs. It is in no bundle. */
 export type SyncRecord = v.InferOutput<typeof SyncRecordSchema>;
 
 export const SYNC_RECORD_FORMAT: Format<SyncRecord> = {
   schema: SyncRecordSchema,
-  empty: { userId: '', device: '', count: 0, bases: [], inks: {} },
+  empty: { userId: '', device: '', count: 0, bases: [], files: {}, inks: {} },
 };
 
 /** A library that was lost or made anew has no token, and so no base: its sync deletes nothing. */
@@ -43,7 +52,16 @@ export function baseFor({ bases }: SyncRecord, token: string | undefined): Base 
 }
 
 /** The base, moved on to the sent version that the server's library shows to have arrived. */
-export function withArrived(base: Base, device: string, { counts }: Root): Base {
-  const arrived = base.sent.find(({ count }) => count === counts[device]);
+export function withArrived(base: Base, device: string, { latest }: Root): Base {
+  const arrived = base.sent.find(({ stamp }) => stamp === latest[device]?.stamp);
   return arrived ? { ...base, key: arrived.key, sent: [] } : base;
+}
+
+/**
+ * Whether the server has a change under this device's id that the device does not know. A phone that
+ * was set up from another's device backup has that one's id, and must then take one of its own.
+ */
+export function hasTwin(device: string, base: Version | null, theirs: Version | null): boolean {
+  const stamp = theirs?.root.latest[device]?.stamp;
+  return stamp !== undefined && stamp !== base?.root.latest[device]?.stamp;
 }

@@ -11,6 +11,8 @@ import { DataFiles } from '../storage/file-store';
 import { makeCopy, type StoredCopy } from '../storage/stored-copy';
 
 const SHEETS_AT_ONCE = 8;
+/** The series of ink whose first save has not ended. */
+const NOT_STORED = 'not stored';
 
 /** Each sheet's ink as a bundle's file. Here a digest's `sheet` is the ink's stored name. */
 @Injectable({ providedIn: 'root' })
@@ -18,7 +20,10 @@ export class InkFiles {
   private readonly inks = inject(InkStore);
   private readonly files = inject(DataFiles);
 
-  /** Reads the wanted ink. `damaged` names what is damaged, or too large for a bundle. */
+  /**
+   * Reads the wanted ink. `damaged` names what is damaged, or too large for a bundle. An ink's
+   * `series` changes only if its stored marks were lost and it was begun again.
+   */
   async digests(wanted: (name: string) => boolean, signal: AbortSignal) {
     const stored = (await this.files.list(INK_FOLDER)).map(({ name }) => inkOfCopy(name));
     const names = [...new Set([...stored, ...this.inks.unsavedSheets()])].filter(wanted);
@@ -27,7 +32,8 @@ export class InkFiles {
       return this.digest(name);
     });
     return {
-      ink: found.filter((digest) => digest !== null),
+      ink: found.flatMap((each) => each?.digest ?? []),
+      series: new Map(names.map((name, index) => [name, found[index]?.series])),
       damaged: new Set(names.filter((_, index) => !found[index])),
     };
   }
@@ -39,22 +45,25 @@ export class InkFiles {
     return copy?.header.sha256 === sha256 ? new Blob([copy.body]) : null;
   }
 
-  private async digest(sheet: string): Promise<InkDigest | null> {
+  private async digest(sheet: string): Promise<{ digest: InkDigest; series?: string } | null> {
     const copy = await this.current(sheet);
     if (!copy || excessOf(copy.body, INK_LIMITS)) return null;
-    return {
-      sheet,
-      format: copy.header.format,
-      sha256: copy.header.sha256,
-      size: copy.body.length,
-    };
+    const { format, sha256, revision, series } = copy.header;
+    const digest = { sheet, format, sha256, size: copy.body.length };
+    return { digest, series: revision === 0 ? NOT_STORED : series };
   }
 
   /** Marks that a full device could not store are included: a bundle may be their only rescue. */
   private async current(name: string): Promise<StoredCopy | null> {
-    if (this.inks.unsavedSheets().includes(name)) {
-      return makeCopy(currentFormat(INK_FORMAT), 0, { marks: await this.inks.marks(name) });
-    }
+    const stored = await this.stored(name);
+    if (!this.inks.unsavedSheets().includes(name)) return stored;
+    const { revision = 0, series } = stored?.header ?? {};
+    const marks = await this.inks.marks(name);
+    const { header, body } = await makeCopy(currentFormat(INK_FORMAT), revision, { marks });
+    return { header: { ...header, series }, body };
+  }
+
+  private async stored(name: string): Promise<StoredCopy | null> {
     const file = this.inks.file(name);
     try {
       return await file.locked(() => file.loadCopy());

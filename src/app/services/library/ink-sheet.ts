@@ -81,7 +81,7 @@ export class InkSheet {
     if (changes.length === 0) return;
     const stored = await this.file.loadOrEmpty();
     const marks = applied(stored.marks, changes);
-    await this.file.save({ marks, partial: stored.partial ?? (this.file.lostBoth || undefined) });
+    await this.file.save({ marks });
     this.stored.set(marks);
     this.readFailure.set(null);
     this.unsaved.update((all) => all.slice(changes.length));

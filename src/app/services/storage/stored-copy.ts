@@ -6,7 +6,13 @@ import { sha256 } from './sha256';
 
 const HEADER_BYTES = 256;
 
-const HeaderSchema = v.object({ format: v.number(), revision: v.number(), sha256: v.string() });
+const HeaderSchema = v.object({
+  format: v.number(),
+  revision: v.number(),
+  sha256: v.string(),
+  /** Chosen by a save that found nothing stored, and kept by each save that follows it. */
+  series: v.optional(v.string()),
+});
 export type Header = v.InferOutput<typeof HeaderSchema>;
 
 /** One copy of a document: a line of JSON with its header, then a line with its value. */

@@ -44,11 +44,6 @@ export class TwinFile<T> {
     return this.current?.other === 'damaged';
   }
 
-  /** Whether `loadOrEmpty` had to do without both. */
-  get lostBoth(): boolean {
-    return this.abandoned;
-  }
-
   /** Whether `load` migrated the value, which is stored in today's format by the next `save`. */
   get outdated(): boolean {
     return !!this.current && this.current.header.format < currentFormat(this.format);
@@ -121,11 +116,9 @@ export class TwinFile<T> {
     const { empty } = this.format;
     if (!this.current && !this.abandoned) await this.write(0, await this.copyOf(0, empty), empty);
     const { side = 1, header } = this.current ?? {};
-    await this.write(
-      side === 0 ? 1 : 0,
-      await this.copyOf((header?.revision ?? 0) + 1, value),
-      value,
-    );
+    const series = header?.revision ? header.series : crypto.randomUUID();
+    const copy = await this.copyOf((header?.revision ?? 0) + 1, value);
+    await this.write(side === 0 ? 1 : 0, { ...copy, header: { ...copy.header, series } }, value);
   }
 
   /** Both copies of a document that nothing names yet. Writing them needs no lock, and no `load`. */

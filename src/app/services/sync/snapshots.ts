@@ -16,6 +16,8 @@ import { orElse } from '../tasks/best-effort';
 import { inSlices } from '../tasks/slices';
 import { SyncStore } from './sync-store';
 
+type Known = Pick<SyncRecord, 'files' | 'inks'>;
+
 /** This device's library at one moment, and the same as devices share it. */
 export interface Snapshot {
   readonly stored: Library;
@@ -23,7 +25,8 @@ export interface Snapshot {
   readonly sizes: Sizes;
   /** The files that are whole here, by SHA-256. */
   readonly files: ReadonlyMap<string, FileDigest>;
-  readonly inks: SyncRecord['inks'];
+  /** What the next snapshot needs, to tell damage from a change. */
+  readonly known: Known;
   /** The names of ink that was lost here. `shared` has its marks as the last sync saw them. */
   readonly lostInk: ReadonlySet<string>;
 }
@@ -43,15 +46,10 @@ export class Snapshots {
   private readonly inkFiles = inject(InkFiles);
   private readonly store = inject(SyncStore);
 
-  async take(
-    stored: Library,
-    base: Library,
-    known: SyncRecord['inks'],
-    signal: AbortSignal,
-  ): Promise<Snapshot> {
+  async take(stored: Library, base: Library, known: Known, signal: AbortSignal): Promise<Snapshot> {
     const kept = await this.store.sizes();
-    const { originals, files } = await this.filesOf(stored, kept, signal);
-    const { inks, lostInk } = await this.inkOf(stored, known, kept, signal);
+    const { originals, files } = await this.filesOf(stored, known.files, kept, signal);
+    const { inks, lostInk } = await this.inkOf(stored, known.inks, kept, signal);
     const before = new Map(base.songs.flatMap(sheetsOf).map((sheet) => [sheet.id, sheet]));
     const songs = await inSlices(stored.songs, signal, (song) => {
       const named = withFiles({ ...song, zoom: 1 }, (name) => {
@@ -69,16 +67,34 @@ export class Snapshots {
     });
     const contents = [...originals.values(), ...Object.values(inks).flatMap((i) => i.shared ?? [])];
     const sizes = Object.fromEntries(contents.map(({ sha256, size }) => [sha256, size]));
-    return { stored, shared: { songs, gigs: stored.gigs }, sizes, files, inks, lostInk };
+    const firsts = Array.from(
+      originals,
+      ([name, { sha256, size }]) => [name, { sha256, size }] as const,
+    );
+    const shared = { songs, gigs: stored.gigs };
+    return {
+      stored,
+      shared,
+      sizes,
+      files,
+      known: { files: Object.fromEntries(firsts), inks },
+      lostInk,
+    };
   }
 
   private async filesOf(
     { songs }: Library,
+    known: Known['files'],
     kept: ReadonlyMap<string, number>,
     signal: AbortSignal,
   ) {
     const names = new Set(songs.flatMap(filesOf));
-    const found = await inSlices([...names], signal, (name) => this.digests.of(name));
+    const found = await inSlices([...names], signal, async (name) => {
+      const [digest, first] = [await this.digests.of(name), known[name]];
+      if (first && first.sha256 !== digest?.sha256)
+        await this.digests.learn({ name, ...first, spoilt: true });
+      return digest;
+    });
     const spoilt = await this.digests.originalsOfSpoilt(names);
     const originals = new Map([...found.filter((d) => !!d), ...spoilt].map((d) => [d.name, d]));
     const whole = [...originals.values()].filter((digest) => !spoilt.includes(digest));
@@ -93,27 +109,35 @@ export class Snapshots {
 
   private async inkOf(
     { songs }: Library,
-    known: SyncRecord['inks'],
+    known: Known['inks'],
     kept: ReadonlyMap<string, number>,
     signal: AbortSignal,
   ) {
     const names = new Set(songs.flatMap(sheetsOf).map(inkOf));
-    const { ink, damaged } = await this.inkFiles.digests((name) => names.has(name), signal);
+    const { ink, series, damaged } = await this.inkFiles.digests((name) => names.has(name), signal);
     const inks = Object.fromEntries(Object.entries(known).filter(([name]) => names.has(name)));
     const lostInk = new Set([...Object.keys(inks), ...damaged]);
     const made = new Map<string, Blob>();
     await inSlices(ink, signal, async (digest) => {
       const { sheet: name, sha256: stored } = digest;
-      const { stored: was, shared = null } = inks[name] ?? {};
-      if (was === stored && (!shared || kept.get(shared.sha256) === shared.size)) {
+      const was = inks[name];
+      const shared = was?.shared ?? null;
+      const goesOn = !was || !shared || was.series === series.get(name);
+      if (
+        goesOn &&
+        was?.stored === stored &&
+        (!shared || kept.get(shared.sha256) === shared.size)
+      ) {
         return void lostInk.delete(name);
       }
-      const { marks, partial } = await this.read(digest);
-      const all = partial ? distinctMarks([...marks, ...(await this.marksOf(shared))]) : marks;
-      // What is partial is read anew each time, until a sync has stored it whole.
-      inks[name] = { stored: partial ? '' : stored, shared: await encode(all, made) };
-      if (partial) lostInk.add(name);
-      else lostInk.delete(name);
+      const { marks } = await this.read(digest);
+      if (goesOn) {
+        inks[name] = { stored, series: series.get(name), shared: await encode(marks, made) };
+        return void lostInk.delete(name);
+      }
+      // It was lost and begun again, so the earlier marks were not erased. The sync stores them all.
+      const all = distinctMarks([...marks, ...(await this.marksOf(shared))]);
+      inks[name] = { ...was, stored, shared: await encode(all, made) };
     });
     await this.store.keep(made);
     return { inks, lostInk };

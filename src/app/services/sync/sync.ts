@@ -1,29 +1,13 @@
 import { inject, Injectable, signal } from '@angular/core';
-import { LibraryReplySchema } from '../../models/api/library';
 import { sameValue } from '../../models/fields';
-import { songIdsOf } from '../../models/library/gig';
-import { EMPTY_LIBRARY, type Library } from '../../models/library/library';
+import type { Library } from '../../models/library/library';
 import { someOf } from '../../models/phrases';
 import { cancelled, isProblem, messageOf, Problem } from '../../models/problem';
 import { type Difference, isOpen, withTheirs } from '../../models/sync/differences';
-import { sendable } from '../../models/sync/sendable';
-import {
-  descendsFrom,
-  filesOfVersion,
-  inParts,
-  joined,
-  type Part,
-  type Version,
-} from '../../models/sync/shared-library';
+import { differs, joined, partsOf } from '../../models/sync/shared-library';
 import { LEVEL, type Standing } from '../../models/sync/sync-choice';
-import {
-  type Base,
-  baseFor,
-  REMOVED_UNASKED,
-  type SyncRecord,
-  withArrived,
-} from '../../models/sync/sync-record';
-import { Api } from '../account/api';
+import { REMOVED_UNASKED } from '../../models/sync/sync-record';
+import { touchedGigs } from '../../models/sync/touched-gigs';
 import { isRefusal } from '../account/refusal';
 import { LibraryFile } from '../library/library-file';
 import { LibraryStore } from '../library/library-store';
@@ -32,49 +16,17 @@ import type { Job } from '../tasks/job';
 import { LibraryMerger, type Plan } from './library-merger';
 import { LibrarySender } from './library-sender';
 import { PlanInstaller } from './plan-installer';
-import { type Snapshot, Snapshots } from './snapshots';
+import { type Position, Positions } from './positions';
 import { isOnStageAnywhere } from './stage-lock';
 import { SyncStore } from './sync-store';
-import { Versions } from './versions';
 
 /** Another device can come first, or the musician can save a change, this often in one sync. */
 const ATTEMPTS = 5;
-const NO_PARTS: Part[] = inParts(EMPTY_LIBRARY).map((part) => ({ ...part, sizes: {} }));
 
 /** The musician's answer about many songs that would go, and the titles that they were shown. */
 export interface Removal {
   readonly answer: 'remove' | 'keep';
   readonly titles: readonly string[];
-}
-
-/** Where this device and the server stand. */
-interface Position {
-  readonly record: SyncRecord;
-  readonly base: Base;
-  /** Null if the two have no version in common. */
-  readonly common: Version | null;
-  readonly snapshot: Snapshot;
-  readonly theirs: Version | null;
-  readonly revision: number;
-  readonly lostKeys: readonly string[];
-}
-
-function differs(library: Library, version: Version | null): boolean {
-  const parts = (version?.parts ?? NO_PARTS).map(({ songs, gigs }) => ({ songs, gigs }));
-  return !sameValue(inParts(library), parts);
-}
-
-/** The gigs that a plan changes, or whose songs it changes. */
-function gigsTouched({ library }: Plan, { shared }: Snapshot): Set<string> {
-  const before = new Map([...shared.songs, ...shared.gigs].map((record) => [record.id, record]));
-  const changed = [...library.songs, ...library.gigs].filter(
-    (one) => !sameValue(one, before.get(one.id)),
-  );
-  const ids = new Set(changed.map(({ id }) => id));
-  const touched = library.gigs.filter((gig) =>
-    [gig.id, ...songIdsOf(gig.setlist)].some((id) => ids.has(id)),
-  );
-  return new Set(touched.map(({ id }) => id));
 }
 
 /**
@@ -83,13 +35,11 @@ function gigsTouched({ library }: Plan, { shared }: Snapshot): Set<string> {
  */
 @Injectable({ providedIn: 'root' })
 export class Sync {
-  private readonly api = inject(Api);
   private readonly library = inject(LibraryStore);
   private readonly libraryFile = inject(LibraryFile);
   private readonly pending = inject(PendingFiles);
   private readonly store = inject(SyncStore);
-  private readonly versions = inject(Versions);
-  private readonly snapshots = inject(Snapshots);
+  private readonly positions = inject(Positions);
   private readonly merger = inject(LibraryMerger);
   private readonly installer = inject(PlanInstaller);
   private readonly sender = inject(LibrarySender);
@@ -106,7 +56,7 @@ export class Sync {
   ): Promise<{ before: Library; theirs: Library; plan: Plan }> {
     return this.alone(signal, async () => {
       const { common, snapshot, theirs } = await this.look(userId, signal);
-      const parts = theirs?.parts ?? NO_PARTS;
+      const parts = partsOf(theirs);
       const plan = await this.merger.plan(common, snapshot, parts, { signal });
       return { before: snapshot.shared, theirs: joined(parts), plan };
     });
@@ -172,46 +122,12 @@ export class Sync {
   }
 
   private async look(userId: string, signal: AbortSignal): Promise<Position> {
-    const [stored, { library }] = await Promise.all([
-      this.store.record(userId),
-      this.libraryFile.read(),
-    ]);
-    const noted = baseFor(stored, library.synced);
-    this.differences.set(noted.differences.filter((one) => isOpen(library, one)));
-    const known = await this.versions.readBase(noted.key, signal);
-    const { record, snapshot } = await this.snap(stored, library, known, signal);
-    this.note({ waiting: differs(snapshot.shared, known) });
-
-    const reply = await this.api.call('GET', '/library', {
-      userId,
-      signal,
-      reply: LibraryReplySchema,
-    });
-    if (known && reply.manifestKey === known.key)
-      return { ...reply, record, base: noted, common: known, snapshot, theirs: known };
-    const theirs = reply.manifestKey ? await this.versions.read(reply.manifestKey, signal) : null;
-    const base = theirs ? withArrived(noted, record.device, theirs.root) : noted;
-    const last = base === noted ? known : await this.versions.readBase(base.key, signal);
-    const common = last && theirs && descendsFrom(theirs.root, last.root) ? last : null;
-    return { ...reply, record, base, common, snapshot, theirs };
-  }
-
-  private async snap(
-    before: SyncRecord,
-    library: Library,
-    base: Version | null,
-    signal: AbortSignal,
-  ) {
-    const snapshot = await this.snapshots.take(
-      library,
-      joined(base?.parts ?? []),
-      before.inks,
-      signal,
-    );
-    const record = { ...before, inks: snapshot.inks };
-    await this.store.save(record);
-    this.seen = library;
-    return { record, snapshot };
+    const own = await this.positions.own(userId, signal);
+    const { stored, shared } = own.snapshot;
+    this.seen = stored;
+    this.differences.set(own.base.differences.filter((one) => isOpen(stored, one)));
+    this.note({ waiting: differs(shared, own.common) });
+    return this.positions.withServer(own, signal);
   }
 
   /** Null if the musician has to be asked first. */
@@ -219,9 +135,9 @@ export class Sync {
     const { signal } = job;
     const { common, snapshot, theirs } = at;
     const planned = (keepAll: boolean) =>
-      this.merger.plan(common, snapshot, theirs?.parts ?? NO_PARTS, { signal, keepAll });
+      this.merger.plan(common, snapshot, partsOf(theirs), { signal, keepAll });
     let plan = await planned(false);
-    this.note({ awaitedGigs: gigsTouched(plan, snapshot) });
+    this.note({ awaitedGigs: touchedGigs(snapshot.shared, plan.library) });
     if (plan.removed.length > REMOVED_UNASKED) {
       const removing = plan.removed.map(({ title }) => title);
       if (!removal || !sameValue(removal.titles, removing))
@@ -238,56 +154,13 @@ export class Sync {
       if (await isOnStageAnywhere()) throw cancelled();
     });
     this.differences.set(differences);
-    const { library } = await this.libraryFile.read();
-    return {
-      ...at,
-      ...(await this.snap({ ...at.record, bases: [base] }, library, theirs, signal)),
-      base,
-      common: theirs,
-    };
+    const merged = await this.positions.afterMerge(at, base, signal);
+    this.seen = merged.snapshot.stored;
+    return merged;
   }
 
-  private async push({ record, base, snapshot, theirs, revision, lostKeys }: Position, job: Job) {
-    const { userId, device } = record;
-    await this.sender.upload(lostKeys, snapshot, userId, job);
-    const onServer = Object.assign(
-      {},
-      ...(theirs?.parts ?? []).map(({ sizes }) => sizes),
-    ) as Part['sizes'];
-    const marks = new Set(Object.values(snapshot.inks).map(({ shared }) => shared?.sha256));
-    const available = (key: string) => key in onServer || snapshot.files.has(key) || marks.has(key);
-    const { library, heldBack } = sendable(snapshot.shared, joined(theirs?.parts ?? []), available);
-
-    let [latest, count] = [theirs, record.count];
-    if (differs(library, theirs)) {
-      const counts = { ...theirs?.root.counts, [device]: ++count };
-      latest = await this.versions.write(
-        library,
-        { ...onServer, ...snapshot.sizes },
-        counts,
-        theirs,
-      );
-      const fileKeys = this.sender.changeFrom(theirs, latest);
-      await this.sender.upload([...fileKeys.added, latest.key], snapshot, userId, job);
-      const sent = [...base.sent, { count, key: latest.key }];
-      await this.store.save({ ...record, count, bases: [{ ...base, sent }] });
-      await this.sender.put(
-        { parentRevision: revision, manifestKey: latest.key, fileKeys },
-        userId,
-        job.signal,
-      );
-    }
-    // A version that was sent earlier may still be on its way, until one that was sent later is taken.
-    const sent = latest === theirs ? base.sent : [];
-    await this.store.save({
-      ...record,
-      count,
-      bases: [{ ...base, key: latest?.key ?? null, sent }],
-    });
-    if (sent.length === 0) {
-      const needed = latest ? [latest.key, ...filesOfVersion(latest)] : [];
-      await this.versions.keepOnly(new Set([...needed, ...Object.keys(snapshot.sizes)]));
-    }
+  private async push(at: Position, job: Job): Promise<void> {
+    const heldBack = await this.sender.send(at, job);
     this.note({ waiting: heldBack.length > 0 });
     if (heldBack.length === 0) return;
     const titles = someOf(heldBack.map(({ title }) => title));

@@ -57,7 +57,7 @@ export class Versions {
   }
 
   /** The library as a version that follows `parent`, whose unchanged parts it shares. */
-  async write(library: Library, sizes: Sizes, counts: Root['counts'], parent: Version | null) {
+  async write(library: Library, sizes: Sizes, latest: Root['latest'], parent: Version | null) {
     const made: [string, Blob][] = [];
     const pack = async (value: unknown) => {
       const { key, read } = await gzipped(JSON.stringify(value));
@@ -74,7 +74,7 @@ export class Versions {
       keys.push(key);
       parts.push(part);
     }
-    const root = { format: FORMAT, counts, parts: keys };
+    const root = { format: FORMAT, latest, parts: keys };
     const version: Version = { key: await pack(root), root, parts };
     await this.store.keep(made);
     return version;
