@@ -10,7 +10,7 @@ const tests = ['**/*.spec.ts', '**/*.fake.ts'];
 /** Each layer's subjects. One may import only those before it, so that no two import each other. */
 const SUBJECTS = {
   'src/app/models':
-    'formats merge api subscription library import ink tempo pages scan settings chordpro stage search repertoire books bundle other-apps sharing backup sync pdf-out',
+    'formats merge api subscription library import ink tempo pages scan settings chordpro chart-ink stage search repertoire books bundle other-apps sharing backup sync pdf-out',
   'src/app/services':
     'tasks storage device subscription library charts repertoire pages scan import books bundle other-apps stage billing account sharing backup sync pdf-out',
   'server/services': 'database storage outside accounts content',

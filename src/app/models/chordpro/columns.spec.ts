@@ -1,5 +1,5 @@
 import { expect, it } from 'vitest';
-import { keptTop } from './anchors/scroll';
+import { keptTop } from './scroll';
 import { fillColumns, onSpread, savesATurn } from './columns';
 import { parseChart } from './parse';
 

@@ -3,6 +3,7 @@ import { integerIn, numberIn, storedText } from '../fields';
 
 /** No chart has more lines or letters than its file has bytes. */
 const Index = integerIn(0, 2 ** 20);
+const Ems = numberIn({ min: 0.01, max: 10_000 });
 
 /** One letter or bracket of a chart. Spaces are not counted. */
 const SpotSchema = v.object({
@@ -20,7 +21,9 @@ const SpotAnchorSchema = v.object({
   format: v.optional(v.literal(2)),
   spot: SpotSchema,
   /** A ring or a line marks everything up to `last`, which was `ems` wide. A note marks nothing. */
-  span: v.optional(v.object({ last: SpotSchema, ems: numberIn({ min: 0.01, max: 10_000 }) })),
+  span: v.optional(v.object({ last: SpotSchema, ems: Ems })),
+  /** A mark over several lines holds all of them up to `last`. They took up this many ems. */
+  block: v.optional(v.object({ last: SpotSchema, width: Ems, height: Ems })),
 });
 export type SpotAnchor = v.InferOutput<typeof SpotAnchorSchema>;
 
@@ -35,6 +38,6 @@ const WordAnchorSchema = v.object({
 });
 export type WordAnchor = v.InferOutput<typeof WordAnchorSchema>;
 
-/** What a stroke on a chart belongs to. */
+/** What a mark on a chart belongs to. */
 export const AnchorSchema = v.union([SpotAnchorSchema, WordAnchorSchema]);
 export type Anchor = v.InferOutput<typeof AnchorSchema>;

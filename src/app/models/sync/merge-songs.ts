@@ -1,5 +1,5 @@
 // Merges the songs of two devices, down to their charts' lines and their marks.
-import { carryStrokes } from '../chordpro/anchor';
+import { carryMarks } from '../chart-ink/carry';
 import * as v from 'valibot';
 import { cutTo, sameValue } from '../fields';
 import type { Mark } from '../ink/mark';
@@ -69,7 +69,7 @@ function mergeSheet(sheets: Versions<Sheet>, contents: Contents): Partial<Sheet>
 
   // A chart's marks belong to one version of its text, so all three sets move to the merged one.
   const marksOf = (sheet: Sheet) =>
-    carryStrokes(marks.get(sheet.ink ?? '') ?? [], textOf(sheet) ?? text.merged, text.merged);
+    carryMarks(marks.get(sheet.ink ?? '') ?? [], textOf(sheet) ?? text.merged, text.merged);
   const ink = newId();
   marks.set(ink, merge(MARKS, base && marksOf(base), marksOf(mine), marksOf(theirs)).merged);
   if (!isChart(mine)) return { ink };

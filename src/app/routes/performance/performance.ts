@@ -15,6 +15,7 @@ import { type Keystroke, useOnStage } from '../../models/settings/pedal';
 import type { Movement, Zone } from '../../models/stage/gesture-reader';
 import { SettingsStore } from '../../services/library/settings-store';
 import { AutoScroll } from '../../services/stage/auto-scroll';
+import { HeldMark } from '../../services/stage/held-mark';
 import { InkHistory } from '../../services/stage/ink-history';
 import { Metronome } from '../../services/stage/metronome';
 import { Pedal } from '../../services/stage/pedal';
@@ -59,6 +60,7 @@ function focusedField(): HTMLElement | null {
   ],
   providers: [
     AutoScroll,
+    HeldMark,
     InkHistory,
     Metronome,
     OpenPanel,

@@ -36,9 +36,9 @@ export class ChartMarks {
     const oldText = marks.length > 0 ? await this.textOf(old.file) : null;
     if (oldText === null) return { library: withInk(old.ink) };
 
-    const { carryStrokes } = await import('../../models/chordpro/anchor');
+    const { carryMarks } = await import('../../models/chart-ink/carry');
     const name = crypto.randomUUID();
-    const ink = new Map([[name, carryStrokes(marks, oldText, await text.text())]]);
+    const ink = new Map([[name, carryMarks(marks, oldText, await text.text())]]);
     return { library: withInk(name), ink };
   }
 

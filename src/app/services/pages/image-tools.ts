@@ -1,7 +1,7 @@
 import { Injectable } from '@angular/core';
 import { type Remote, transfer } from 'comlink';
 import { type Rect, sameSize, shrunkToFit, type Size } from '../../models/geometry';
-import type { Stroke } from '../../models/ink/stroke';
+import type { Mark } from '../../models/ink/mark';
 import { WHOLE_PAGE } from '../../models/library/page';
 import type { Gap } from '../../models/pages/survey/gaps';
 import type { Rotation } from '../../models/pages/page-rotation';
@@ -75,14 +75,14 @@ export class ImageTools {
     return twins;
   }
 
-  ink(strokes: readonly Stroke[], size: Size): Promise<ImageBitmap> {
-    return this.decoder.run((tools) => tools.ink(strokes, size));
+  ink(marks: readonly Mark[], size: Size): Promise<ImageBitmap> {
+    return this.decoder.run((tools) => tools.ink(marks, size));
   }
 
-  async withInk(page: ImageBitmap, strokes: readonly Stroke[]): Promise<ImageBitmap> {
-    if (strokes.length === 0) return page;
+  async withInk(page: ImageBitmap, marks: readonly Mark[]): Promise<ImageBitmap> {
+    if (marks.length === 0) return page;
     const size = { width: page.width, height: page.height };
-    return this.decoder.run((tools) => tools.ink(strokes, size, transfer(page, [page])));
+    return this.decoder.run((tools) => tools.ink(marks, size, transfer(page, [page])));
   }
 
   /** Upright, on white, and no larger than the box. */

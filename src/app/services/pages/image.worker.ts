@@ -1,7 +1,7 @@
 // Decoding, scaling and encoding happen here, so that they never hold up a page turn.
 import { expose, transfer } from 'comlink';
 import { type Rect, sameSize, shrunkToFit, type Size } from '../../models/geometry';
-import type { Stroke } from '../../models/ink/stroke';
+import type { Mark } from '../../models/ink/mark';
 import { WHOLE_PAGE } from '../../models/library/page';
 import { gutterOf, printedBox } from '../../models/pages/survey/content';
 import { type Gap, gapsOf, SURVEY_BOX } from '../../models/pages/survey/gaps';
@@ -66,9 +66,9 @@ const tools = {
     return transfer(result, [result]);
   },
 
-  ink(strokes: readonly Stroke[], size: Size, page?: ImageBitmap): ImageBitmap {
+  ink(marks: readonly Mark[], size: Size, page?: ImageBitmap): ImageBitmap {
     const canvas = page ? paint(page, size) : new OffscreenCanvas(size.width, size.height);
-    paintInk(granted(canvas.getContext('2d')), strokes, size);
+    paintInk(granted(canvas.getContext('2d')), marks, size);
     const image = canvas.transferToImageBitmap();
     return transfer(image, [image]);
   },

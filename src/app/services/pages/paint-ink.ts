@@ -1,16 +1,31 @@
 import type { Size } from '../../models/geometry';
-import { colourOf, INK_COLOURS, pointsOf, smoothPath, type Stroke } from '../../models/ink/stroke';
+import { type Drawing, drawingsOf, textFont } from '../../models/ink/drawing';
+import type { Mark } from '../../models/ink/mark';
 
-/** Draws strokes on a canvas that covers their page. */
-export function paintInk(
-  context: CanvasRenderingContext2D | OffscreenCanvasRenderingContext2D,
-  strokes: readonly Stroke[],
-  size: Size,
-): void {
-  context.lineCap = context.lineJoin = 'round';
-  for (const stroke of strokes) {
-    context.strokeStyle = colourOf(stroke, INK_COLOURS);
-    context.lineWidth = stroke.width * size.width;
-    context.stroke(new Path2D(smoothPath(pointsOf(stroke, size))));
+type Context = CanvasRenderingContext2D | OffscreenCanvasRenderingContext2D;
+
+function paint(context: Context, drawing: Drawing): void {
+  context.globalAlpha = drawing.opacity;
+  if (drawing.kind === 'line') {
+    context.strokeStyle = drawing.colour;
+    context.lineWidth = drawing.width;
+    return context.stroke(new Path2D(drawing.path));
   }
+  context.save();
+  context.fillStyle = drawing.colour;
+  context.transform(...drawing.matrix);
+  if (drawing.kind === 'fill') context.fill(new Path2D(drawing.path));
+  else {
+    context.font = textFont(drawing.size);
+    context.scale(drawing.length / (context.measureText(drawing.text).width || 1), 1);
+    context.fillText(drawing.text, 0, 0);
+  }
+  context.restore();
+}
+
+/** Draws marks on a canvas that covers their page. */
+export function paintInk(context: Context, marks: readonly Mark[], size: Size): void {
+  context.lineCap = context.lineJoin = 'round';
+  for (const drawing of drawingsOf(marks, size)) paint(context, drawing);
+  context.globalAlpha = 1;
 }

@@ -14,6 +14,7 @@ export interface SheetEdit {
 interface Step {
   readonly at: SlotPosition;
   readonly changes: readonly SheetEdit[];
+  readonly series?: object;
 }
 
 function apply(changes: readonly SheetEdit[]): void {
@@ -32,11 +33,21 @@ export class InkHistory {
 
   readonly canUndo = computed(() => this.done().length > 0);
   readonly canRedo = computed(() => this.undone().length > 0);
+  /** How many times Undo or Redo has been used. */
+  readonly reversals = signal(0);
 
-  make(changes: readonly SheetEdit[]): void {
+  /** Changes of one `series`, such as the keys of one text, replace the same marks, and are undone as one. */
+  make(changes: readonly SheetEdit[], series?: object): void {
     if (changes.length === 0) return;
     apply(changes);
-    this.done.update((steps) => [...steps, { at: this.playhead.slotPosition(), changes }]);
+    const last = this.done().at(-1);
+    const earlier = series && last?.series === series ? last.changes : undefined;
+    const step = {
+      at: this.playhead.slotPosition(),
+      changes: changes.map((c, i) => ({ ...c, removed: earlier?.[i]?.removed ?? c.removed })),
+      series,
+    };
+    this.done.update((steps) => [...(earlier ? steps.slice(0, -1) : steps), step]);
     this.undone.set([]);
   }
 
@@ -57,6 +68,7 @@ export class InkHistory {
     if (!step) return;
     const changes = step.changes.map((c) => ({ ...c, added: c.removed, removed: c.added }));
     apply(changes);
+    this.reversals.update((count) => count + 1);
     from.update((steps) => steps.slice(0, -1));
     to.update((steps) => [...steps, { ...step, changes }]);
     this.playhead.returnTo(step.at);

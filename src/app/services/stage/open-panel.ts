@@ -23,6 +23,7 @@ const PANELS = {
   speed: { kind: 'control', ofOneSong: true },
   view: { kind: 'control', ofOneSong: true },
   colour: { kind: 'control', ofOneSong: true },
+  marks: { kind: 'control', ofOneSong: false },
 } as const;
 
 export type PanelName = keyof typeof PANELS;

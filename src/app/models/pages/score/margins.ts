@@ -1,7 +1,7 @@
 // The box that Trim margins keeps. All lengths are from 0 to 1 across and down a shown page.
 import { boundsOf, clamp, overlap, type Point, type Rect, type Size } from '../../geometry';
 import type { Mark } from '../../ink/mark';
-import { inkBounds } from '../../ink/stroke';
+import { markBounds } from '../../ink/bounds';
 import { LEAST_PART, WHOLE_PAGE } from '../../library/page';
 import type { ShownPage } from '../../library/page-order';
 import { shownMarks } from './page-marks';
@@ -35,7 +35,7 @@ export function withSide(box: Rect, side: Side, to: number): Rect {
 /** The box around each of the player's marks on an untrimmed page, which has the shape `shown`. */
 export function markBoxes(marks: readonly Mark[], page: ShownPage, shown: Size): Rect[] {
   return shownMarks(marks, page, shown)
-    .map((mark) => inkBounds(mark, shown))
+    .map((mark) => markBounds(mark, shown))
     .map(({ x, y, width, height }) => ({
       x: x / shown.width,
       y: y / shown.height,

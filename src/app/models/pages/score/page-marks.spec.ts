@@ -1,7 +1,6 @@
 import { expect, test } from 'vitest';
-import { strokeIn } from '../../ink/stroke';
 import { turnedSize } from '../page-rotation';
-import { shownMarks, storedLine, storedMarks } from './page-marks';
+import { markOnPage, markOnScreen, shownMarks, storedMarks } from './page-marks';
 
 const near = (numbers) => numbers.map((number) => expect.closeTo(number));
 
@@ -22,9 +21,11 @@ test.each([
     };
     const paper = { x: 30, y: 50, ...size };
     const touch = { x: paper.x + at[0] * paper.width, y: paper.y + at[1] * paper.height };
-    const { frame, points } = storedLine([touch], paper, { rotation, part });
-    const stored = strokeIn(frame, points, 5);
+    const stored = markOnPage({ points: [touch.x, touch.y], width: 5 }, paper, { rotation, part });
     expect(stored).toEqual({ points: [0.1, 0.25], width: 5 / 500 });
+    expect(markOnScreen(stored, paper, { rotation, part }).points).toEqual(
+      near([touch.x, touch.y]),
+    );
 
     const [shown] = shownMarks([stored], { rotation, part }, paper);
     expect([...shown.points, shown.width * paper.width]).toEqual(near([...at, 5]));

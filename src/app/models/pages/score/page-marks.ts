@@ -1,7 +1,8 @@
 // Marks are stored on the whole page, before it was rotated, cut or trimmed. These functions take
 // them to what is shown and back, so that they stay on their notes.
 import type { Point, Rect, Size } from '../../geometry';
-import type { Mark } from '../../ink/mark';
+import { intoFrame, outOfFrame } from '../../ink/frame';
+import { type Mark, movedMark } from '../../ink/mark';
 import { type PagePicture, WHOLE_PAGE } from '../../library/page';
 import { turnedPoint, turnedSize } from '../page-rotation';
 
@@ -24,45 +25,32 @@ function storedSize(shown: Size, { rotation, part = WHOLE_PAGE }: Framing): Size
   return turnedSize(whole, rotation);
 }
 
-/** The one place that moves a page's marks. `scale` multiplies what is a share of the page's width. */
-function movedMarks(marks: readonly Mark[], move: (point: Point) => Point, scale: number): Mark[] {
-  return marks.map((mark) => ({
-    ...mark,
-    width: mark.width * scale,
-    points: mark.points.flatMap((x, index, all) => {
-      if (index % 2 === 1) return [];
-      const point = move({ x, y: all[index + 1] ?? 0 });
-      return [point.x, point.y];
-    }),
-  }));
-}
-
 /** Stored marks as they lie on what is shown, which has the shape `shown`. Some may lie outside it. */
 export function shownMarks(marks: readonly Mark[], page: Framing, shown: Size): readonly Mark[] {
   if (page.rotation === 0 && (page.part ?? WHOLE_PAGE) === WHOLE_PAGE) return marks;
   const scale = storedSize(shown, page).width / shown.width;
-  return movedMarks(marks, (point) => shownPoint(point, page), scale);
+  return marks.map((mark) => movedMark(mark, (point) => shownPoint(point, page), scale));
 }
 
 /** The reverse of `shownMarks`. */
 export function storedMarks(marks: readonly Mark[], page: Framing, shown: Size): Mark[] {
   const scale = shown.width / storedSize(shown, page).width;
-  return movedMarks(marks, (point) => storedPoint(point, page), scale);
+  return marks.map((mark) => movedMark(mark, (point) => storedPoint(point, page), scale));
 }
 
-/** A line drawn on the screen, where `paper` shows the page, as if drawn on the stored page. */
-export function storedLine(
-  points: readonly Point[],
-  paper: Rect,
-  page: Framing,
-): { frame: Rect; points: Point[] } {
+/** A mark on the screen, where `paper` shows the page, as it is stored. */
+export function markOnPage(mark: Mark, paper: Rect, page: Framing): Mark {
   const size = storedSize(paper, page);
-  return {
-    frame: { x: 0, y: 0, ...size },
-    points: points.map(({ x, y }) => {
-      const shown = { x: (x - paper.x) / paper.width, y: (y - paper.y) / paper.height };
-      const stored = storedPoint(shown, page);
-      return { x: stored.x * size.width, y: stored.y * size.height };
-    }),
-  };
+  const onStoredPage = movedMark(mark, ({ x, y }) => {
+    const shown = { x: (x - paper.x) / paper.width, y: (y - paper.y) / paper.height };
+    const stored = storedPoint(shown, page);
+    return { x: stored.x * size.width, y: stored.y * size.height };
+  });
+  return intoFrame(onStoredPage, { x: 0, y: 0, ...size });
+}
+
+/** The reverse of `markOnPage`. */
+export function markOnScreen(mark: Mark, paper: Rect, page: Framing): Mark {
+  const [shown = mark] = shownMarks([mark], page, paper);
+  return outOfFrame(shown, paper);
 }

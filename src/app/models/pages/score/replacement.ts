@@ -1,7 +1,7 @@
 // Replace music: a song takes the pages of a new file, and carries over what belonged to the old.
 import { overlap } from '../../geometry';
 import type { Mark } from '../../ink/mark';
-import { inkBounds } from '../../ink/stroke';
+import { markBounds } from '../../ink/bounds';
 import { type Page, type Score, WHOLE_PAGE } from '../../library/page';
 import {
   numberedPages,
@@ -40,7 +40,7 @@ function marksOn(page: ShownPage, marks: MarksByPage): readonly Mark[] {
   const shown = shownMarks(marks.get(page.id) ?? [], page, A4);
   if (!page.half) return shown;
   return shown.filter((mark) => {
-    const bounds = inkBounds(mark, WHOLE_PAGE);
+    const bounds = markBounds(mark);
     return overlap(bounds, WHOLE_PAGE) && (page.half === 'left' || bounds.x > 0);
   });
 }

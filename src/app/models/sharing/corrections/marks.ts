@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { carryStrokes } from '../../chordpro/anchor';
+import { carryMarks } from '../../chart-ink/carry';
 import { sameValue } from '../../fields';
 import { distinctMarks, type Mark, MarkSchema } from '../../ink/mark';
 import { byId, merge, quiet } from '../../merge/merge';
@@ -16,7 +16,7 @@ const indexOf = (marks: readonly Mark[]) => new Map(marks.map((mark) => [mark.id
 export function carried(marks: readonly Mark[], from: string, to: string): Mark[] {
   if (from === to) return [...marks];
   // Parsing puts the fields in their stored order, so that equal marks compare as equal.
-  return carryStrokes(marks, from, to).map((mark) => v.parse(MarkSchema, mark));
+  return carryMarks(marks, from, to).map((mark) => v.parse(MarkSchema, mark));
 }
 
 /** The marks that the recipient made or changed, as opposed to those that came from the sender. */

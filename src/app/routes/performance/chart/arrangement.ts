@@ -1,4 +1,4 @@
-import type { Landmark } from '../../../models/chordpro/anchors/scroll';
+import type { Landmark } from '../../../models/chordpro/scroll';
 import {
   COLUMN_EMS,
   type ColumnPlace,

@@ -1,4 +1,4 @@
-import { keptTop } from '../../../models/chordpro/anchors/scroll';
+import { keptTop } from '../../../models/chordpro/scroll';
 import { onSpread } from '../../../models/chordpro/columns';
 import { clamp } from '../../../models/geometry';
 import type { Arrangement } from './arrangement';

@@ -26,7 +26,7 @@ import { StageCharts } from '../../../services/stage/stage-charts';
 import { StageKeys } from '../../../services/stage/stage-keys';
 import { ChartSheet } from '../../chart-sheet/chart-sheet';
 import { arrange, type Arrangement, FOOT_PX, HEAD_PX } from './arrangement';
-import { ChartInk } from './chart-ink';
+import { ChartInk } from '../ink/chart-ink';
 import { ChartScroller } from './chart-scroller';
 
 /** A turn forward comes to a chart's head, and a turn back to its foot. */

@@ -1,54 +1,40 @@
 import {
+  afterEveryRender,
   Component,
-  computed,
   DestroyRef,
   ElementRef,
   inject,
   input,
-  output,
   viewChild,
 } from '@angular/core';
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
 import type { Point } from '../../../models/geometry';
-import {
-  colourOf,
-  erases,
-  NIB_WIDTH_PX,
-  smoothPath,
-  type Stroke,
-  strokeIn,
-} from '../../../models/ink/stroke';
-import { type SheetEdit, InkHistory } from '../../../services/stage/ink-history';
+import { markBounds } from '../../../models/ink/bounds';
+import { HeldMark } from '../../../services/stage/held-mark';
+import { InkHistory } from '../../../services/stage/ink-history';
+import type { InkSurface } from '../../../services/stage/paper';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { Playhead } from '../../../services/stage/playhead';
-import type { InkSheet } from '../../../services/library/ink-sheet';
-import type { InkSurface } from './ink-surface';
-
-interface Nib extends Pick<Stroke, 'color' | 'highlight'> {
-  readonly widthPx: number;
-}
+import { markSvg, svgElement } from './mark-svg';
+import { drawing, erasing, type PenAction, placingSymbol, selecting, typing } from './pen-actions';
 
 interface Gesture {
   readonly pointer: PointerEvent;
-  /** What it draws with. Null while it erases. */
-  readonly nib: Nib | null;
-  readonly points: Point[];
-  readonly erased: Map<InkSheet, Stroke[]>;
+  readonly action: PenAction;
 }
 
+const pointOf = ({ clientX: x, clientY: y }: PointerEvent): Point => ({ x, y });
+
 /**
- * Covers the music while the pen or the eraser is on. The line being drawn has a layer to itself,
- * so its cost does not depend on the ink that is there already.
+ * Covers the music while a drawing tool is on. The mark under the pen has a layer to itself, so its
+ * cost does not depend on the ink that is there already.
  */
 @Component({
   selector: 'app-ink-layer',
   template: `
     <svg aria-hidden="true">
-      <path
-        #line
-        [attr.stroke]="colourOf(nib(), surface().colours)"
-        [attr.stroke-width]="nib().widthPx"
-      />
+      <g #preview />
+      <g #outline class="outline" />
     </svg>
   `,
   styles: `
@@ -71,6 +57,11 @@ interface Gesture {
       pointer-events: none;
       will-change: transform;
     }
+    .outline {
+      stroke: var(--hot);
+      stroke-width: 2;
+      stroke-dasharray: 4 5;
+    }
   `,
   host: {
     '(pointerdown)': 'down($event)',
@@ -84,38 +75,33 @@ interface Gesture {
 })
 export class InkLayer {
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
-  private readonly line = viewChild.required<ElementRef<SVGPathElement>>('line');
+  private readonly preview = viewChild.required<ElementRef<SVGElement>>('preview');
+  private readonly outline = viewChild.required<ElementRef<SVGElement>>('outline');
   private readonly pen = inject(PenTool);
+  private readonly held = inject(HeldMark);
   private readonly history = inject(InkHistory);
   private gesture: Gesture | null = null;
 
   readonly surface = input.required<InkSurface>();
-  readonly touched = output();
-
-  protected readonly colourOf = colourOf;
-  protected readonly nib = computed<Nib>(() =>
-    this.pen.tool() === 'highlighter'
-      ? { color: this.pen.colour(), highlight: true, widthPx: NIB_WIDTH_PX.highlighter }
-      : { color: this.pen.colour(), widthPx: NIB_WIDTH_PX.pen },
-  );
 
   constructor() {
     inject(Playhead)
       .leaving.pipe(takeUntilDestroyed())
-      .subscribe(() => this.finish());
-    inject(DestroyRef).onDestroy(() => this.finish());
+      .subscribe(() => this.finish(false));
+    inject(DestroyRef).onDestroy(() => this.finish(false));
+    // The keyboard, a panel or a rotation may have moved the held mark.
+    afterEveryRender({ read: () => this.outlineHeld() });
   }
 
   protected down(event: PointerEvent): void {
     this.dropPalm();
     if (this.gesture || event.button !== 0 || !this.pen.mayDraw(event)) return;
+    const action = this.actionAt(pointOf(event));
+    if (!action) return this.held.release();
     this.host.setPointerCapture(event.pointerId);
-    const { left, top } = this.host.getBoundingClientRect();
-    this.line().nativeElement.setAttribute('transform', `translate(${-left} ${-top})`);
-    const nib = this.pen.tool() === 'eraser' ? null : this.nib();
-    this.gesture = { pointer: event, nib, points: [], erased: new Map() };
-    this.extend(this.gesture, [event]);
-    this.touched.emit();
+    this.alignWithWindow(this.preview().nativeElement);
+    this.gesture = { pointer: event, action };
+    this.extend(action, [event]);
   }
 
   protected move(event: PointerEvent): void {
@@ -123,41 +109,35 @@ export class InkLayer {
     if (event.pointerId !== this.gesture?.pointer.pointerId) return;
     // A stylus reports several samples a frame. Safari before 18.2 does not hand them over.
     const samples = 'getCoalescedEvents' in event ? event.getCoalescedEvents() : [];
-    this.extend(this.gesture, samples.length > 0 ? samples : [event]);
+    this.extend(this.gesture.action, samples.length > 0 ? samples : [event]);
   }
 
   protected up(event: PointerEvent): void {
     if (event.pointerId !== this.gesture?.pointer.pointerId) return;
     // The system cancels a touch when it decides that it was a palm.
     if (event.type === 'pointercancel' && event.pointerType === 'touch') this.drop();
-    else this.finish();
+    else this.finish(true);
   }
 
-  /** Saves the stroke or the erasure under way, which must be before the music under it changes. */
-  private finish(): void {
-    if (!this.gesture) return;
-    const { nib, points, erased } = this.gesture;
-    const erasures = [...erased].map(([sheet, removed]) => ({ sheet, added: [], removed }));
-    this.history.make(nib ? this.drawn(nib, points) : erasures);
+  private actionAt(start: Point): PenAction | undefined {
+    const [tool, nib, surface] = [this.pen.tool(), this.pen.nib(), this.surface()];
+    if (tool === 'pen' || tool === 'highlighter') return drawing(surface, nib);
+    if (tool === 'eraser') return erasing(surface);
+    const paper = surface.paperAt(start);
+    if (!paper) return undefined;
+    if (tool === 'symbol') return placingSymbol(paper, nib, this.pen.symbol(), start);
+    if (tool === 'text') return typing(paper, nib, start, this.held);
+    return selecting(paper, start, this.held);
+  }
+
+  /** Saves what is under way, which must be before the music under it changes. */
+  private finish(lifted: boolean): void {
+    const action = this.gesture?.action;
+    if (!action) return;
     this.drop();
-  }
-
-  private drawn({ widthPx, ...ink }: Nib, line: readonly Point[]): SheetEdit[] {
-    return this.surface()
-      .place(line)
-      .map(({ sheet, frame, points, anchor }) => ({
-        sheet,
-        added: [
-          {
-            kind: 'stroke',
-            id: crypto.randomUUID(),
-            ...ink,
-            ...strokeIn(frame, points, widthPx),
-            anchor,
-          },
-        ],
-        removed: [],
-      }));
+    const edits = action.finish(lifted);
+    if (edits.length > 0) this.held.release();
+    this.history.make(edits);
   }
 
   /** A hand lands before the stylus does, and spreads. What it began is taken back. */
@@ -169,26 +149,27 @@ export class InkLayer {
   }
 
   private drop(): void {
-    for (const sheet of this.gesture?.erased.keys() ?? []) sheet.erasing.set(new Set());
+    this.gesture?.action.end?.();
     this.gesture = null;
-    this.line().nativeElement.removeAttribute('d');
+    this.preview().nativeElement.replaceChildren();
   }
 
-  private extend(gesture: Gesture, samples: readonly PointerEvent[]): void {
-    for (const { clientX: x, clientY: y } of samples) {
-      if (!gesture.nib) this.erase(gesture, gesture.points.at(-1) ?? { x, y }, { x, y });
-      gesture.points.push({ x, y });
-    }
-    if (gesture.nib) this.line().nativeElement.setAttribute('d', smoothPath(gesture.points));
+  private extend(action: PenAction, samples: readonly PointerEvent[]): void {
+    for (const sample of samples) action.extend(pointOf(sample));
+    const mark = action.preview?.();
+    if (mark) this.preview().nativeElement.replaceChildren(markSvg(mark, this.surface().colours));
   }
 
-  private erase({ erased }: Gesture, from: Point, to: Point): void {
-    for (const { sheet, stroke, frame } of this.surface().strokesNear(to)) {
-      if (!erases(from, to, stroke, frame)) continue;
-      // What is on screen may be a turned or wrapped copy, and Undo needs the stroke as stored.
-      const stored = sheet.marks().filter(({ id }) => id === stroke.id);
-      erased.set(sheet, [...(erased.get(sheet) ?? []), ...stored]);
-      sheet.erasing.update((ids) => new Set(ids).add(stroke.id));
-    }
+  private outlineHeld(): void {
+    const [held, group] = [this.held.held(), this.outline().nativeElement];
+    const mark = held?.paper.onScreen(this.held.current() ?? held.mark);
+    if (!mark) return group.replaceChildren();
+    this.alignWithWindow(group);
+    group.replaceChildren(svgElement('rect', { ...markBounds(mark) }));
+  }
+
+  private alignWithWindow(group: SVGElement): void {
+    const { left, top } = this.host.getBoundingClientRect();
+    group.setAttribute('transform', `translate(${-left} ${-top})`);
   }
 }

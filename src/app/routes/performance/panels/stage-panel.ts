@@ -3,6 +3,7 @@ import { playedPages } from '../../../models/library/page-order';
 import { Playhead } from '../../../services/stage/playhead';
 import type { ChartView } from '../chart/chart-view';
 import { ColourPanel } from '../tools/colour-panel';
+import { MarksPanel } from '../tools/marks-panel';
 import { MetronomePanel } from '../tools/metronome-panel';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { SpeedPanel } from '../tools/speed-panel';
@@ -19,6 +20,7 @@ import { SetlistPanel } from './setlist-panel';
   imports: [
     ColourPanel,
     CorrectionPanel,
+    MarksPanel,
     MetronomePanel,
     NotesPanel,
     PagePanel,
@@ -37,6 +39,8 @@ import { SetlistPanel } from './setlist-panel';
       <app-view-panel />
     } @else if (panel.name() === 'colour') {
       <app-colour-panel (chosen)="panel.close()" />
+    } @else if (panel.name() === 'marks') {
+      <app-marks-panel />
     } @else if (panel.name() === 'correction') {
       <app-correction-panel [view]="chart()" />
     } @else if (slot && slot.song) {

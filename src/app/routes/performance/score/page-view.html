@@ -6,7 +6,7 @@
     [hidden]="!image()"
   ></canvas>
   @if (inkLayered() && image(); as image) {
-    <canvas [appPageInk]="strokes()" [size]="image.size" aria-hidden="true"></canvas>
+    <canvas [appPageInk]="marks()" [size]="image.size" aria-hidden="true"></canvas>
   }
 </div>
 @if (view().shown) {

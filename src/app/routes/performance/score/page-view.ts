@@ -11,6 +11,7 @@ import {
   untracked,
   viewChild,
 } from '@angular/core';
+import { sameValue } from '../../../models/fields';
 import {
   contains,
   type Point,
@@ -20,7 +21,7 @@ import {
   scaleToFit,
   type Size,
 } from '../../../models/geometry';
-import { sameStrokes, type Stroke } from '../../../models/ink/stroke';
+import type { Mark } from '../../../models/ink/mark';
 import { imageId } from '../../../models/library/page';
 import { shownMarks } from '../../../models/pages/score/page-marks';
 import type { StagePage } from '../../../models/pages/stage-pages';
@@ -34,7 +35,8 @@ import { OpenPanel } from '../../../services/stage/open-panel';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { noteFailure } from '../../../services/tasks/best-effort';
 import { showBitmap } from '../../parts/show-bitmap';
-import { PageInk } from './page-ink';
+import { PageInk } from '../ink/page-ink';
+import { PagePaper } from '../ink/page-paper';
 import { boxStyle, edgeStyle } from './page-style';
 import { inkOf } from '../../../models/library/sheet';
 
@@ -44,7 +46,7 @@ interface Painted {
   readonly content: string;
   readonly size: Size;
   /** As they are stored. */
-  readonly strokes: readonly Stroke[];
+  readonly marks: readonly Mark[];
 }
 
 /** A pinch or a rotation must rest this long before the page is rendered for it. */
@@ -114,16 +116,19 @@ export class PageView {
 
   readonly ink = computed(() => this.inks.sheet(inkOf(this.page())));
   /** As they lie on the screen. */
-  readonly strokes = computed(() =>
+  protected readonly marks = computed(() =>
     shownMarks(this.ink().marks(), this.page(), this.shapes.sizeOf(this.page())),
   );
+  readonly paper = computed(
+    () => new PagePaper(this.ink(), this.page(), () => this.frame(), this.marks),
+  );
   private readonly inkForImage = computed(() => (this.pen.tool() ? [] : this.ink().marks()), {
-    equal: sameStrokes,
+    equal: sameValue,
   });
   /** The ink that the image should have, while it has other ink. */
   private readonly inkDue = computed(() => {
-    const [image, strokes] = [this.image(), this.inkForImage()];
-    return image && !sameStrokes(image.strokes, strokes) ? strokes : null;
+    const [image, marks] = [this.image(), this.inkForImage()];
+    return image && !sameValue(image.marks, marks) ? marks : null;
   });
   protected readonly inkLayered = computed(() => !!this.pen.tool() || !!this.inkDue());
 
@@ -160,13 +165,15 @@ export class PageView {
     });
   }
 
-  /** Where the paper is, if this page can be seen at that point. In CSS pixels of the window. */
-  paperAt(point: Point): Rect | null {
-    if (!this.view().shown || !this.image()) return null;
-    const paper = this.canvas().nativeElement.getBoundingClientRect();
-    return contains(this.host.getBoundingClientRect(), point) && contains(paper, point)
-      ? paper
-      : null;
+  /** Whether the page can be seen at that point, in CSS pixels of the window. */
+  shows(point: Point): boolean {
+    if (!this.view().shown || !this.image()) return false;
+    return contains(this.host.getBoundingClientRect(), point) && contains(this.frame(), point);
+  }
+
+  private frame(): Rect {
+    const { x, y, width, height } = this.canvas().nativeElement.getBoundingClientRect();
+    return { x, y, width, height };
   }
 
   private reload(): void {
@@ -198,13 +205,13 @@ export class PageView {
   }
 
   private async paint(plain: ImageBitmap, signal: AbortSignal): Promise<void> {
-    const [page, content, strokes] = [this.page(), this.content(), this.inkForImage()];
+    const [page, content, marks] = [this.page(), this.content(), this.inkForImage()];
     const size = { width: plain.width, height: plain.height };
-    const bitmap = await this.tools.withInk(plain, shownMarks(strokes, page, size));
+    const bitmap = await this.tools.withInk(plain, shownMarks(marks, page, size));
     if (signal.aborted) bitmap.close();
     signal.throwIfAborted();
     this.shapes.learnSize(page, size);
     showBitmap(this.canvas().nativeElement, bitmap);
-    this.painted.set({ content, size, strokes });
+    this.painted.set({ content, size, marks });
   }
 }

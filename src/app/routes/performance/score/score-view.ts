@@ -1,10 +1,9 @@
 import { Component, computed, effect, inject, linkedSignal, viewChildren } from '@angular/core';
-import { contains, type Point, type Rect } from '../../../models/geometry';
-import { INK_COLOURS } from '../../../models/ink/stroke';
+import { contains, type Point } from '../../../models/geometry';
+import { INK_COLOURS } from '../../../models/ink/colours';
 import { inLanes, type Lane } from '../../../models/pages/lanes';
 import { clampZoom, type Pan, panToFollow } from '../../../models/pages/page-layout';
 import { listedBookmarks } from '../../../models/pages/score/finding-pages';
-import { storedLine } from '../../../models/pages/score/page-marks';
 import { pagesAround } from '../../../models/pages/preparation';
 import { isAbreast, type PageInView, pagesInView } from '../../../models/pages/page-turn';
 import {
@@ -17,9 +16,9 @@ import type { Movement } from '../../../models/stage/gesture-reader';
 import { PagePreparer } from '../../../services/pages/page-preparer';
 import { PageShapes } from '../../../services/pages/page-shapes';
 import { PdfOutlines } from '../../../services/pages/pdf-outlines';
+import type { InkSurface, Paper } from '../../../services/stage/paper';
 import { Playhead } from '../../../services/stage/playhead';
 import { SongViews } from '../../../services/stage/song-views';
-import type { InkSurface, PlacedStroke, StrokeOnScreen } from '../ink/ink-surface';
 import { RULE_PX } from './page-style';
 import { PageView } from './page-view';
 import { playedPages } from '../../../models/library/page-order';
@@ -106,28 +105,10 @@ export class ScoreView implements InkSurface {
     });
   }
 
-  /** A line that crosses onto another page becomes a stroke on each. */
-  place(points: readonly Point[]): PlacedStroke[] {
-    const runs: { view: PageView; paper: Rect; points: Point[] }[] = [];
-    let run: (typeof runs)[number] | null = null;
-    for (const point of points) {
-      const under = this.pageAt(point);
-      if (!under) run = null;
-      else if (run?.view === under.view) run.points.push(point);
-      else runs.push((run = { ...under, points: [point] }));
-    }
-    return runs.map(({ view, paper, points: line }) => ({
-      sheet: view.ink(),
-      ...storedLine(line, paper, view.view().page),
-    }));
-  }
-
-  /** On a rotated or trimmed page they are moved copies, with the ids of the stored ones. */
-  strokesNear(point: Point): StrokeOnScreen[] {
-    const under = this.pageAt(point);
-    if (!under) return [];
-    const { view, paper: frame } = under;
-    return view.strokes().map((stroke) => ({ sheet: view.ink(), frame, stroke }));
+  paperAt(point: Point): Paper | undefined {
+    return this.pageViews()
+      .find((view) => view.shows(point))
+      ?.paper();
   }
 
   /** Zooms and pans so that the music stays under the fingers. */
@@ -160,13 +141,5 @@ export class ScoreView implements InkSurface {
     if (!isAbreast(area)) return { x: this.panX(), y: scroll };
     const pan = this.dragged().get(page) ?? { x: 0.5, y: scroll };
     return page === this.reading() ? { x: pan.x, y: scroll } : pan;
-  }
-
-  private pageAt(point: Point): { view: PageView; paper: Rect } | null {
-    for (const view of this.pageViews()) {
-      const paper = view.paperAt(point);
-      if (paper) return { view, paper };
-    }
-    return null;
   }
 }

@@ -50,9 +50,20 @@
   }
 }
 
-/* The drawing tools share the toolbar's row, and need the room. */
+.symbol {
+  width: 26px;
+  fill: currentcolor;
+}
+
+/* The drawing tools need the room. */
+@media (width < 810px) {
+  .drawing .view {
+    display: none;
+  }
+}
+
 @media (600px < width < 760px) {
-  .view.drawing {
+  .drawing .speed {
     display: none;
   }
 }

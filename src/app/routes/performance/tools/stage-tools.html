@@ -1,4 +1,4 @@
-<div appFading role="toolbar" aria-label="Tools">
+<div appFading role="toolbar" aria-label="Tools" [class.drawing]="pen.tool()">
   <button appTool="Pen" [attr.aria-pressed]="pen.tool() === 'pen'" (click)="pen.toggle('pen')">
     <ion-icon name="pen" />
   </button>
@@ -18,6 +18,18 @@
       <path d="M4 15c3-9 6-10 7-4s4 5 11-4" />
     </svg>
   </button>
+  @if (pen.tool()) {
+    <button
+      appTool="Symbols and text"
+      [class.live]="adding()"
+      [attr.aria-expanded]="panel.name() === 'marks'"
+      (click)="toggleMarks()"
+    >
+      <svg class="symbol" [attr.viewBox]="'0 0 ' + fermata.width + ' ' + fermata.height">
+        <path [attr.d]="fermata.path" />
+      </svg>
+    </button>
+  }
   <button
     appTool="Metronome"
     [class.live]="metronome.running()"
@@ -29,7 +41,6 @@
   <button
     appTool="View"
     class="view"
-    [class.drawing]="pen.tool()"
     [attr.aria-expanded]="panel.name() === 'view'"
     (click)="panel.toggle('view')"
   >
@@ -46,6 +57,7 @@
     </button>
     <button
       appTool="Scroll speed"
+      class="speed"
       [attr.aria-expanded]="panel.name() === 'speed'"
       (click)="panel.toggle('speed')"
     >

@@ -1,7 +1,8 @@
-import { Component, inject } from '@angular/core';
+import { Component, computed, effect, inject, untracked } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import { eyeSharp } from 'ionicons/icons';
-import { INK_COLOURS } from '../../../models/ink/stroke';
+import { INK_COLOURS } from '../../../models/ink/colours';
+import { OUTLINES } from '../../../models/ink/symbol-outlines';
 import { AutoScroll } from '../../../services/stage/auto-scroll';
 import { Metronome } from '../../../services/stage/metronome';
 import { PenTool } from '../../../services/stage/pen-tool';
@@ -25,6 +26,24 @@ export class StageTools {
   protected readonly autoScroll = inject(AutoScroll);
   protected readonly metronome = inject(Metronome);
   protected readonly pen = inject(PenTool);
+  protected readonly adding = computed(() =>
+    ['symbol', 'text', 'move'].includes(this.pen.tool() ?? ''),
+  );
   protected readonly viewIcon = eyeSharp;
   protected readonly colours = INK_COLOURS;
+  protected readonly fermata = OUTLINES.fermata;
+
+  constructor() {
+    effect(() => {
+      // Not at once: closing a panel renders, which an effect may not do.
+      if (!this.pen.tool() && untracked(this.panel.name) === 'marks')
+        queueMicrotask(() => this.panel.close());
+    });
+  }
+
+  /** The last symbol is ready as soon as the panel opens. */
+  protected toggleMarks(): void {
+    if (this.panel.name() !== 'marks' && !this.adding()) this.pen.tool.set('symbol');
+    this.panel.toggle('marks');
+  }
 }

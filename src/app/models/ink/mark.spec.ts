@@ -1,11 +1,17 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { distinctMarks } from './mark';
-import { erases, mayDraw, pointsOf, smoothPath, strokeIn } from './stroke';
+import { touchOf } from './bounds';
+import { smoothPath } from './drawing';
+import { intoFrame } from './frame';
+import { distinctMarks, pointsOf } from './mark';
+import { newStroke } from './nib';
+import { mayDraw } from './palm';
 
 const at = (x, y) => ({ x, y });
 const page = { x: 100, y: 50, width: 800, height: 1000 };
-const stroke = (...points) => ({ id: 's', color: 'red', ...strokeIn(page, points) });
+const nib = { color: 'red', width: 'medium' };
+const stroke = (...points) => intoFrame(newStroke('s', nib, points), page);
+const erases = (...args) => touchOf(...args) !== undefined;
 
 test('a stroke stays on its notes at any size', async () => {
   const point = fc.tuple(fc.integer({ min: 100, max: 900 }), fc.integer({ min: 50, max: 1050 }));

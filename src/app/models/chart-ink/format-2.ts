@@ -1,6 +1,6 @@
-import type { Spot, SpotAnchor } from '../../ink/anchor';
-import type { Row } from '../chart';
-import { parseChart } from '../parse';
+import type { Spot, SpotAnchor } from '../ink/anchor';
+import type { Row } from '../chordpro/chart';
+import { parseChart } from '../chordpro/parse';
 import { align } from './align';
 import { type Glyph, Glyphs } from './glyphs';
 

@@ -1,9 +1,9 @@
-import type { Point } from '../../geometry';
-import type { WordAnchor } from '../../ink/anchor';
+import type { Point } from '../geometry';
+import type { WordAnchor } from '../ink/anchor';
 import { align } from './align';
 import { type Format1Row, format1Rows, type Format1Word } from './format-1-rows';
 import type { Glyph, Glyphs } from './glyphs';
-import { readsRightToLeft } from '../chart';
+import { readsRightToLeft } from '../chordpro/chart';
 
 const SEARCH_ROWS = 100;
 

@@ -1,9 +1,9 @@
 import * as v from 'valibot';
 import { expect, test } from 'vitest';
 import { INK_2_TO_3 } from '../formats/ink-steps';
-import { parseChart } from './parse';
-import { Glyphs } from './anchors/glyphs';
-import { markReader } from './anchors/mark';
+import { parseChart } from '../chordpro/parse';
+import { Glyphs } from './glyphs';
+import { markReader } from './anchored';
 
 /** What a mark that 0.2.0 stored is on now, as "line: glyphs". */
 function markedNow(text, line, of, first, last = first) {

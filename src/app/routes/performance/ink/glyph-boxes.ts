@@ -1,5 +1,5 @@
-import type { Glyph } from '../../../models/chordpro/anchors/glyphs';
-import type { GlyphBox } from '../../../models/chordpro/anchors/place';
+import type { Glyph } from '../../../models/chart-ink/glyphs';
+import type { GlyphBox } from '../../../models/chart-ink/place';
 import type { RowElement } from '../../chart-sheet/row-element';
 
 /** Where these glyphs are in the window. Those of rows that are not laid out are left out. */

@@ -1,4 +1,4 @@
-import { clamp, type Rect } from '../../geometry';
+import { clamp, type Rect } from '../geometry';
 import type { Glyph } from './glyphs';
 
 /** A glyph as it is laid out. `y` is its middle. */
@@ -23,7 +23,7 @@ const FLAT = 0.55;
 const UNDERLINE = 0.3;
 const REACH = 0.75;
 const NARROWEST_MARK = 0.4;
-const TALLEST_RING = 3.6;
+export const TALLEST_RING = 3.6;
 /** The widest gaps between two strokes of one handwritten note. */
 const HANDWRITING = { across: 0.8, down: 0.4 };
 
@@ -93,6 +93,8 @@ export function nearestBox(
 
 /** Whether a stroke is the next letter of a note. Then they share an anchor, and no wrap parts them. */
 export function continuesNote(ink: Rect, note: Rect, em: number): boolean {
+  // A box from 0.2.0 is stored as a note, and what is drawn inside it is no part of it.
+  if (note.height > 2 * TALLEST_RING * em) return false;
   const across = Math.max(ink.x - note.x - note.width, note.x - ink.x - ink.width);
   const down = Math.max(ink.y - note.y - note.height, note.y - ink.y - ink.height);
   return across < HANDWRITING.across * em && down < HANDWRITING.down * em;

@@ -1,6 +1,6 @@
-import { boundsOf, clamp, type Point } from '../../geometry';
+import { boundsOf, clamp, type Point } from '../geometry';
 import type { GlyphBox, Run } from './place';
-import { COLUMN_EMS } from '../columns';
+import { COLUMN_EMS } from '../chordpro/columns';
 
 /** How far ink may reach to the left and to the right. */
 export interface Room {
@@ -9,7 +9,7 @@ export interface Room {
 }
 
 /** The parts of a line that lie between two values of x. */
-function cut(points: readonly Point[], from: number, to: number): Point[][] {
+export function cut(points: readonly Point[], from: number, to: number): Point[][] {
   const parts: Point[][] = [];
   let part: Point[] | undefined;
   points.forEach((b, index) => {

@@ -1,5 +1,5 @@
 // How version 0.1.0 cut a text into rows and words, which its anchors count. It must not change.
-import { sourceLines } from '../reading/source';
+import { sourceLines } from '../chordpro/reading/source';
 
 export type Format1Word = readonly { readonly bracket: string; readonly text: string }[];
 

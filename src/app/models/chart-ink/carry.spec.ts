@@ -1,12 +1,13 @@
 import * as fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { carryStrokes } from './anchor';
-import { Glyphs } from './anchors/glyphs';
-import { markReader } from './anchors/mark';
-import { parseChart } from './parse';
+import { carryMarks } from './carry';
+import { Glyphs } from './glyphs';
+import { markReader } from './anchored';
+import { parseChart } from '../chordpro/parse';
 
 const glyphsOf = (text) => new Glyphs(parseChart(text).rows);
 const strokeWith = (anchor, points = [0, 0, 1, 0]) => ({
+  kind: 'stroke',
   id: 's',
   color: 'red',
   width: 0.1,
@@ -124,7 +125,7 @@ describe('a mark is carried through an edit', () => {
     ['a script without spaces', '春が来た山に来た', ['山'], '夏の春が来た山に来た', ['山']],
     ['tablature', '{sot}\ne|--3--5--7--|\n{eot}', ['7'], '{sot}\ne|--2--5--7--|\n{eot}', ['7']],
   ])('%s', (_, before, on, after, then) => {
-    expect(carryStrokes([markOn(before, ...on)], before, after)).toEqual([markOn(after, ...then)]);
+    expect(carryMarks([markOn(before, ...on)], before, after)).toEqual([markOn(after, ...then)]);
   });
 
   it.each([
@@ -135,14 +136,14 @@ describe('a mark is carried through an edit', () => {
     ['a like line is left', 'Line 5 of it\nLine 6 of it', ['Line'], 'Line 6 of it all'],
     ['the text is emptied', SONG, ['out'], ''],
   ])('and dropped when %s', (_, before, on, after) => {
-    expect(carryStrokes([markOn(before, ...on)], before, after)).toEqual([]);
+    expect(carryMarks([markOn(before, ...on)], before, after)).toEqual([]);
   });
 
   it('and a margin note stays at the end of its line', () => {
     const note = (text, letter) =>
       strokeWith({ spot: markOn(text, letter).anchor.spot }, [4, 0, 5, 1]);
     const [before, after] = ['one two six', 'one two and many'];
-    expect(carryStrokes([note(before, 'x')], before, after)).toEqual([note(after, 'y')]);
+    expect(carryMarks([note(before, 'x')], before, after)).toEqual([note(after, 'y')]);
   });
 
   it('of a megabyte, also when every line changes or all are alike', () => {
@@ -150,7 +151,7 @@ describe('a mark is carried through an edit', () => {
     const before = lines.join('\n');
     const mark = markOn(lines.slice(0, 6).join('\n'), 'Line 5');
     for (const after of [lines.toReversed().join('\n'), before.replaceAll('song', 'tune')]) {
-      const [carried] = carryStrokes([mark], before, after);
+      const [carried] = carryMarks([mark], before, after);
       expect(
         shown(carried, after)
           .glyphs.map((g) => g.text)
@@ -158,7 +159,7 @@ describe('a mark is carried through an edit', () => {
       ).toBe('Line5');
     }
     expect(
-      carryStrokes([markOn('a', 'a')], 'a\nb\n'.repeat(50_000), 'c\nb\n'.repeat(50_000)),
+      carryMarks([markOn('a', 'a')], 'a\nb\n'.repeat(50_000), 'c\nb\n'.repeat(50_000)),
     ).toEqual([]);
   }, 60_000);
 
@@ -186,7 +187,7 @@ describe('a mark is carried through an edit', () => {
           if (kind === 'cut') lines.splice(row + 1, 0, line.splice(b % 6));
           if (kind === 'drop word') line.splice(b % 6, 1);
           if (kind === 'drop line' && lines.length > 1) lines = lines.toSpliced(row, 1);
-          strokes = carryStrokes(strokes, before, text());
+          strokes = carryMarks(strokes, before, text());
         }
         expect(strokes).toEqual(text().includes(word) ? [markOn(text(), word)] : []);
       }),
@@ -214,14 +215,14 @@ describe('a mark from 0.1.0', () => {
     ],
     ['on a comment', '{c: Very slowly}\nla', old('Very slowly', 0, 1), ['slowly']],
   ])('stays %s', (_, text, stroke, on) => {
-    expect(shown(stroke, text).stroke.anchor).toEqual({ spot: markOn(text, ...on).anchor.spot });
+    expect(shown(stroke, text).mark.anchor).toEqual({ spot: markOn(text, ...on).anchor.spot });
   });
 
   it('is carried through an edit like any other, and dropped with its word', () => {
     const stroke = old('one two three', 0, 1);
-    const [carried] = carryStrokes([stroke], 'one two three', 'oh one two three');
+    const [carried] = carryMarks([stroke], 'one two three', 'oh one two three');
     expect(carried.anchor).toEqual({ spot: markOn('oh one two three', 'two').anchor.spot });
-    expect(carried.points).toEqual(shown(stroke, 'one two three').stroke.points);
-    expect(carryStrokes([stroke], 'one two three', 'one three')).toEqual([]);
+    expect(carried.points).toEqual(shown(stroke, 'one two three').mark.points);
+    expect(carryMarks([stroke], 'one two three', 'one three')).toEqual([]);
   });
 });

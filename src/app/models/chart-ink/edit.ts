@@ -1,6 +1,6 @@
-import { opensSection } from '../chart';
+import { opensSection } from '../chordpro/chart';
 import { align, type Alignment } from './align';
-import { UNSPACED } from '../../phrases';
+import { UNSPACED } from '../phrases';
 import type { Glyph, Glyphs } from './glyphs';
 import { type Passage, slideToSections } from './slide';
 import { pairGlyphs, wordKey } from './words';

@@ -1,6 +1,7 @@
-import { UNSPACED } from '../../phrases';
-import type { Spot } from '../../ink/anchor';
-import type { Row } from '../chart';
+import { clamp } from '../geometry';
+import { UNSPACED } from '../phrases';
+import type { Spot } from '../ink/anchor';
+import type { Row } from '../chordpro/chart';
 
 /** A letter or a bracket, and where it is in its row. */
 export interface Glyph {
@@ -17,6 +18,8 @@ export interface Glyph {
 const LETTER = /\S\p{M}*/gu;
 /** A mark goes on over this many rows, when its line has been cut into several. */
 const SPAN_ROWS = 4;
+/** More rows than any screen shows. */
+const BLOCK_ROWS = 150;
 
 function lineKey({ line, recalledAt }: Pick<Spot, 'line' | 'recalledAt'>): string {
   return `${line}/${recalledAt}`;
@@ -62,6 +65,20 @@ export class Glyphs {
       .filter(({ spot }) => spot.of === first.spot.of);
     const [from, to] = [all.indexOf(first), all.indexOf(last)];
     return from >= 0 && to >= from ? all.slice(from, to + 1) : [first];
+  }
+
+  /** What makes a row a line of the chart: its letters, or its brackets if it has no letters. */
+  lineOf(index: number): Glyph[] {
+    const letters = this.inRow(index).filter(({ spot }) => spot.of === 'letter');
+    return letters.length > 0 ? letters : this.inRow(index);
+  }
+
+  /** The lines from `first` to `last`. Just `first`'s if `last` does not follow it. */
+  across(first: Glyph, last = first): Glyph[] {
+    const length = clamp(last.row - first.row + 1, 1, BLOCK_ROWS);
+    const all = Array.from({ length }, (_, i) => this.lineOf(first.row + i)).flat();
+    const [from, to] = [Math.max(0, all.indexOf(first)), all.indexOf(last)];
+    return all.slice(from, to >= from ? to + 1 : undefined);
   }
 
   private rowsOf(line: Pick<Spot, 'line' | 'recalledAt'>): [number, Row][] {
