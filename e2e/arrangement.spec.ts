@@ -46,7 +46,7 @@ async function markedColour(app) {
 
 async function isArranged(app) {
   await app.edit('Gigs', 'Spring');
-  await expect(app.page.getByRole('definition')).toHaveText('2 songs · 5:48');
+  await expect(app.page.getByTestId('set-total')).toHaveText('2 songs · 5:48');
   await expect(app.page.getByRole('listitem')).toHaveText([
     /Reel\s*3:48/,
     /Ferry\s*A · 2:00\s*Ann starts/,

@@ -161,15 +161,14 @@ test('a repeated page shows the same ink, and both turn when one is rotated', as
   await app.button('Pen').click();
   await app.draw(...mark);
   await app.press('ArrowRight', 2);
-  await app.shows('blue');
-  await app.press('ArrowRight', 2);
   await app.shows('green');
   await expect.poll(() => inked(page, ...mark)).toEqual([true, true]);
+  await app.press('ArrowRight', 2);
+  await app.shows('blue');
   await app.exit();
 
   await app.edit('Songs', 'Tune');
-  await app.button('Rotate page 3').click();
-  await app.button('Rotate page 3').click();
+  await app.button('Rotate page 1').last().click({ clickCount: 2 });
   await app.save();
   await settled(page);
   await page.reload();

@@ -140,17 +140,22 @@ test.describe('on iOS', () => {
     await expect(app.text('4 pages')).toBeVisible();
     /** As iOS reports a tap on the first bin, at a time of the test's choosing. */
     const tap = (time) =>
-      app.button('Delete page 1').evaluate((bin, value) => {
-        bin.dispatchEvent(new PointerEvent('pointerdown', { bubbles: true, pointerType: 'touch' }));
-        const click = new MouseEvent('click', { bubbles: true, detail: 1 });
-        bin.dispatchEvent(Object.defineProperty(click, 'timeStamp', { value }));
-      }, time);
+      page
+        .getByTitle('Delete', { exact: true })
+        .first()
+        .evaluate((bin, value) => {
+          bin.dispatchEvent(
+            new PointerEvent('pointerdown', { bubbles: true, pointerType: 'touch' }),
+          );
+          const click = new MouseEvent('click', { bubbles: true, detail: 1 });
+          bin.dispatchEvent(Object.defineProperty(click, 'timeStamp', { value }));
+        }, time);
     for (const time of [1e6, 1e6 + 250, 1e6 + 500]) {
       await tap(time);
       await expect(app.text('3 pages')).toBeVisible();
     }
     await tap(1e6 + 1500);
-    await expect(page.getByRole('listitem')).toHaveCount(2);
+    await expect(app.text('2 pages')).toBeVisible();
   });
 });
 

@@ -125,6 +125,9 @@ test('in ten minutes of rendered audio, each click is within 1 ms and each bar i
 });
 
 test.describe('through the real audio clock', () => {
+  // The recorder is a script of the test's own, which the app's policy would refuse.
+  test.use({ bypassCSP: true });
+
   // Records what the app sends to the speaker, on the audio thread.
   test.beforeEach(async ({ page, app }) => {
     await page.evaluate(addClickFinder);

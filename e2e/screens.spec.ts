@@ -65,7 +65,9 @@ for (const [name, viewport, colorScheme] of [
       await app.answer('Cancel');
       await app.button('Back').click();
       await visit('Settings', 'Settings');
-      await visit('Paywall', 'Get unlimited gigs');
+      await app.button('Get unlimited gigs').click();
+      await expect(page.locator('ion-modal')).toContainText('Keep every setlist');
+      await visit('Paywall');
       await app.button('Close').click();
       await expect(page.locator('ion-modal')).toHaveCount(0);
       await app.button('Back').click();

@@ -23,7 +23,7 @@ test('a remapped pedal works after a restart, and Reset restores the arrows', as
   await expect(keys(app, 'Next')).toHaveText(['Down', 'Page Down', 'Space', 'Enter']);
   await expect(keys(app, 'Back')).toHaveText(['Left', 'Up', 'Page Up', '1']);
   await app.press('Space');
-  await expect(page.getByRole('status')).toContainText('Space: Next');
+  await expect(page.getByRole('status').first()).toContainText('Space: Next');
 
   await page.goto('./');
   await app.play('Songs', 'Score');
@@ -74,13 +74,13 @@ test('the default accidental applies to new songs only', async ({ app, page }) =
 });
 
 test('settings from a newer version are reported and left as they are', async ({ app, page }) => {
-  await page.evaluate(() => localStorage.setItem('CapacitorStorage.settings', '{"format":3}'));
+  await page.evaluate(() => localStorage.setItem('CapacitorStorage.settings', '{"format":99}'));
   await page.reload();
   await app.button('Settings').click();
   await app.button('Remove Right').click();
   await expect(page.getByRole('alert')).toContainText(/Couldn't save.*newer version/);
   expect(await page.evaluate(() => localStorage.getItem('CapacitorStorage.settings'))).toBe(
-    '{"format":3}',
+    '{"format":99}',
   );
 });
 
