@@ -22,5 +22,4 @@ test('songs are filtered, deleted, brought back and put in a gig', async ({ webk
   await webkit.tap('Select', 'Select all', 'Add to gig', 'A new gig', 'Add set break');
   await webkit.tap('Song 0', 'Move to set', 'Set 2');
   await shows('set-total', '2 songs', '1 song');
-  (await import('node:fs')).writeFileSync('/tmp/rep/wk.png', await webkit.screenshot());
 });
