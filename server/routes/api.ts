@@ -9,6 +9,7 @@ import { Refusal } from '../models/refusal';
 import { asRefusal } from '../services/failures';
 import { causes } from '../services/log';
 import type { Services } from '../services/services';
+import { androidLink } from './android-link';
 import type { AppHandler } from './app-files';
 import { authRoutes } from './auth';
 import { backupRoutes } from './backups';
@@ -44,6 +45,7 @@ function createApi(services: Services): Api {
     add(api, services);
   }
   deletionPage(api);
+  androidLink(api, services);
 
   const summary = 'Whether the database and the storage answer';
   api.get('/health', call(services, 'anyone', { summary, reply: OkSchema }), async (c) => {

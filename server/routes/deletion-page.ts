@@ -1,16 +1,6 @@
 // Google Play requires a web page on which an account can be deleted without the app.
-import { allowInline } from './app-files';
-import { type Api, named } from './call';
-
-const STYLE = `
-:root { color-scheme: light dark; font: 1.0625rem/1.5 system-ui, sans-serif; }
-main { max-width: 34rem; margin: 2.5rem auto; padding: 0 1rem; overflow-wrap: anywhere; }
-h1 { line-height: 1.15; }
-button { min-height: 48px; margin: 0 0.5rem 0.5rem 0; padding: 0 1.25rem; border: 0;
-  border-radius: 4px; font: inherit; font-weight: 600; color: Canvas; background: CanvasText; }
-button:active, button:disabled { opacity: 0.7; }
-#delete { color: #fff; background: #b3261e; }
-#status { font-weight: 600; }`;
+import type { Api } from './call';
+import { ownPage } from './own-page';
 
 const SCRIPT = `
 const [status, signIn, remove, keep] = ['status', 'sign-in', 'delete', 'keep'].map((id) =>
@@ -75,29 +65,16 @@ if (answer.has('id_token') && answer.get('state') === expected) attempt(async ()
   return (handle ? 'Signed in as ' + handle : 'Signed in') + '. Deleting cannot be undone.';
 });`;
 
-const PAGE = `<!doctype html>
-<html lang="en">
-<meta charset="utf-8">
-<meta name="viewport" content="width=device-width, initial-scale=1">
-<title>Delete your Setlist account</title>
-<link rel="icon" href="data:,">
-<style>${STYLE}</style>
-<main>
-  <h1>Delete your Setlist account</h1>
+const BODY = `
   <p>This deletes your handle, your cloud backups and files, and the gigs that you have sent.
     The songs and gigs on your devices stay.</p>
   <p>It does not end a subscription. Cancel that in the App Store or Google Play.</p>
   <p id="status" role="status"></p>
   <button id="sign-in">Sign in with Apple</button>
-  <button id="delete" hidden>Delete account</button>
-  <button id="keep" hidden>Keep account</button>
-</main>
-<script type="module">${SCRIPT}</script>
-</html>`;
-
-const POLICY = `default-src 'none'; connect-src 'self'; img-src data:; frame-ancestors 'none'; script-src ${allowInline(SCRIPT)}; style-src ${allowInline(STYLE)}`;
+  <button id="delete" class="danger" hidden>Delete account</button>
+  <button id="keep" hidden>Keep account</button>`;
 
 export function deletionPage(api: Api): void {
-  const headers = { 'content-security-policy': POLICY };
-  api.get('/delete-account.html', named, (c) => c.html(PAGE, 200, headers));
+  const title = 'Delete your Setlist account';
+  ownPage(api, '/delete-account.html', { title, body: BODY, script: SCRIPT });
 }

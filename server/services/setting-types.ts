@@ -12,6 +12,15 @@ export const list = v.pipe(
   v.nonEmpty('must name at least one'),
 );
 
+export const fingerprints = v.pipe(
+  list,
+  v.mapItems((value) => value.toUpperCase()),
+  v.everyItem(
+    (value) => /^(?:[\dA-F]{2}:){31}[\dA-F]{2}$/.test(value),
+    'must be SHA-256 fingerprints: 32 pairs of hex digits, with colons between',
+  ),
+);
+
 export function whole(least: number, most = Number.MAX_SAFE_INTEGER) {
   const range = most < Number.MAX_SAFE_INTEGER ? `from ${least} to ${most}` : `of ${least} or more`;
   return v.pipe(

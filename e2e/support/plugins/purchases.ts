@@ -4,6 +4,7 @@ const METHODS = [
   'getPurchases',
   'restorePurchases',
   'acknowledgePurchase',
+  'manageSubscriptions',
 ];
 
 export function plugins(phone) {

@@ -1,4 +1,4 @@
-import { randomUUID } from 'node:crypto';
+import { hash, randomUUID } from 'node:crypto';
 import type { NonceReply, SignInReply, SignInRequest } from '../../../src/app/models/api/account';
 import { Refusal } from '../../models/refusal';
 import { NONCE_MS } from '../../models/retention';
@@ -34,9 +34,12 @@ export class Accounts {
       throw new Refusal('bad_token', { message: new Refusal('sign_in_off').message });
     }
     const identity = await this.apple.identity(request.identityToken);
+    // A token that holds a nonce's hash matches no row by itself, only along with that nonce.
+    const { nonce = identity.nonce } = request;
+    if (request.nonce && identity.nonce !== hash('sha256', nonce)) throw new Refusal('bad_token');
     const { numDeletedRows } = await this.db
       .deleteFrom('nonces')
-      .where('hash', '=', digest(identity.nonce))
+      .where('hash', '=', digest(nonce))
       .where('expires_at', '>', Date.now())
       .executeTakeFirstOrThrow();
     if (!numDeletedRows) throw new Refusal('bad_token');

@@ -12,6 +12,7 @@ import { StageScreen } from '../services/device/stage-screen';
 import { LibraryStore } from '../services/library/library-store';
 import { SettingsStore } from '../services/library/settings-store';
 import { clearLeftovers } from '../services/storage/leftovers';
+import { SignInReturn } from './account/sign-in-return';
 import { RestoreButton } from './backup/restore-button';
 import { registerIcons } from './icons';
 import { OtherFiles } from './other-files/other-files';
@@ -81,6 +82,7 @@ export class App {
     inject(PagePreparer);
     inject(Billing).watch();
     inject(AccountWatch);
+    inject(SignInReturn);
     inject(SharingWatch);
     inject(BackupWatch);
     inject(OtherFiles);

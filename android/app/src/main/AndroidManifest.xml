@@ -42,6 +42,16 @@
                 <data android:mimeType="application/octet-stream" />
             </intent-filter>
 
+            <!-- The way back from Apple's sign-in page. Android checks the server's assetlinks.json. -->
+            <intent-filter android:autoVerify="true">
+                <action android:name="android.intent.action.VIEW" />
+                <category android:name="android.intent.category.DEFAULT" />
+                <category android:name="android.intent.category.BROWSABLE" />
+                <data android:scheme="https" />
+                <data android:host="@string/sign_in_host" />
+                <data android:path="@string/sign_in_path" />
+            </intent-filter>
+
         </activity>
 
         <provider

@@ -17,11 +17,16 @@ export const NonceReplySchema = v.object({
 });
 export type NonceReply = v.InferOutput<typeof NonceReplySchema>;
 
-/** `POST /auth/apple`. Apple wants to be told again the `redirectUri` that a code was sent to. */
+/**
+ * `POST /auth/apple`. Apple wants to be told again the `redirectUri` that a code was sent to. A
+ * caller that gave Apple only the nonce's SHA-256, in hex, sends the `nonce` itself here. Its token
+ * is then useless to anyone who intercepts it.
+ */
 export const SignInRequestSchema = v.object({
   identityToken: token,
   authorizationCode: v.nullish(token),
   redirectUri: v.optional(token),
+  nonce: v.optional(token),
 });
 export type SignInRequest = v.InferOutput<typeof SignInRequestSchema>;
 

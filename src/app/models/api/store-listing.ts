@@ -11,3 +11,6 @@ export const TERMS_URL = 'https://example.com/terms';
 export const PRIVACY_URL = 'https://example.com/privacy';
 /** Apple asks an app whose users send each other content for a way to reach its maker. */
 export const CONTACT_URL = 'https://example.com/contact';
+
+/** The server's page to which Apple returns an Android sign-in, and which opens the app. */
+export const ANDROID_RETURN_PAGE = 'android-signed-in.html';

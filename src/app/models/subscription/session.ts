@@ -19,3 +19,11 @@ export const SESSION_FORMAT: Format<{ session: Session | null }> = {
   schema: v.object({ session: v.nullable(SessionSchema) }),
   empty: { session: null },
 };
+
+/** A sign-in that has gone to Apple's page, and has not come back yet. */
+export const BEGUN_SIGN_IN_FORMAT: Format<{ begun: { state: string; nonce: string } | null }> = {
+  schema: v.object({
+    begun: v.nullable(v.object({ state: storedText(200), nonce: storedText(200) })),
+  }),
+  empty: { begun: null },
+};

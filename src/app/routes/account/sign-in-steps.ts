@@ -14,7 +14,11 @@ import { HandleForm } from './handle-form';
     @if (!account.signedIn()) {
       <ng-content />
       <div class="button-row">
-        <button class="button apple" [disabled]="attempt.busy()" (click)="signIn()">
+        <button
+          class="button apple"
+          [disabled]="attempt.busy() || service.finishing()"
+          (click)="signIn()"
+        >
           <ion-icon [icon]="logo" aria-hidden="true" />
           Sign in with Apple
         </button>
@@ -47,8 +51,7 @@ import { HandleForm } from './handle-form';
   host: { class: 'stack' },
 })
 export class SignInSteps {
-  private readonly service = inject(SignIn);
-
+  protected readonly service = inject(SignIn);
   protected readonly account = inject(Account);
   protected readonly attempt = new Attempt();
   protected readonly logo = logoApple;

@@ -1,4 +1,3 @@
-import type { NonceReply } from '../../models/api/account';
 import { Problem } from '../../models/problem';
 
 const CLOSED_POLL_MS = 300;
@@ -20,22 +19,7 @@ export class AppleWindow {
   }
 
   /** Gives the fields of Apple's answer, or null if the window is closed without one. */
-  ask(
-    { authorizeUrl, clientId, nonce }: NonceReply,
-    redirectUri: string,
-    state: string,
-  ): Promise<URLSearchParams | null> {
-    const url = new URL(authorizeUrl);
-    url.search = new URLSearchParams({
-      client_id: clientId,
-      redirect_uri: redirectUri,
-      response_type: 'code id_token',
-      response_mode: 'fragment',
-      nonce,
-      state,
-    })
-      .toString()
-      .replaceAll('+', '%20');
+  ask(url: string): Promise<URLSearchParams | null> {
     if (!this.popup.closed) this.popup.location.replace(url);
     return this.answer();
   }

@@ -1,10 +1,12 @@
-import { inject, Injectable } from '@angular/core';
+import { inject, Injectable, signal } from '@angular/core';
 import { Capacitor } from '@capacitor/core';
 import { AppleSignIn, ErrorCode } from '@capawesome/capacitor-apple-sign-in';
 import { NonceReplySchema, SignInReplySchema, type SignInRequest } from '../../models/api/account';
 import { Problem } from '../../models/problem';
 import { Account } from './account';
 import { Api } from './api';
+import { appleFailed, applePage, requestFrom } from './apple-page';
+import { AppleTab } from './apple-tab';
 import { AppleWindow } from './apple-window';
 import { refuseOffline } from './offline';
 import { Profile } from './profile';
@@ -14,22 +16,45 @@ import { serverUrl } from './server-address';
 /** The return URL that is registered with Apple for the Services ID. */
 const RETURN_PAGE = 'signed-in.html';
 
-function failed(cause: unknown): Problem {
-  return new Problem('refused', "Apple couldn't sign you in. Try again.", { cause });
-}
-
 /** Sign in with Apple. No scope is asked for, so Apple gives no name and no e-mail address. */
 @Injectable({ providedIn: 'root' })
 export class SignIn {
   private readonly account = inject(Account);
   private readonly api = inject(Api);
   private readonly profile = inject(Profile);
+  private readonly tab = new AppleTab();
 
-  /** Call it directly from a tap. A cancelled sign-in changes nothing, and is no failure. */
+  /** Whether an answer that came by link is being checked with the server. */
+  readonly finishing = signal(false);
+  /** False if the app has been restarted since a sign-in was last begun. */
+  begunHere = false;
+
+  /**
+   * Call it directly from a tap. A cancelled sign-in changes nothing, and is no failure. On Android
+   * it only opens Apple's page, and `finish` does the rest.
+   */
   async withApple(): Promise<void> {
     refuseOffline();
+    this.begunHere = true;
+    if (Capacitor.getPlatform() === 'android') return this.tab.open(await this.challenge());
     const body = await (Capacitor.isNativePlatform() ? this.askPlugin() : this.askInWindow());
-    if (!body) return;
+    if (body) await this.enter(body);
+  }
+
+  /** Takes a link that has opened the Android app, and says whether it signed someone in. */
+  async finish(link: string): Promise<boolean> {
+    const body = await this.tab.answerIn(link);
+    if (!body) return false;
+    this.finishing.set(true);
+    try {
+      await this.enter(body);
+      return true;
+    } finally {
+      this.finishing.set(false);
+    }
+  }
+
+  private async enter(body: SignInRequest): Promise<void> {
     const reply = await this.api.callAnonymously('/auth/apple', { body, reply: SignInReplySchema });
     const session = {
       userId: reply.userId,
@@ -57,31 +82,23 @@ export class SignIn {
     const apple = new AppleWindow();
     try {
       const [state, redirectUri] = [crypto.randomUUID(), await serverUrl(RETURN_PAGE)];
-      const answer = await apple.ask(await this.challenge(), redirectUri, state);
-      if (!answer || answer.get('error') === 'user_cancelled_authorize') return null;
-      const identityToken = answer.get('id_token');
-      if (!identityToken || answer.get('state') !== state) throw failed(answer.get('error'));
-      return { identityToken, authorizationCode: answer.get('code'), redirectUri };
+      const answer = await apple.ask(applePage(await this.challenge(), redirectUri, state));
+      if (answer && answer.get('state') !== state) throw appleFailed('Another request’s answer');
+      return answer && requestFrom(answer, redirectUri);
     } finally {
       apple.close();
     }
   }
 
-  /** iOS shows its own sheet. Android shows Apple's page, so it needs what a browser needs. */
+  /** The system's own sheet, on iOS. */
   private async askPlugin(): Promise<SignInRequest | null> {
-    const { nonce, clientId } = await this.challenge();
-    const page =
-      Capacitor.getPlatform() === 'android'
-        ? { redirectUrl: await serverUrl(RETURN_PAGE), state: crypto.randomUUID() }
-        : undefined;
+    const { nonce } = await this.challenge();
     try {
-      await AppleSignIn.initialize({ clientId });
-      const { idToken, authorizationCode, state } = await AppleSignIn.signIn({ nonce, ...page });
-      if (page && state !== page.state) throw new Error('The answer is to another request.');
-      return { identityToken: idToken, authorizationCode, redirectUri: page?.redirectUrl };
+      const { idToken, authorizationCode } = await AppleSignIn.signIn({ nonce });
+      return { identityToken: idToken, authorizationCode };
     } catch (error) {
       if ((error as { code?: ErrorCode }).code === ErrorCode.SignInCanceled) return null;
-      throw failed(error);
+      throw appleFailed(error);
     }
   }
 }

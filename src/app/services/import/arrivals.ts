@@ -1,12 +1,13 @@
 import { inject, Injectable } from '@angular/core';
-import { App } from '@capacitor/app';
 import { Capacitor } from '@capacitor/core';
 import { Filesystem } from '@capacitor/filesystem';
 import { Lifecycle } from '../device/lifecycle';
+import { OpenedUrls } from '../device/opened-urls';
 import { readNativeFile } from '../storage/native-bytes';
 import { noteFailure, orElse } from '../tasks/best-effort';
 import type { ChosenFile } from './chosen-file';
 import { browserFile, droppedFiles } from './dropped-files';
+import { discardPieces } from './piece-copy';
 
 /** Where `public/worker-shared-files.js` leaves what is shared with the installed web app. */
 const SHARED_FILES = 'shared-files';
@@ -31,6 +32,7 @@ async function openedFile(uri: string): Promise<ChosenFile> {
     uri: info ? uri : undefined,
     read: () => readNativeFile(uri),
     release: async () => {
+      await discardPieces(uri);
       if (isCopy) await Filesystem.deleteFile({ path: uri }).catch(noteFailure);
     },
   };
@@ -62,6 +64,7 @@ async function sharedFiles(): Promise<ChosenFile[]> {
 @Injectable({ providedIn: 'root' })
 export class Arrivals {
   private readonly lifecycle = inject(Lifecycle);
+  private readonly opened = inject(OpenedUrls);
   private listener?: (files: ChosenFile[]) => void;
 
   receive(files: ChosenFile[]): void {
@@ -72,10 +75,9 @@ export class Arrivals {
   listen(listener: (files: ChosenFile[]) => void): void {
     this.listener = listener;
     if (Capacitor.isNativePlatform()) {
-      // A cold start raises this event too, so `getLaunchUrl` would bring the file a second time.
-      void App.addListener('appUrlOpen', ({ url }) => {
-        if (/^(?:file|content):/.test(url)) this.expect(Promise.all([openedFile(url)]));
-      });
+      this.opened.listen(/^(?:file|content):/, (url) =>
+        this.expect(Promise.all([openedFile(url)])),
+      );
       return;
     }
     this.listenForDrops();

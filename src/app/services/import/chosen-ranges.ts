@@ -4,11 +4,14 @@ import { nativeRanges } from '../storage/native-bytes';
 import { type RangedFile, rangesOf } from '../storage/ranged-file';
 import { orElse } from '../tasks/best-effort';
 import type { ChosenFile } from './chosen-file';
+import { copyInPieces } from './piece-copy';
 
 /** For a file that may be too large for a phone's memory. */
 export async function rangesOfChosen(file: Pick<ChosenFile, 'uri' | 'read'>): Promise<RangedFile> {
   try {
-    return file.uri ? await nativeRanges({ path: file.uri }) : rangesOf(await file.read());
+    const { uri } = file;
+    if (!uri) return rangesOf(await file.read());
+    return await nativeRanges({ path: uri }, (_, size) => copyInPieces(uri, size));
   } catch (error) {
     throw asProblem(error, 'unreadable', 'It could not be opened. Copy it to this device first.');
   }

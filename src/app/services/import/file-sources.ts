@@ -8,6 +8,7 @@ import { AndroidSettings, IOSSettings, NativeSettings } from 'capacitor-native-s
 import { messageOf, Problem } from '../../models/problem';
 import { readNativeFile } from '../storage/native-bytes';
 import type { ChosenFile } from './chosen-file';
+import { discardPieces } from './piece-copy';
 
 const PHOTO_OPTIONS = { quality: 92, correctOrientation: true, webUseInput: true } as const;
 
@@ -99,7 +100,10 @@ export class FileSources {
           size: size || undefined,
           uri: path || undefined,
           read: async () => blob ?? readNativeFile(path),
-          release: () => deleteCopies(() => pickerCopies(path)),
+          async release() {
+            await discardPieces(path);
+            await deleteCopies(() => pickerCopies(path));
+          },
         })),
       ),
     );

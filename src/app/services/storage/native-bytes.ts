@@ -6,6 +6,7 @@ import { type RangedFile, rangedFile, rangesOf } from './ranged-file';
 const WRITE_BYTES = 3 * 1024 * 1024;
 /** Android's plugin joins what it reads 8 kB at a time, at a cost that grows with the square. */
 const READ_BYTES = 512 * 1024;
+const MOST_OFFSET = 2 ** 31 - 1;
 
 function toBase64(blob: Blob): Promise<string> {
   return new Promise((resolve, reject) => {
@@ -35,11 +36,15 @@ export async function writeNatively(
   return size;
 }
 
-/** Reads a file that the app or one of its plugins holds on the phone. */
-export async function readNativeFile(uri: string): Promise<Blob> {
+/** Opens a file that the app or one of its plugins holds on the phone. */
+export async function openNativeFile(uri: string): Promise<Response> {
   const response = await fetch(Capacitor.convertFileSrc(uri), { cache: 'no-store' });
   if (response.status >= 400) throw new Error(`The file could not be opened (${response.status}).`);
-  return response.blob();
+  return response;
+}
+
+export async function readNativeFile(uri: string): Promise<Blob> {
+  return (await openNativeFile(uri)).blob();
 }
 
 async function readPieces(file: StatOptions, begin: number, end: number): Promise<Blob> {
@@ -52,21 +57,30 @@ async function readPieces(file: StatOptions, begin: number, end: number): Promis
   return new Blob(pieces);
 }
 
+/** Reads a file from its start to its end. A size of 0 or less is unknown. */
+type ReadThrough = (uri: string, size: number) => Promise<RangedFile>;
+
 /**
- * Without a directory, the path is a URI, such as a picker gives. Where Android's plugin cannot read
- * a part, the web view reads the file whole: before Android 14, which has no `skipNBytes` for it to
- * call; past 2 GB, where it takes the offset for 0; and if the file's provider gives no size.
+ * Without a directory, the path is a URI, such as a picker gives. `readThrough`, by default into one
+ * Blob, serves where Android's plugin cannot read a part: before Android 14, which has no
+ * `skipNBytes` for it to call; past 2 GB, where it takes the offset for 0; and if the file's
+ * provider gives no size.
  */
-export async function nativeRanges(file: StatOptions): Promise<RangedFile> {
+export async function nativeRanges(
+  file: StatOptions,
+  readThrough: ReadThrough = (uri) => readNativeFile(uri).then(rangesOf),
+): Promise<RangedFile> {
   const { size, uri } = await Filesystem.stat(file);
   if (Capacitor.getPlatform() !== 'android') {
     return rangedFile(size, (begin, end) => readPieces(file, begin, end));
   }
-  if (size <= 0 || size >= 2 ** 31) return rangesOf(await readNativeFile(uri));
-  let whole: Promise<Blob> | undefined;
-  const fromWhole = async (begin: number, end: number) =>
-    (await (whole ??= readNativeFile(uri))).slice(begin, end);
+  if (size <= 0) return readThrough(uri, size);
+  let copy: Promise<RangedFile> | undefined;
+  const fromCopy = async (begin: number, end: number) =>
+    (await (copy ??= readThrough(uri, size))).slice(begin, end);
   return rangedFile(size, (begin, end) =>
-    whole ? fromWhole(begin, end) : readPieces(file, begin, end).catch(() => fromWhole(begin, end)),
+    copy || end > MOST_OFFSET
+      ? fromCopy(begin, end)
+      : readPieces(file, begin, end).catch(() => fromCopy(begin, end)),
   );
 }

@@ -1,7 +1,7 @@
 <?xml version="1.0" encoding="utf-8"?>
 <!--
     Only what is included is copied: the library's folder. That leaves out the preferences, which
-    hold the session, and the WebView's data, which holds the cookies of Apple's sign-in page.
+    hold the session, and the WebView's data.
 -->
 <data-extraction-rules>
     <cloud-backup>
