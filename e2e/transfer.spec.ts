@@ -27,8 +27,9 @@ async function exported({ app, phone }) {
     return file(download.suggestedFilename(), await readFile(await download.path()));
   }
   await app.button('Export library').click();
-  await expect.poll(() => phone.shared).toBeTruthy();
-  return file(phone.shared.name, phone.shared.buffer);
+  if (phone.platform === 'android') await app.answer('Done');
+  await expect.poll(() => phone.given).toBeTruthy();
+  return file(phone.given.name, phone.given.buffer);
 }
 
 async function freshInstall(browser, platform = 'web') {
@@ -178,32 +179,93 @@ test('an import that does not fit leaves the library whole, and a full device ca
   expect(await listFiles(page, '/DATA/files')).toHaveLength(2);
 });
 
+/** Runs in the page. Chromium fails like this at about 6% of the disk. */
+function refuseLargeBlobs(size) {
+  const { blob } = Response.prototype;
+  Response.prototype.blob = async function () {
+    const data = await blob.call(this);
+    if (data.size >= size) throw new TypeError('Failed to fetch');
+    return data;
+  };
+}
+
+const pathsIn = ({ files }, folder) => [...files.keys()].filter((path) => path.startsWith(folder));
+
 test.describe('Android', () => {
   test.use({ platform: 'android' });
 
-  for (const [quirk, words] of [
-    ['cannotSeek', 'cannot read from an offset'],
-    ['hidesSizes', 'does not know the size of a chosen file'],
-  ]) {
-    test(`imports a library and shows its PDF when it ${words}`, async ({
-      app,
-      phone,
-      browser,
-    }) => {
-      await importSong({ app, phone }, 'PDF file', await paddedPdf('Book', 1_000_000));
-      await app.button('Settings').click();
+  test('imports a library in pieces where it cannot be read by range', async ({
+    app,
+    phone,
+    browser,
+  }) => {
+    // It is a little more than one piece.
+    await importSong({ app, phone }, 'PDF file', await paddedPdf('Book', 13_000_000));
+    await app.button('Settings').click();
+    const zip = await exported({ app, phone });
+
+    for (const quirk of ['cannotSeek', 'hidesSizes']) {
       await using fresh = await freshInstall(browser, 'android');
-      fresh.phone[quirk] = true;
-      await chooseWith(fresh, 'Import library', await exported({ app, phone }));
+      Object.assign(fresh.phone, { [quirk]: true, room: zip.buffer.length + 1_000_000 });
+      await fresh.page.evaluate(refuseLargeBlobs, zip.buffer.length);
+      await chooseWith(fresh, 'Import library', zip);
+      await expect(fresh.page.getByRole('alertdialog')).toContainText('no room');
+      await fresh.app.answer('OK');
+      await expect.poll(() => pathsIn(fresh.phone, '/CACHE/import')).toEqual([]);
+
+      fresh.phone.room = undefined;
+      await chooseWith(fresh, 'Import library', zip);
+      await expect(fresh.page.getByRole('alertdialog')).toContainText('Replace your library?');
+      expect(pathsIn(fresh.phone, '/CACHE/import')).toHaveLength(2);
       await fresh.app.answer('Replace library');
       await fresh.app.play('Songs', 'Book');
       await fresh.app.shows('green');
-    });
-  }
+      expect(pathsIn(fresh.phone, '/CACHE/import')).toEqual([]);
+    }
+  });
 
-  test('keeps an export that is reported as cancelled, since an app may be reading it', async ({
+  test('saves an export to Documents beside earlier ones, says where, and offers Share', async ({
     app,
     phone,
+    page,
+  }) => {
+    const alert = page.getByRole('alertdialog');
+    const saved = () => pathsIn(phone, '/DOCUMENTS/');
+    await page.clock.setFixedTime(new Date(2027, 0, 5));
+    const name = 'Setlist/setlist-library-2027-01-05';
+    phone.files.set(`/DOCUMENTS/${name}.zip`, Buffer.from('of an earlier install'));
+    await importSong({ app, phone }, 'PDF file', await paddedPdf('Tune', 4_000_000));
+    await app.button('Settings').click();
+
+    for (const [fault, words] of [
+      [{ deniesStorage: true }, 'Allow Storage'],
+      [{ deniesStorage: false, room: 11_500_000 }, 'The storage is full'],
+    ]) {
+      Object.assign(phone, fault);
+      await app.button('Export library').click();
+      await expect(alert).toContainText(words);
+      await app.answer('OK');
+      expect(saved()).toHaveLength(1);
+    }
+
+    Object.assign(phone, { room: undefined, cancelsSharing: true });
+    await app.button('Export library').click();
+    await expect(alert).toContainText(`Documents/${name} (2).zip`);
+    expect(phone.called('Share.share')).toEqual([]);
+    await app.answer('Share');
+    await expect.poll(() => phone.sheetFile?.().buffer.includes('Tune')).toBe(true);
+    await expect(alert).toHaveCount(0);
+    expect(saved()).toEqual([`/DOCUMENTS/${name}.zip`, `/DOCUMENTS/${name} (2).zip`]);
+  });
+});
+
+test.describe('an iPad', () => {
+  test.use({ platform: 'ios' });
+
+  test('keeps an export that is reported as cancelled, until a later start', async ({
+    app,
+    phone,
+    page,
   }) => {
     await importSong({ app, phone }, 'PDF file', await pdf('Tune', ['red']));
     phone.cancelsSharing = true;
@@ -212,23 +274,17 @@ test.describe('Android', () => {
     await expect.poll(() => phone.called('Share.share')).toHaveLength(1);
     await app.button('Back').click();
     await app.atHome();
-    expect([...phone.files.keys()].filter((path) => path.endsWith('.zip'))).toHaveLength(1);
-  });
-});
+    await expect(page.locator('ion-alert, ion-toast')).toHaveCount(0);
 
-test.describe('an iPad', () => {
-  test.use({ platform: 'ios' });
+    phone.files.set('/CACHE/import/piece', Buffer.from('of an import that was killed'));
+    await page.reload();
+    await expect.poll(() => pathsIn(phone, '/CACHE/import')).toEqual([]);
+    await app.atHome();
+    expect(phone.sheetFile().buffer.includes('Tune')).toBe(true);
 
-  test('keeps no export that the share sheet did not take', async ({ app, phone }) => {
-    await importSong({ app, phone }, 'PDF file', await pdf('Tune', ['red']));
-    phone.cancelsSharing = true;
-    await app.button('Settings').click();
-    await app.button('Export library').click();
-    await expect.poll(() => phone.called('Share.share')).toHaveLength(1);
-    await expect
-      .poll(() => [...phone.files.keys()].filter((path) => path.endsWith('.zip')))
-      .toEqual([]);
-    await expect(app.page.locator('ion-alert, ion-toast')).toHaveCount(0);
+    await page.clock.setFixedTime(Date.now() + 2 * 60 * 60 * 1000);
+    await page.reload();
+    await expect.poll(() => pathsIn(phone, '/CACHE/export')).toEqual([]);
   });
 });
 

@@ -2,6 +2,7 @@ import { Component, inject, Injector } from '@angular/core';
 import { describeIncomplete, describeLibrary } from '../../models/bundle/wording';
 import { BackupRecords } from '../../services/backup/backup-records';
 import { Dialogs } from '../parts/dialogs';
+import { FileNotice } from '../parts/file-notice';
 import { Progress } from '../parts/progress';
 import { reportFailure } from './report-failure';
 
@@ -12,6 +13,7 @@ import { reportFailure } from './report-failure';
 })
 export class ExportLibrary {
   private readonly dialogs = inject(Dialogs);
+  private readonly notice = inject(FileNotice);
   private readonly progress = inject(Progress);
   private readonly records = inject(BackupRecords);
   private readonly injector = inject(Injector);
@@ -25,11 +27,11 @@ export class ExportLibrary {
           return this.injector.get(LibraryArchive).export(job);
         },
       );
-      await handOver();
+      const saved = await handOver();
       await this.records.noteExport(fingerprint);
-      const done = `Exported ${describeLibrary(library)}`;
-      if (incomplete.length === 0) await this.dialogs.toast(done);
-      else await this.dialogs.tell(done, describeIncomplete({ songs: library.songs, incomplete }));
+      const remark =
+        incomplete.length > 0 ? describeIncomplete({ songs: library.songs, incomplete }) : '';
+      await this.notice.show(`Exported ${describeLibrary(library)}`, saved, remark);
     } catch (error) {
       await reportFailure(this.dialogs, "Couldn't export your library", error);
     }
