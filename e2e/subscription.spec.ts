@@ -284,3 +284,25 @@ test.describe('ios', () => {
     await hasStatus(app, 'Subscribed');
   });
 });
+
+for (const platform of ['ios', 'android']) {
+  test.describe(platform, () => {
+    test.use({ platform });
+
+    test("Manage subscription opens the store's page, or says where that is", async ({
+      app,
+      phone,
+    }) => {
+      await app.button('Settings').click();
+      await expect(app.button('Get unlimited gigs')).toBeVisible();
+      await expect(app.button('Manage subscription')).toHaveCount(0);
+      await phone.store.pay();
+      await phone.emit('App', 'resume');
+      await app.button('Manage subscription').click();
+      await expect.poll(() => phone.called('NativePurchases.manageSubscriptions')).toHaveLength(1);
+      phone.store.reachable = false;
+      await app.button('Manage subscription').click();
+      await expect(app.page.getByRole('alertdialog')).toContainText('then Subscriptions');
+    });
+  });
+}

@@ -29,7 +29,8 @@ const tasks = {
   test: [...build, ['vitest', 'run'], ['playwright', 'test', ...extra]],
   'test:unit': [['vitest', 'run', ...(extra.length > 0 ? extra : ['src/', 'server/'])]],
   'test:cluster': [buildServer],
-  sync: [...build, ['cap', 'sync']],
+  sync: [...build, ['node', 'scripts/app-link.js'], ['cap', 'sync']],
+  'check:store': [['node', 'scripts/check-store.js']],
   bench: [...build, ['node', 'bench/main.ts', ...extra]],
   check: [
     ['eslint', '.'],

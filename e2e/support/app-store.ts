@@ -120,6 +120,12 @@ export class AppStore {
     if (this.prompt === 'never') await new Promise(() => {});
   }
 
+  manageSubscriptions() {
+    if (!this.reachable) throw rejection('Failed to open subscription management page');
+    // iOS answers when its sheet is closed, which may be never.
+    return this.ios ? new Promise(() => {}) : undefined;
+  }
+
   acknowledgePurchase({ purchaseToken }) {
     this.connect();
     this.history.find(({ token }) => token === purchaseToken).acknowledged = true;

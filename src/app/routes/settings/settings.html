@@ -53,5 +53,8 @@
 
     <h2 class="section-head">Subscription</h2>
     <app-subscription-status class="stack" />
+
+    <h2 class="section-head">About</h2>
+    <app-legal-links />
   </main>
 </app-screen-frame>

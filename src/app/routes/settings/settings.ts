@@ -4,6 +4,7 @@ import { type Problem, problemOf } from '../../models/problem';
 import type { Settings } from '../../models/settings/settings';
 import type { Accidental } from '../../models/library/song';
 import { SettingsStore } from '../../services/library/settings-store';
+import { LegalLinks } from '../account/legal-links';
 import { BackupSettings } from '../backup/backup-settings';
 import { Navigation } from '../parts/navigation';
 import { ScreenFrame } from '../parts/screen-frame';
@@ -22,6 +23,7 @@ import { ReadingChoice } from '../chart-sheet/reading-choice';
     BackupSettings,
     ExportLibrary,
     ImportLibrary,
+    LegalLinks,
     PedalSettings,
     ScreenFrame,
     SubscriptionStatus,

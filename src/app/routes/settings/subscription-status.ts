@@ -21,10 +21,10 @@ import { showPaywall } from '../paywall/paywall';
         <strong>{{ subscription() }}.</strong> Your gigs are unlimited.
       </p>
       @if (entitlements.paidOnDevice()) {
-        <p class="muted">
-          Change or cancel it in
-          {{ entitlements.store === 'ios' ? 'the App Store' : 'Google Play' }}.
-        </p>
+        <p class="muted">Change or cancel it in {{ storeName }}.</p>
+        <div class="button-row">
+          <button class="button" (click)="manage()">Manage subscription</button>
+        </div>
       } @else {
         <p class="muted">It comes with your account, wherever you sign in.</p>
       }
@@ -63,6 +63,8 @@ export class SubscriptionStatus {
   protected readonly account = inject(Account);
   protected readonly entitlements = inject(EntitlementStore);
   protected readonly billing = inject(Billing);
+  protected readonly storeName =
+    this.entitlements.store === 'ios' ? 'the App Store' : 'Google Play';
   protected readonly subscription = computed(() => {
     const { device, account } = this.entitlements;
     const { productId } = this.entitlements.paidOnDevice() ? device() : account();
@@ -75,6 +77,12 @@ export class SubscriptionStatus {
       ? `Your ${countOf(length, 'gig')} all stay. A new one needs a subscription.`
       : `${length} of ${FREE_GIGS} gigs used.`;
   });
+
+  protected async manage(): Promise<void> {
+    if (await this.billing.manage()) return;
+    const advice = `Open ${this.storeName} yourself, tap your account, and then Subscriptions.`;
+    await this.dialogs.tell("Couldn't open your subscription", advice);
+  }
 
   protected open(): void {
     void showPaywall(this.dialogs);

@@ -1,5 +1,6 @@
 import { inject, Injectable, signal } from '@angular/core';
 import { NativePurchases, PURCHASE_TYPE, type Transaction } from '@capgo/native-purchases';
+import pLimit from 'p-limit';
 import type { PurchaseRequest } from '../../models/api/account';
 import {
   entitlementFrom,
@@ -13,6 +14,7 @@ import {
 import { PRODUCTS } from '../../models/api/store-listing';
 import { EntitlementStore } from '../subscription/entitlement-store';
 import { Lifecycle } from '../device/lifecycle';
+import { orElse } from '../tasks/best-effort';
 
 export type Offer = (typeof PRODUCTS)[number] & {
   /** In the store's own words and currency. */
@@ -54,7 +56,7 @@ async function currentPurchases(): Promise<Transaction[]> {
 export class Billing {
   private readonly entitlements = inject(EntitlementStore);
   private readonly lifecycle = inject(Lifecycle);
-  private queue: Promise<unknown> = Promise.resolve();
+  private readonly inTurn = pLimit(1);
 
   private onResume?: () => void;
 
@@ -137,6 +139,14 @@ export class Billing {
     );
   }
 
+  /**
+   * Shows the store's own page for changing or cancelling, and says whether it could. iOS answers
+   * only when that is closed, so other calls do not wait for it.
+   */
+  manage(): Promise<boolean> {
+    return NativePurchases.manageSubscriptions().then(() => true, orElse(false));
+  }
+
   /** The store is asked afresh, so that a lapse is noticed here too. Null if it names nothing. */
   async proof(): Promise<PurchaseRequest | null> {
     const proof = await this.withStore(async (store) => {
@@ -155,11 +165,9 @@ export class Billing {
     const { store } = this.entitlements;
     // In a browser the plugin pretends that every purchase succeeds, so it is never called there.
     if (!store) return Promise.resolve('no-store');
-    const result = this.queue.then<T | Unavailable>(() =>
+    return this.inTurn<[], T | Unavailable>(() =>
       navigator.onLine ? job(store).catch(unreachable) : 'offline',
     );
-    this.queue = result;
-    return result;
   }
 
   /** Settles when the user has been back from Google Play's sheet for a while. */
