@@ -1,7 +1,7 @@
 import { expect } from '@playwright/test';
 import { once } from 'node:events';
 import { createServer } from 'node:http';
-import sirv from 'sirv';
+import { serveApp } from '../../server/routes/app-files.ts';
 
 /** A host of the test's own, which it may give another build, or cut off. */
 export class Host {
@@ -13,10 +13,7 @@ export class Host {
   server = createServer((request, response) => {
     this.down ||= !!this.dropAt?.test(request.url);
     if (this.down) request.socket.destroy();
-    else
-      sirv(this.www, { dev: true, etag: true })(request, response, () =>
-        response.writeHead(404).end('Not found'),
-      );
+    else serveApp(this.www)(request, response, () => response.writeHead(404).end('Not found'));
   });
 
   async start(www) {

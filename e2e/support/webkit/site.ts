@@ -1,10 +1,9 @@
 // WebDriver cannot reach into a page as Playwright does, and its WebKit cannot keep Blobs in
 // IndexedDB. So this serves the built app with the parts of a Playwright page that a Phone needs.
 import { once } from 'node:events';
-import { readFile } from 'node:fs/promises';
-import { createServer } from 'node:http';
+import { createServer, request as forward } from 'node:http';
 import { json } from 'node:stream/consumers';
-import sirv from 'sirv';
+import { serveApp } from '../../../server/routes/app-files.ts';
 
 /** Runs in the page. */
 function callOverHttp(name) {
@@ -16,10 +15,12 @@ function callOverHttp(name) {
 
 export class Site {
   url;
+  /** A backend's address. Whatever is not one of the app's files is passed on to it. */
+  backendUrl;
   #scripts = [];
   #exposed = new Map();
   #routes = new Map();
-  #files = sirv('www', { dev: true });
+  #files = serveApp('www');
   #server = createServer((request, response) =>
     this.#answer(request, response).catch((error) => response.destroy(error)),
   );
@@ -62,12 +63,22 @@ export class Site {
     } else if (pathname === '/_init_.js') {
       response.writeHead(200, { 'Content-Type': 'text/javascript' }).end(this.#scripts.join('\n'));
     } else if (pathname === '/') {
-      const html = await readFile('www/index.html', 'utf8');
+      const index = await fetch(`${this.url}index.html`);
+      const policy = index.headers.get('Content-Security-Policy');
       response
-        .writeHead(200, { 'Content-Type': 'text/html' })
-        .end(html.replace('</title>', '$&<script src="/_init_.js"></script>'));
+        .writeHead(200, { 'Content-Type': 'text/html', 'Content-Security-Policy': policy })
+        .end((await index.text()).replace('</title>', '$&<script src="/_init_.js"></script>'));
     } else {
-      this.#files(request, response);
+      this.#files(request, response, () => this.#passOn(request, response));
     }
+  }
+
+  #passOn(request, response) {
+    if (!this.backendUrl) return response.writeHead(404).end();
+    const { method, headers } = request;
+    const call = forward(new URL(request.url, this.backendUrl), { method, headers }, (reply) =>
+      reply.pipe(response.writeHead(reply.statusCode, reply.headers)),
+    );
+    request.pipe(call.on('error', (error) => response.destroy(error)));
   }
 }

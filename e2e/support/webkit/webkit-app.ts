@@ -23,7 +23,7 @@ function middleOf(name) {
     [control, ...control.querySelectorAll('*')].some(
       (part) => (part.getAttribute('aria-label') ?? part.textContent).trim() === name,
     );
-  for (const control of document.querySelectorAll('a, button, ion-segment-button')) {
+  for (const control of document.querySelectorAll('a, button, label, ion-segment-button')) {
     if (control.disabled || !named(control)) continue;
     control.scrollIntoView({ block: 'nearest' });
     const { left, top, width, height } = control.getBoundingClientRect();
