@@ -132,6 +132,26 @@ test('a chord is corrected on stage, and the place and the pedal carry on', asyn
   await expect(chords(app).nth(2)).toHaveText('E7');
 });
 
+test('the text to correct wraps, unless it is in columns, and opens at the line in view', async ({
+  app,
+}) => {
+  const box = app.field('ChordPro text');
+  const overflows = () => box.evaluate((box) => box.scrollWidth > box.clientWidth);
+  await playBetweenTwoSongs(app, verses(90));
+  await app.press('ArrowRight', 2);
+  const first = Math.min(...(await linesSeen(app)));
+  for (const name of ['View', 'Correct a chord']) await app.button(name).click();
+  expect(await overflows()).toBe(false);
+  const linesAbove = () => box.evaluate((box) => (90 * box.scrollTop) / box.scrollHeight);
+  await expect.poll(async () => Math.abs((await linesAbove()) - first)).toBeLessThan(3);
+
+  await box.fill(`G       C\n${'Over the water '.repeat(9)}`);
+  await app.button('Save').click();
+  await expect(chords(app)).toHaveText(['G', 'C']);
+  for (const name of ['View', 'Correct a chord']) await app.button(name).click();
+  expect(await overflows()).toBe(true);
+});
+
 test('the size and the ground of charts are remembered on the device', async ({ app, page }) => {
   await playBetweenTwoSongs(app, verses(3));
   const size = () =>

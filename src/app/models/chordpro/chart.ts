@@ -123,3 +123,8 @@ export function tabColumns(rows: readonly Row[]): number {
   const length = ({ kind, words }: Row) => (kind === 'tab' ? (words[0]?.[0]?.text.length ?? 0) : 0);
   return rows.reduce((longest, row) => Math.max(longest, length(row)), 1);
 }
+
+/** Whether the text relies on its columns, so that wrapping it would part chords from their words. */
+export function isInColumns({ rows }: Chart): boolean {
+  return rows.some(({ kind, chordLine }) => kind === 'tab' || chordLine !== undefined);
+}

@@ -9,6 +9,7 @@ import {
   output,
   signal,
 } from '@angular/core';
+import { isInColumns } from '../../models/chordpro/chart';
 import { DetailsFollower } from '../../models/chordpro/details';
 import { parseChart } from '../../models/chordpro/parse';
 import { playing } from '../../models/chordpro/chords/playing';
@@ -49,10 +50,7 @@ export class ChartEditor implements OnInit {
     () => playing({ ...this.song(), key: this.fields().key }, this.tonality()).transposition,
     { equal: sameValue },
   );
-  /** Wrapping would part such chords from their words, and the strings of a staff from each other. */
-  protected readonly inColumns = computed(() =>
-    this.preview().rows.some(({ kind, chordLine }) => kind === 'tab' || chordLine !== undefined),
-  );
+  protected readonly inColumns = computed(() => isInColumns(this.preview()));
   protected readonly example =
     '{title: Amazing Grace}\n{key: G}\n\nA[G]mazing grace, how [C]sweet the [G]sound';
 

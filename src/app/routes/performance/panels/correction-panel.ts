@@ -1,4 +1,5 @@
 import { afterNextRender, Component, ElementRef, inject, input, viewChild } from '@angular/core';
+import { isInColumns } from '../../../models/chordpro/chart';
 import { LibraryStore } from '../../../services/library/library-store';
 import { chartFile } from '../../../services/library/song-files';
 import { OpenPanel } from '../../../services/stage/open-panel';
@@ -29,10 +30,10 @@ import type { ChartView } from '../chart/chart-view';
       #box
       class="body"
       aria-label="ChordPro text"
-      wrap="off"
       autocomplete="off"
       autocorrect="off"
       spellcheck="false"
+      [wrap]="inColumns ? 'off' : 'soft'"
       [value]="original"
       (input)="panel.hold(box.value !== original)"
     ></textarea>
@@ -79,17 +80,16 @@ export class CorrectionPanel {
   protected readonly saving = new Attempt();
   /** The song that was on stage when the panel opened. The pedal may move on from it. */
   protected readonly song = this.store.songsById().get(inject(Playhead).song()?.id ?? '');
+  private readonly read = this.song && this.charts.of(this.song);
+  protected readonly inColumns = !!this.read && isInColumns(this.read.chart);
   /** Its line ends are made "\n", as a text area makes them, so that the two can be compared. */
-  protected readonly original =
-    (this.song && this.charts.of(this.song))?.text.replace(/\r\n?/g, '\n') ?? '';
+  protected readonly original = this.read?.text.replace(/\r\n?/g, '\n') ?? '';
   protected readonly moved = this.charts.transposition().steps !== 0;
 
   constructor() {
-    afterNextRender(() => {
-      const box = this.box().nativeElement;
-      const line = this.view()?.firstLineInView() ?? 0;
-      box.scrollTop = line * parseFloat(getComputedStyle(box).lineHeight);
-    });
+    afterNextRender(() =>
+      scrollToLine(this.box().nativeElement, this.view()?.firstLineInView() ?? 0),
+    );
   }
 
   protected save(): Promise<void> {
@@ -108,4 +108,13 @@ export class CorrectionPanel {
     this.panel.hold(false);
     this.panel.close();
   }
+}
+
+/** A text area cannot say where a wrapped line is, so the lines above it are added and measured. */
+function scrollToLine(box: HTMLTextAreaElement, line: number): void {
+  const { value, scrollHeight } = box;
+  box.value = [...value.split('\n', line), value].join('\n');
+  const above = box.scrollHeight - scrollHeight;
+  box.value = value;
+  box.scrollTop = above;
 }
