@@ -63,6 +63,17 @@ test('the play order cuts and repeats pages, which keep their numbers and marks'
   await hasInk(page, 2, 0.3, 0.3);
 });
 
+test('a single page has no play order until it is repeated', async ({ app }) => {
+  await app.pick('PDF file', await pdf('Tune', ['red']));
+  await expect(app.button('Repeat page 1')).toBeVisible();
+  await expect(order(app)).toHaveCount(0);
+  await app.button('Repeat page 1').click();
+  await expect(order(app)).toHaveValue('1, 1');
+  await order(app).fill('1');
+  await expect(app.button('Repeat page 1')).toHaveCount(1);
+  await expect(order(app)).toBeFocused();
+});
+
 test.describe(() => {
   test.use({ ownClock: true });
 

@@ -43,7 +43,18 @@ const NO_GUTTER =
       </p>
     }
   `,
-  styles: 'p { flex-basis: 100%; }',
+  styles: `
+    p {
+      flex-basis: 100%;
+    }
+    /* Two buttons fit in a row on the narrowest phone. */
+    @media (width <= 420px) {
+      .button {
+        flex-grow: 1;
+        padding-inline: 4px;
+      }
+    }
+  `,
   host: { class: 'button-row' },
 })
 export class PageTools {

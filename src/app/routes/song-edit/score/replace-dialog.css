@@ -1,7 +1,7 @@
 .pair {
   display: grid;
   grid-template-columns: repeat(2, minmax(0, 1fr));
-  gap: 12px 8px;
+  gap: 12px 16px;
 }
 
 figure {

@@ -26,7 +26,12 @@
             <p class="muted">The new file has no page here.</p>
           }
         </figure>
-        <app-stepper less="Previous page" more="Next page" caption="Page" (stepped)="step($event)">
+        <app-stepper
+          less="Previous page"
+          more="Next page"
+          caption="Old page"
+          (stepped)="step($event)"
+        >
           {{ page.shownNumber }}
         </app-stepper>
         <app-stepper

@@ -1,6 +1,6 @@
-import { Component, computed, inject, model, viewChild } from '@angular/core';
+import { Component, computed, inject, linkedSignal, model, viewChild } from '@angular/core';
 import type { Score } from '../../../models/library/page';
-import { playedPages } from '../../../models/library/page-order';
+import { numberedPages, playedPages } from '../../../models/library/page-order';
 import { damageNote } from '../../../models/pages/damage';
 import { countOf } from '../../../models/phrases';
 import { Readiness } from '../../../services/pages/readiness';
@@ -21,7 +21,9 @@ import { PlayOrderField } from './play-order-field';
     @if (damage()) {
       <p class="notice error" role="status">{{ damage() }}</p>
     }
-    <app-play-order-field [(score)]="score" />
+    @if (hasOrder()) {
+      <app-play-order-field [(score)]="score" />
+    }
     <app-page-tools [(score)]="score" />
     <app-page-grid [(score)]="score" />
     <app-left-out-pages [(score)]="score" />
@@ -37,6 +39,12 @@ export class ScoreEditor {
   /** The Play order field holds text that is not in the score. */
   readonly wrong = computed(() => !!this.field()?.wrong());
 
+  /** One page has no order. Once the field has been shown it stays, since it may hold the cursor. */
+  protected readonly hasOrder = linkedSignal<Score, boolean>({
+    source: this.score,
+    computation: (score, before) =>
+      !!before?.value || numberedPages(score).length > 1 || playedPages(score).length > 1,
+  });
   protected readonly count = computed(() => countOf(playedPages(this.score()).length, 'page'));
   protected readonly damage = computed(() => damageNote(this.readiness.flawedPages(this.score())));
 

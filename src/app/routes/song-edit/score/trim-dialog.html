@@ -29,10 +29,19 @@
         </div>
       </div>
       <div class="stack">
-        <app-stepper less="Previous page" more="Next page" caption="Page" (stepped)="step($event)">
-          {{ page.shownNumber }}
-        </app-stepper>
-        <p class="muted">Drag the sides. One box serves all the pages.</p>
+        @if (pageCount() > 1) {
+          <app-stepper
+            less="Previous page"
+            more="Next page"
+            caption="Page"
+            (stepped)="step($event)"
+          >
+            {{ page.shownNumber }}
+          </app-stepper>
+        }
+        <p class="muted">
+          Drag the sides.{{ pageCount() > 1 ? ' One box serves all the pages.' : '' }}
+        </p>
       </div>
     </div>
   }

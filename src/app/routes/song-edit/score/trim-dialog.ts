@@ -34,6 +34,7 @@ export class TrimDialog {
   private grip = 0;
 
   protected readonly sideNames = SIDES;
+  protected readonly pageCount = computed(() => this.all().length);
   protected readonly page = computed(() => this.all()[this.place()]);
   protected readonly box = linkedSignal<Rect>(() => this.found);
   protected readonly sides = computed(() => sidesOf(this.box()));
@@ -44,7 +45,7 @@ export class TrimDialog {
   protected readonly closing = new ModalForm<Rect>(() => this.box() !== this.found);
 
   protected step(by: number): void {
-    this.place.update((place) => clamp(place + by, 0, this.all().length - 1));
+    this.place.update((place) => clamp(place + by, 0, this.pageCount() - 1));
   }
 
   protected percent(side: Side): number {
