@@ -1,6 +1,6 @@
 // Finding, tagging and deleting songs on Home.
 import { visit } from './support/audit.ts';
-import { PHONE } from './support/browser.ts';
+import { PHONE, sideways } from './support/browser.ts';
 import { listFiles, settled } from './support/disk.ts';
 import { inked } from './support/ink.ts';
 import { chart, pdf } from './support/scores.ts';
@@ -62,6 +62,23 @@ test.describe('on a phone', () => {
     await page.getByRole('checkbox', { name: 'Advent' }).uncheck();
     await app.save();
     await expect(count(page)).toHaveText('0 of 60 songs');
+  });
+
+  test('forty tags hide neither the keys nor the way to clear the filter', async ({ app }) => {
+    const tags = Array.from({ length: 40 }, (_, i) => `Wedding ${i}`).join(',');
+    await app.importSong('ChordPro file', chart('Air', `{key: G}\n{tag: ${tags}}\n[G]la`));
+    await app.button('Filter').click();
+    await expect(app.button('G')).toBeInViewport({ ratio: 1 });
+    await app.button('Wedding 0').click();
+    for (const name of ['Clear filter', 'Edit tags'])
+      await expect(app.button(name)).toBeInViewport({ ratio: 1 });
+  });
+
+  test('on its side, every source of music is in view', async ({ app, page }) => {
+    await page.setViewportSize(sideways(PHONE));
+    await visit(app, 'Import sheet', 'Import');
+    for (const source of await page.locator('ion-action-sheet button').all())
+      await expect(source).toBeInViewport({ ratio: 0.99 });
   });
 });
 

@@ -5,7 +5,7 @@ import { expect } from '@playwright/test';
  * Waits until the page has finished opening things: no dialog is half open or closing, no animation
  * with an end is running, and the elements are the same as two frames ago.
  */
-function atRest(page) {
+export function atRest(page) {
   const isAtRest = async () => {
     const frame = () => new Promise(requestAnimationFrame);
     const elements = () => document.querySelectorAll('*').length;

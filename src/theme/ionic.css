@@ -69,6 +69,22 @@ html.md {
   }
 }
 
+/* A phone on its side has room for half of the choices, so they stand in two columns. */
+@media (width > 500px) and (height <= 500px) {
+  :root ion-action-sheet {
+    --max-width: 40rem;
+
+    .action-sheet-group:not(.action-sheet-group-cancel) {
+      display: grid;
+      grid-template-columns: repeat(2, minmax(0, 1fr));
+    }
+
+    .action-sheet-title {
+      grid-column: span 2;
+    }
+  }
+}
+
 :root ion-modal {
   --border-radius: 0;
 }

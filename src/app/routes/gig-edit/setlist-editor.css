@@ -50,6 +50,8 @@ app-entry-editor {
 
 .break {
   margin-block: 16px;
+  /* A new break comes into view with the heading of the set that it opens. */
+  scroll-margin-bottom: 5rem;
   border: 0;
   background: var(--raised);
 }

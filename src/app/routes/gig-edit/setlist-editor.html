@@ -64,7 +64,7 @@
 </div>
 
 <p class="muted">
-  @if (draft().slots().length === 0) {
+  @if (isEmpty()) {
     Add songs in the order you play them, then drag to rearrange.
   } @else {
     Tap a song to replace or move it, or to give it a key or a note for this gig.

@@ -3,6 +3,7 @@ import {
   afterRenderEffect,
   ApplicationRef,
   Component,
+  computed,
   inject,
   input,
   model,
@@ -39,6 +40,11 @@ export class SetlistEditor {
 
   /** The entry whose panel is open. */
   protected readonly open = signal<string | null>(null);
+  protected readonly isEmpty = computed(() =>
+    this.draft()
+      .slots()
+      .every(({ song }) => !song),
+  );
   protected readonly setTotal = setTotal;
   protected readonly labelLimit = BREAK_LABEL_LIMIT;
   protected readonly defaultLabel = DEFAULT_BREAK_LABEL;

@@ -25,7 +25,8 @@ function describe(gig: Gig, today: string) {
     today: gig.date === today,
     day: day?.day ?? '–',
     month: day?.month ?? '',
-    when: [date, gig.time].filter(Boolean).join(' · '),
+    // Another app's set that had no name is named by its date.
+    when: [date !== gig.name && date, gig.time].filter(Boolean).join(' · '),
     what: [kind, countOf(songs, 'song'), gig.venue].filter(Boolean).join(' · '),
   };
 }

@@ -58,8 +58,9 @@
         @if (room() < gigs().length) {
           <div class="notice with-action">
             <p>
-              The free app holds {{ freeGigs }} gigs, and you have room for
-              {{ room() || 'no' }} more. You can bring the rest later from the same file.
+              The free app holds {{ freeGigs }} gigs, and you have
+              {{ room() ? 'room for ' + room() + ' more' : 'no room left' }}. You can bring the rest
+              later from the same file.
             </p>
             <button class="button" (click)="subscribe()">Unlimited gigs</button>
           </div>

@@ -138,8 +138,9 @@ export class Dialogs {
     this.lastToast.abort();
     const { signal } = (this.lastToast = new AbortController());
     const create = () => {
-      // It stands above the buttons at the foot of Home, if that is the screen.
-      const positionAnchor = document.querySelector('footer') ?? undefined;
+      // It stands above the buttons at the foot of the screen: an Undo notice's, or else Home's.
+      const positionAnchor =
+        document.querySelector<HTMLElement>('app-undo-notice > *, footer') ?? undefined;
       const layout = buttons.length > 1 ? 'stacked' : 'baseline';
       return this.toasts.create({
         message,

@@ -69,9 +69,7 @@
     }
 
     @if (held().size > 0) {
-      <p class="notice" role="status">
-        Your library has {{ countOf(held().size, 'song') }} of these already.
-      </p>
+      <p class="notice" role="status">Your library already has {{ held().size }} of these songs.</p>
     }
 
     @if (list().tunes.length > 0 || source() === 'By hand') {

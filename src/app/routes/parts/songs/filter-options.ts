@@ -5,10 +5,11 @@ import { Repertoire } from '../../../services/repertoire/repertoire';
 import { Dialogs } from '../dialogs';
 import { TagNames } from './tag-names';
 
+/** Tags come last, because there may be any number of them. */
 const PARTS = [
   { part: 'kinds', name: 'Kind' },
-  { part: 'tags', name: 'Tags' },
   { part: 'keys', name: 'Key' },
+  { part: 'tags', name: 'Tags' },
 ] as const;
 
 /** The kinds, tags and keys that a song list can be narrowed to. */
@@ -49,9 +50,17 @@ const PARTS = [
       line-height: 44px;
     }
     .foot {
-      grid-column: 2;
-      margin-block: -8px;
+      grid-column: span 2;
+      margin-block: -8px -12px;
+      background: var(--ground);
       text-align: end;
+    }
+    /* It stays at the very foot of the scrolling panel, whose padding is 12px. */
+    @media (height > 500px) {
+      .foot {
+        position: sticky;
+        bottom: -12px;
+      }
     }
   `,
 })

@@ -47,6 +47,7 @@
 
   b::after {
     content: attr(data-count);
+    margin-inline-start: 2px;
     padding: 1px 5px;
     background: var(--hot);
     color: var(--on-hot);

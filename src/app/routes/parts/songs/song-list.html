@@ -88,7 +88,7 @@
       <p>No song matches with this filter.</p>
       <button class="button" (click)="filter.set(noFilter)">Remove the filter</button>
     } @else {
-      <p>No song matches “{{ query().trim() }}”. Try fewer words.</p>
+      <p>No song matches “{{ query().trim() }}”. Try other words, or fewer.</p>
     }
   </div>
 }

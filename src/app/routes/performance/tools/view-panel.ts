@@ -89,6 +89,9 @@ const FOR_CHARTS: readonly Choice[] = [
       gap: 2px;
       align-items: center;
     }
+    :host > .button {
+      flex-basis: 10rem;
+    }
     .options .button {
       height: 100%;
       padding-inline: 4px;
