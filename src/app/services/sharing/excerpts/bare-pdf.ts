@@ -18,7 +18,7 @@ import { dictOf, fieldOf, usedResources } from './pdf-resources';
 type Kind = PdfKind | 'plain';
 
 /** Copies a page into another file, following only the keys that are known to draw it. */
-class DrawingCopier {
+export class DrawingCopier {
   /** The copy of each shared object, by the kind that it was reached as and its reference. */
   private readonly copies = new Map<string, PDFRef>();
 

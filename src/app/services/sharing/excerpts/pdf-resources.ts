@@ -27,6 +27,7 @@ const TABLES: Readonly<Record<string, string>> = {
 /** These take the place of the device's colours without being named. */
 const DEFAULT_COLOURS = ['DefaultGray', 'DefaultRGB', 'DefaultCMYK'];
 
+const PIECE_BYTES = 4096;
 const LINE_BREAK = Uint8Array.of(10);
 const latin1 = new TextDecoder('latin1');
 
@@ -42,8 +43,20 @@ function nameOf(bytes: Uint8Array): PDFName {
   return PDFName.of(text.replace(/#[\da-f]{2}/gi, (escape) => escape.toUpperCase()));
 }
 
+/** Of a damaged stream, this gives what comes before the damage, which is what a viewer draws. */
+export function unpacked(stream: PDFRawStream): { bytes: Uint8Array; whole: boolean } {
+  const parts: Uint8Array[] = [];
+  try {
+    const source = decodePDFRawStream(stream);
+    while (source.peekByte() >= 0) parts.push(source.getBytes(PIECE_BYTES) as Uint8Array);
+    return { bytes: mergeUint8Arrays(parts), whole: true };
+  } catch {
+    return { bytes: mergeUint8Arrays(parts), whole: false };
+  }
+}
+
 /** The drawing instructions of a page, a form, a pattern or a font of drawn glyphs. */
-function instructionsOf(owner: PDFObject | undefined): Uint8Array {
+export function instructionsOf(owner: PDFObject | undefined): Uint8Array {
   const parts = fieldOf(owner, 'BBox')
     ? owner
     : (fieldOf(owner, 'Contents') ?? fieldOf(owner, 'CharProcs'));
@@ -56,7 +69,7 @@ function instructionsOf(owner: PDFObject | undefined): Uint8Array {
   // A name may end one stream, and its operator start the next.
   const decoded = streams
     .filter((stream) => stream instanceof PDFRawStream)
-    .flatMap((stream) => [decodePDFRawStream(stream).decode(), LINE_BREAK]);
+    .flatMap((stream) => [unpacked(stream).bytes, LINE_BREAK]);
   return mergeUint8Arrays(decoded);
 }
 
