@@ -119,6 +119,13 @@ export function ensureWebKit() {
   if (!found()) fail('The WebKit test needs the packages webkit2gtk-driver and xvfb.');
 }
 
+/** The tests read the PDFs that the app writes with Poppler and qpdf. */
+export function ensurePdfTools() {
+  const found = () => onPath('pdftotext') && onPath('qpdf');
+  if (!found()) installFromDebian('--no-install-recommends', 'poppler-utils', 'qpdf');
+  if (!found()) fail('The tests need Poppler (the package poppler-utils) and qpdf.');
+}
+
 /** Sets CHROMIUM_PATH. */
 export function ensureChromium() {
   const find = () =>

@@ -43,6 +43,7 @@
         <div class="section-head button-row">
           @if (setlist.items().length > 0) {
             <app-print-buttons [gig]="typed()" />
+            <button class="button" (click)="saveAsPdf()">Save as PDF</button>
           }
           @if (base(); as gig) {
             <button appTapGuard class="button danger" (click)="delete(gig)">

@@ -25,6 +25,8 @@ import { ScreenFrame } from '../parts/screen-frame';
 import { TapGuard } from '../parts/tap-guard';
 import { UndoNotice } from '../parts/undo-notice';
 import { showPaywall } from '../paywall/paywall';
+import type { Need } from '../paywall/paywall-sheet';
+import { PdfFlow } from '../pdf-out/pdf-flow';
 import { PrintButtons } from '../print/print-buttons';
 import { GigRecipients } from '../share/gig-recipients';
 import { ShareFlow } from '../share/share-flow';
@@ -61,6 +63,7 @@ export class GigEdit {
   private readonly dialogs = inject(Dialogs);
   private readonly entitlements = inject(EntitlementStore);
   private readonly parked = inject(ParkedDraft);
+  private readonly pdfs = inject(PdfFlow);
   private readonly sharing = inject(ShareFlow);
   private readonly id = inject(ActivatedRoute).snapshot.paramMap.get('id') ?? '';
 
@@ -135,6 +138,13 @@ export class GigEdit {
     await this.sharing.open(id);
   }
 
+  protected async saveAsPdf(): Promise<void> {
+    await this.entitlements.loaded;
+    if (this.entitlements.unlimited() || (await this.subscribes(this.typed(), 'pdf'))) {
+      await this.pdfs.open({ gig: this.typed() });
+    }
+  }
+
   /** Turns the form into an unsaved copy, with whatever has been typed. The original is untouched. */
   protected async duplicate(original: Gig): Promise<void> {
     if (this.session.busy()) return;
@@ -188,9 +198,9 @@ export class GigEdit {
     return false;
   }
 
-  private async subscribes(gig: Gig): Promise<boolean> {
+  private async subscribes(gig: Gig, need?: Need): Promise<boolean> {
     await this.parked.park({ gig });
-    await showPaywall(this.dialogs);
+    await showPaywall(this.dialogs, need);
     await this.parked.clear();
     return this.entitlements.unlimited();
   }

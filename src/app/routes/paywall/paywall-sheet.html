@@ -8,7 +8,9 @@
       </li>
       <li>
         <strong>Share with the band</strong>
-        <span class="muted">Send and receive gigs with their music.</span>
+        <span class="muted"
+          >Send and receive gigs with their music, or save a whole gig as a PDF.</span
+        >
       </li>
       <li>
         <strong>Cloud backup</strong>

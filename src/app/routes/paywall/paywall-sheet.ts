@@ -21,8 +21,8 @@ import { SignInSteps } from '../account/sign-in-steps';
 import { Attempt } from '../parts/attempt';
 import { ScreenFrame } from '../parts/screen-frame';
 
-/** Room for a gig, which a purchase alone gives, or the cloud, which also needs an account. */
-export type Need = 'gigs' | 'cloud';
+/** A purchase alone gives room for gigs, and a gig as a PDF. The cloud also needs an account. */
+export type Need = 'gigs' | 'pdf' | 'cloud';
 
 const MESSAGES: Readonly<Record<BillingOutcome, string>> = {
   subscribed: '',
@@ -83,11 +83,11 @@ export class PaywallSheet extends Sheet {
 
   ionViewWillEnter(): void {
     // The gig cap went by the subscription as last known, which may have been renewed since.
-    if (this.need === 'gigs') void this.watch.refresh();
+    if (this.need !== 'cloud') void this.watch.refresh();
   }
 
   protected satisfied(): boolean {
-    if (this.need === 'gigs') return this.entitlements.unlimited();
+    if (this.need !== 'cloud') return this.entitlements.unlimited();
     return this.account.subscribed() && this.account.handle() !== null;
   }
 

@@ -27,18 +27,17 @@
     <app-text-field label="Tags" placeholder="Wedding, jazz" [field]="form.tags" />
     <app-text-field label="Remarks" type="multiline" [field]="form.remarks" />
 
-    @if (song.kind === 'pdf' || (base && song.kind === 'image')) {
-      <div class="button-row">
-        @if (song.kind === 'pdf') {
-          <button class="button" (click)="split()">
-            <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
-          </button>
-        }
-        @if (base) {
-          <button class="button" (click)="replaceMusic()">Replace music</button>
-        }
-      </div>
-    }
+    <div class="button-row">
+      @if (song.kind === 'pdf') {
+        <button class="button" (click)="split()">
+          <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
+        </button>
+      }
+      @if (base && song.kind !== 'chordpro') {
+        <button class="button" (click)="replaceMusic()">Replace music</button>
+      }
+      <button class="button" (click)="saveAsPdf()">Save as PDF</button>
+    </div>
 
     @if (song.kind === 'chordpro') {
       <app-chart-editor

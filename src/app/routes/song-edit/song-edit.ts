@@ -28,6 +28,7 @@ import { Navigation } from '../parts/navigation';
 import { ScreenFrame } from '../parts/screen-frame';
 import { deleteSongsQuestion } from '../parts/songs/delete-question';
 import { TextField } from '../parts/forms/text-field';
+import { PdfFlow } from '../pdf-out/pdf-flow';
 import { ChartEditor } from './chart-editor';
 import { ReplaceFlow } from './score/replace-flow';
 import { ScoreEditor } from './score/score-editor';
@@ -61,6 +62,7 @@ export class SongEdit {
   private readonly flow = inject(ImportFlow);
   private readonly dialogs = inject(Dialogs);
   private readonly replacing = inject(ReplaceFlow);
+  private readonly pdfs = inject(PdfFlow);
   private readonly scoreEditor = viewChild(ScoreEditor);
   private readonly lifetime = inject(DestroyRef);
   private readonly id = inject(ActivatedRoute).snapshot.paramMap.get('id') ?? '';
@@ -141,6 +143,12 @@ export class SongEdit {
     if (this.valid() && (await this.replacing.run(this.id, this.score(), storeSong))) {
       this.session.finish('songs', this.id);
     }
+  }
+
+  protected async saveAsPdf(): Promise<void> {
+    if (!this.valid()) return;
+    const tonality = this.chartEditor()?.tonality();
+    await this.pdfs.open({ song: this.edited(), editedText: this.editedText(), tonality });
   }
 
   protected delete(): Promise<void> {

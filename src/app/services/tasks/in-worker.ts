@@ -2,7 +2,8 @@ import { type Remote, wrap } from 'comlink';
 import { Problem } from '../../models/problem';
 import { until } from './until';
 
-const NOT_LOADED = 'A part of the app could not be loaded. Connect, reload it and try again.';
+export const NOT_LOADED =
+  'A part of the app could not be loaded. Connect, reload it and try again.';
 
 /** Runs jobs on what a worker exposes. If it fails to load they fail, and the next starts another. */
 export class WorkerJobs<Api> {

@@ -5,6 +5,7 @@ import { type Fault, isDamage } from '../../../models/pages/damage';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 import { readingRotation } from '../../../models/pages/page-orientation';
 import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
+import type { Original } from '../../../models/pdf-out/score-pages';
 import { asProblem } from '../../../models/problem';
 import { sendNowhere } from '../../device/free-now';
 import { freeImage } from './free-image';
@@ -79,6 +80,15 @@ export class PdfDocument {
     const bytes: unknown = await this.pdf.extractPages([{ document: null, includePages }]);
     if (bytes instanceof Uint8Array) return bytes as Uint8Array<ArrayBuffer>;
     throw asProblem(bytes, 'unreadable', 'Its pages could not be copied out of the PDF.');
+  }
+
+  /** The box and the turn with which a page is drawn. */
+  async original(number: number): Promise<Original> {
+    const page = await this.pdf.getPage(number);
+    const [x = 0, y = 0, right = 0, top = 0] = page.view;
+    const upright = await uprightRotation(page);
+    page.cleanup();
+    return { box: { x, y, width: right - x, height: top - y }, upright };
   }
 
   /** The PDF's own bookmarks, in their order. Those that lead to no page are skipped. */

@@ -23,6 +23,14 @@ export class PdfTools {
     return this.ask(file, (pdf) => pdf.extract(numbers));
   }
 
+  /** The same, with how the stage frames each of the pages. */
+  extractAsShown(file: PdfSource, numbers: readonly number[]) {
+    return this.ask(file, async (pdf) => ({
+      originals: await Promise.all(numbers.map((number) => pdf.original(number))),
+      bytes: await pdf.extract(numbers),
+    }));
+  }
+
   /** It goes before thumbnails, and gives way to a page on stage. */
   private async ask<T>(file: PdfSource, use: (pdf: PdfDocument) => Promise<T>): Promise<T> {
     try {

@@ -1,0 +1,34 @@
+import type { PDFContext, PDFDict, PDFRef } from '@cantoo/pdf-lib';
+
+type Table = 'Font' | 'XObject' | 'ExtGState';
+
+/** The instructions that draw one page, with the fonts and pictures that they name. */
+export class Content {
+  private readonly instructions: string[] = [];
+  private readonly tables: Partial<Record<Table, Record<string, PDFRef>>> = {};
+
+  constructor(readonly context: PDFContext) {}
+
+  add(...instructions: string[]): void {
+    this.instructions.push(...instructions);
+  }
+
+  /** What is set while drawing, such as a colour or a transformation, ends with it. */
+  apart(draw: () => void): void {
+    this.add('q');
+    draw();
+    this.add('Q');
+  }
+
+  /** The name by which an instruction refers to an object. */
+  name(table: Table, ref: PDFRef): string {
+    const name = `R${ref.objectNumber}`;
+    (this.tables[table] ??= {})[name] = ref;
+    return `/${name}`;
+  }
+
+  finish(): { Contents: PDFRef; Resources: PDFDict } {
+    const stream = this.context.flateStream(new TextEncoder().encode(this.instructions.join('\n')));
+    return { Contents: this.context.register(stream), Resources: this.context.obj(this.tables) };
+  }
+}

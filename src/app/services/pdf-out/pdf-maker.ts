@@ -1,0 +1,159 @@
+import { inject, Injectable } from '@angular/core';
+import { carryMarks } from '../../models/chart-ink/carry';
+import { playedIn } from '../../models/chordpro/chords/entry-key';
+import { keyLabel, playing } from '../../models/chordpro/chords/playing';
+import type { Reading } from '../../models/chordpro/chords/reading';
+import { parseChart } from '../../models/chordpro/parse';
+import type { Mark } from '../../models/ink/mark';
+import type { Gig } from '../../models/library/gig';
+import { playedPages, type ShownPage } from '../../models/library/page-order';
+import { runningOrder, type SongSlot } from '../../models/library/running-order';
+import { inkOf, type Sheet } from '../../models/library/sheet';
+import type { Song } from '../../models/library/song';
+import { writtenSetlist } from '../../models/library/written-setlist';
+import { chartDrawings, type MarkedChart } from '../../models/pdf-out/chart-marks';
+import { chartPages, type ChartSong } from '../../models/pdf-out/chart-pages';
+import { chordProText } from '../../models/pdf-out/chordpro-text';
+import { PAPERS, type PdfChoice } from '../../models/pdf-out/paper';
+import { setlistPages } from '../../models/pdf-out/setlist-pages';
+import { isProblem, Problem } from '../../models/problem';
+import { InkStore } from '../library/ink-store';
+import { LibraryStore } from '../library/library-store';
+import { SongFiles } from '../library/song-files';
+import { PdfTools } from '../pages/pdf/pdf-tools';
+import { EntitlementStore } from '../subscription/entitlement-store';
+import type { Job } from '../tasks/job';
+import { inSlices } from '../tasks/slices';
+import { MusicSources } from './music-sources';
+import { PdfBook } from './pdf-book';
+
+/** A song as it stands in Song edit, saved or not. */
+export interface SongDraft {
+  readonly song: ChartSong;
+  /** A chart's text, if it has been changed. */
+  readonly editedText?: string | null;
+}
+
+/** One song of a PDF. */
+interface Part {
+  readonly song: ChartSong;
+  readonly pages: readonly ShownPage[];
+  readonly chart?: MarkedChart;
+  readonly bookmark?: string;
+}
+
+/** With "text/plain", some browsers would add ".txt" to the name. */
+const CHORDPRO_TYPE = 'application/octet-stream';
+
+/** Says which song a failure is about, since a gig has many. */
+async function about<T>({ title }: Song, work: () => Promise<T>): Promise<T> {
+  try {
+    return await work();
+  } catch (cause) {
+    if (isProblem(cause, 'cancelled') || isProblem(cause, 'offline')) throw cause;
+    const why = cause instanceof Problem ? cause.message : 'Its file is damaged.';
+    throw new Problem('unreadable', `“${title}” could not be copied. ${why}`, { cause });
+  }
+}
+
+/** Writes songs and gigs as PDFs. It is loaded on demand, with pdf-lib. */
+@Injectable({ providedIn: 'root' })
+export class PdfMaker {
+  private readonly library = inject(LibraryStore);
+  private readonly files = inject(SongFiles);
+  private readonly inks = inject(InkStore);
+  private readonly tools = inject(PdfTools);
+  private readonly entitlements = inject(EntitlementStore);
+
+  /** `pages` are those of a score that are wanted, in their order. */
+  async song(
+    draft: SongDraft,
+    pages: readonly ShownPage[],
+    choice: PdfChoice,
+    job: Job,
+  ): Promise<Blob> {
+    const book = await PdfBook.create(draft.song.title, PAPERS[choice.paper]);
+    return this.write(book, [{ ...(await this.partOf(draft, choice)), pages }], choice, job);
+  }
+
+  async chordPro(draft: SongDraft, reading: Reading): Promise<Blob> {
+    const { chart } = await this.chartOf(draft, false);
+    return new Blob([chordProText({ ...draft.song, reading }, chart)], { type: CHORDPRO_TYPE });
+  }
+
+  /** The setlist, and then each song in its entry's key. It is for subscribers. */
+  async gig(gig: Gig, choice: PdfChoice, job: Job): Promise<Blob> {
+    await this.entitlements.loaded;
+    if (!this.entitlements.unlimited()) {
+      throw new Problem('unpaid', 'Saving a whole gig as a PDF needs a subscription.');
+    }
+    const songs = this.library.songsById();
+    const slots = runningOrder(gig.setlist, songs).filter((slot): slot is SongSlot => !!slot.song);
+    const parts = await inSlices(slots, job.signal, async ({ song, entry, number }) => {
+      const played = { ...playedIn(song, entry), note: entry.note };
+      return {
+        ...(await this.partOf({ song: played }, choice)),
+        bookmark: `${number}. ${song.title}`,
+      };
+    });
+    const setlist = writtenSetlist(gig, songs, ({ number }) => {
+      const part = parts[(number ?? 0) - 1];
+      return part ? keyLabel(playing(part.song, part.chart?.chart.tonality)) : '';
+    });
+
+    const book = await PdfBook.create(setlist.name, PAPERS[choice.paper]);
+    book.bookmark('Setlist');
+    for (const page of setlistPages(setlist, await book.press())) await book.addPrint(page);
+    return this.write(book, parts, choice, job);
+  }
+
+  private async partOf(draft: SongDraft, { reading, marks }: PdfChoice): Promise<Part> {
+    const song = { ...draft.song, reading };
+    if (song.kind !== 'chordpro') return { song, pages: playedPages(song) };
+    return { song, pages: [], chart: await about(song, () => this.chartOf(draft, marks)) };
+  }
+
+  private async chartOf({ song, editedText }: SongDraft, withMarks: boolean): Promise<MarkedChart> {
+    const storedText = async () => (song.chart ? this.files.chartText(song.chart.file) : '');
+    const text = editedText ?? (await storedText());
+    let marks = await this.marksOf(song.chart, withMarks);
+    if (editedText && marks.length > 0) marks = carryMarks(marks, await storedText(), text);
+    return { text, chart: parseChart(text), marks };
+  }
+
+  private async marksOf(sheet: Sheet | null, wanted: boolean): Promise<readonly Mark[]> {
+    return sheet && wanted ? this.inks.marks(inkOf(sheet)) : [];
+  }
+
+  private async write(book: PdfBook, parts: readonly Part[], choice: PdfChoice, job: Job) {
+    const { signal } = job;
+    const all = parts.flatMap(({ pages }) => pages);
+    const sources = new MusicSources(all, book, this.files, this.tools, signal);
+    const total = all.length + parts.length;
+    let done = 0;
+
+    await inSlices(parts, signal, ({ song, pages, chart, bookmark }) =>
+      about(song, async () => {
+        if (bookmark) book.bookmark(bookmark);
+        await inSlices(pages, signal, async (page) => {
+          const [music, marks] = await Promise.all([
+            sources.of(page),
+            this.marksOf(page, choice.marks),
+          ]);
+          await book.addScorePage(music, page, marks);
+          job.progress(++done, total);
+        });
+        if (chart) {
+          const press = await book.press();
+          const prints = chartPages(song, chart.chart, press);
+          const drawings = chartDrawings(chart, prints, press);
+          await inSlices(prints, signal, (print, index) => book.addPrint(print, drawings[index]));
+        }
+        job.progress(++done, total);
+      }),
+    );
+    const bytes = await book.finish();
+    signal.throwIfAborted();
+    return new Blob([bytes], { type: 'application/pdf' });
+  }
+}
