@@ -5,6 +5,7 @@ import {
   ensureChromium,
   ensureNode,
   ensurePackages,
+  ensurePdfTools,
   ensureWebKit,
   handOver,
   root,
@@ -54,7 +55,10 @@ if (name === 'test' || name === 'bench') {
   ensureChromium();
   useThrowAwayData();
 }
-if (name === 'test') ensureWebKit();
+if (name === 'test') {
+  ensureWebKit();
+  ensurePdfTools();
+}
 for (const command of tasks[name]) {
   const status = run(...command);
   if (status !== 0) process.exit(status);
