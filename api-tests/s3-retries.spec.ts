@@ -32,7 +32,7 @@ test.each([100, 9 * MB + 1])('passing errors are retried, with %i bytes', async 
   const [user, bytes] = [await backend.account(), randomBytes(size)];
   faults = [500, 'reset', 503];
   const key = await upload(user, bytes);
-  faults = [503, 500];
+  faults = [503, 429, 500];
   expect(keyOf(await ok(user.call('GET', `/files/${key}`)))).toBe(keyOf(bytes));
 });
 

@@ -16,7 +16,7 @@ import type { Storage } from './storage';
 /** A download goes at its user's pace, so it may be silent for longer than a plain call. */
 const SILENT_TIMEOUTS = 6;
 /** S3 gives these now and then in normal use, and expects the request to be sent again. */
-const RETRIED = [500, 502, 503, 504, 'ECONNRESET', 'EPIPE'];
+const RETRIED = [429, 500, 502, 503, 504, 'ECONNRESET', 'EPIPE'];
 const RETRY_WAITS_MS = [100, 400, 1600];
 const IN_MEMORY_BYTES = MB;
 
