@@ -31,6 +31,12 @@ test("a page may run the build's scripts and its own inline one, and no others",
   expect(policy).toContain(`script-src 'self' 'wasm-unsafe-eval' 'sha256-${inline}'`);
 });
 
+test('a page may load from, and send to, its own origin only', async () => {
+  const policy = (await get('/')).headers.get('content-security-policy');
+  expect(policy).toContain("default-src 'self' blob: data:;");
+  expect(policy).not.toMatch(/connect-src|\*|https?:/);
+});
+
 test('a backwards range gives the whole file', async () => {
   const { status, body } = await get('/main.js', { range: 'bytes=5-1' });
   expect([status, String(body)]).toEqual([200, 'start();']);

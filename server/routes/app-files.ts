@@ -23,8 +23,6 @@ function policy(html = ''): string {
     ["script-src 'self' 'wasm-unsafe-eval'", ...inline].join(' '),
     // Angular and Ionic add style elements as they run.
     "style-src 'self' 'unsafe-inline'",
-    // The API may be on another origin.
-    'connect-src * blob: data:',
     "object-src 'none'",
     "base-uri 'self'",
     "form-action 'self'",
