@@ -3,7 +3,7 @@ import { randomBytes, randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { backupCharge, fileCharge, sendCharge } from '../server/models/quota.ts';
+import { backupCharge, fileCharge, gigCharge, sharesCharge } from '../server/models/quota.ts';
 import { backupBody, backups, inbox, keyOf, me, ok, shareBody } from './support/api.ts';
 import { start, times } from './support/api.ts';
 
@@ -68,7 +68,8 @@ async function check({ user, lost, ...done }) {
   const charges = [
     ...[...sizes.values()].map(fileCharge),
     (await backups(user)).length * backupCharge(1),
-    done.shares.length * sendCharge(JSON.stringify(shareBody(user).gigJson).length, 1, 1),
+    done.shares.length * gigCharge(JSON.stringify(shareBody(user).gigJson).length, 1),
+    sharesCharge(done.shares.length),
   ];
   expect((await me(user)).bytesUsed).toBe(charges.reduce((a, b) => a + b));
   return sizes.size;

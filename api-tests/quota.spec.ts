@@ -60,13 +60,16 @@ test('tiny files and lists of keys take room', async () => {
   expect([await backup(), await backup()]).toEqual([200, FULL]);
 });
 
-test('gigs take room until their shares expire', async () => {
+test('gigs take room until their shares expire, and their records for a year more', async () => {
   const user = await backend.account();
   const large = { gigJson: { name: 'Large', pad: 'é'.repeat(150_000) } };
   const share = () => outcome(user.call('POST', '/shares', shareBody(user, large)));
   expect((await times(4, share)).sort()).toEqual([200, 200, 200, FULL]);
   expect(await tryUpload(user, 200_000)).toBe(FULL);
   await backend.advance(30);
+  await times(2, backend.cleanUp);
+  expect(await used(user)).toBe(3 * 1024);
+  for (const days of [170, 170, 25]) await backend.advance(days).then(() => me(user));
   await times(2, backend.cleanUp);
   expect(await used(user)).toBe(0);
 });

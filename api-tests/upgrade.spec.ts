@@ -61,7 +61,9 @@ test("its backups are kept by their device's label, and all that it charged is f
 
   const ids = (await backups(alto)).map(({ id }) => id);
   await ok(alto.call('POST', '/backups/delete', { ids }));
-  await backend.advance(38);
+  // A session lasts only while it is used.
+  for (const days of [130, 130, 140])
+    await backend.advance(days).then(() => Promise.all([me(alto), me(pest)]));
   await backend.cleanUp();
   expect([(await me(alto)).bytesUsed, (await me(pest)).bytesUsed]).toEqual([0, 0]);
   expect(await backend.blobs()).toHaveLength(1);

@@ -9,10 +9,11 @@ export const fileCharge = (size: number) => Math.max(size, 4 * KB);
 /** The keys are stored as one JSON array, at 67 bytes each. */
 export const backupCharge = (keys: number) => KB + 67 * keys;
 
-/** Each key and each recipient is a row, with its indexes. */
-export function sendCharge(gigBytes: number, keys: number, recipients: number): number {
-  return gigBytes + 200 * keys + KB * recipients;
-}
+/** Until a send expires. Each key is a row, with its index. */
+export const gigCharge = (gigBytes: number, keys: number) => gigBytes + 200 * keys;
+
+/** The record of each recipient's share, which outlasts the gig. */
+export const sharesCharge = (recipients: number) => KB * recipients;
 
 function full(limit: string): Refusal {
   const message = `Your cloud storage is full: the limit is ${limit}. To make room, delete old backups under Manage backups in Settings`;

@@ -40,7 +40,12 @@ export class CleanUp {
       .innerJoin('sends', 'id', 'send_id')
       .select('sender_id as user_id')
       .where('send_gigs.expires_at', '<=', now);
-    for (const { user_id } of await withUnusedFiles.union(withExpiredGigs).execute()) {
+    const withOldRecords = db
+      .selectFrom('sends')
+      .select('sender_id as user_id')
+      .where('expires_at', '<=', now - kept.SHARE_RECORD_MS);
+    const users = withUnusedFiles.union(withExpiredGigs).union(withOldRecords);
+    for (const { user_id } of await users.execute()) {
       await withUser(db, user_id, (trx) => this.free(trx, user_id, now)).catch((error: unknown) => {
         // The account was deleted meanwhile.
         if (!isRefusal(error, 'signed_out')) throw error;
@@ -51,7 +56,6 @@ export class CleanUp {
       db.deleteFrom('nonces').where('expires_at', '<=', now),
       db.deleteFrom('sessions').where('used_at', '<=', now - kept.IDLE_SESSION_MS),
       db.deleteFrom('handles').where('released_at', '<=', now - kept.RELEASED_HANDLE_MS),
-      db.deleteFrom('sends').where('expires_at', '<=', now - kept.SHARE_RECORD_MS),
       db.deleteFrom('reports').where('created_at', '<=', now - kept.REPORT_MS),
       db.deleteFrom('purchase_moves').where('moved_at', '<=', now - kept.PURCHASE_MOVE_MS),
     ]) {
@@ -70,7 +74,13 @@ export class CleanUp {
       .where('expires_at', '<=', now)
       .returning('charge')
       .execute();
-    const freed = gigs.reduce((sum, { charge }) => sum + charge, 0);
+    const records = await trx
+      .deleteFrom('sends')
+      .where('sender_id', '=', userId)
+      .where('expires_at', '<=', now - kept.SHARE_RECORD_MS)
+      .returning('charge')
+      .execute();
+    const freed = [...gigs, ...records].reduce((sum, { charge }) => sum + charge, 0);
     await refund(trx, userId, freed);
   }
 }

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { ShareRequest, ShareSummary } from '../../../src/app/models/api/shares';
 import { batches } from '../../models/batches';
-import { sendCharge } from '../../models/quota';
+import { gigCharge, sharesCharge } from '../../models/quota';
 import { Refusal } from '../../models/refusal';
 import { SHARE_MS } from '../../models/retention';
 import { checkWaiting, headingOf, type Recipient, summaryOf } from '../../models/share';
@@ -86,16 +86,24 @@ async function insertGig(trx: Trx, send: Send, quota: number): Promise<void> {
   const expires_at = now + SHARE_MS;
   const keys = [...new Set(request.fileKeys)];
   const gig_json = JSON.stringify(request.gigJson);
-  const bytes = sendCharge(Buffer.byteLength(gig_json), keys.length, recipients.length);
+  const forGig = gigCharge(Buffer.byteLength(gig_json), keys.length);
+  const forShares = sharesCharge(recipients.length);
   await keepFilesUntil(trx, sender.id, keys, expires_at);
-  await charge(trx, sender.id, bytes, quota);
+  await charge(trx, sender.id, forGig + forShares, quota);
 
   const include_annotations = request.includeAnnotations ? 1 : 0;
   await trx
     .insertInto('sends')
-    .values({ id, sender_id: sender.id, expires_at, include_annotations, ...idempotency })
+    .values({
+      id,
+      sender_id: sender.id,
+      expires_at,
+      include_annotations,
+      charge: forShares,
+      ...idempotency,
+    })
     .execute();
-  const gig = { send_id: id, expires_at, gig_json, charge: bytes };
+  const gig = { send_id: id, expires_at, gig_json, charge: forGig };
   await trx.insertInto('send_gigs').values(gig).execute();
   for (const some of batches(keys)) {
     const files = some.map((key) => ({ send_id: id, key }));

@@ -61,12 +61,14 @@ export const DEVICES_AND_PERSONS = `
 
   alter table send_gigs add column charge bigint not null default 0;
   update send_gigs set charge = octet_length(gig_json)
-    + 200 * (select count(*) from send_files where send_files.send_id = send_gigs.send_id)
-    + 1024 * (select count(*) from shares where shares.send_id = send_gigs.send_id);
+    + 200 * (select count(*) from send_files where send_files.send_id = send_gigs.send_id);
+  alter table sends add column charge bigint not null default 0;
+  update sends set charge = 1024 * (select count(*) from shares where shares.send_id = sends.id);
   update users set bytes_used =
     coalesce((select sum(case when size > 4096 then size else 4096 end)
       from files where user_id = users.id), 0)
     + coalesce((select sum(1024 + length(keys) - 1)
       from backups join backup_files on backup_id = backups.id where user_id = users.id), 0)
-    + coalesce((select sum(charge)
+    + coalesce((select sum(charge) from sends where sender_id = users.id), 0)
+    + coalesce((select sum(send_gigs.charge)
       from sends join send_gigs on send_id = sends.id where sender_id = users.id), 0)`;

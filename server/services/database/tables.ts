@@ -64,6 +64,8 @@ export interface Tables {
     sender_id: string;
     expires_at: number;
     include_annotations: Flag;
+    /** What the records of its shares count towards the quota. */
+    charge: number;
   };
   /** Deleted at expiry, with its `send_files`. Until then `charge` counts towards the quota. */
   send_gigs: { send_id: string; expires_at: number; gig_json: string; charge: number };
