@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { jsonExcess } from './json-excess';
+import { jsonExcess, JsonMeter } from './json-excess';
 
 const nested = (depth) => '['.repeat(depth) + ']'.repeat(depth);
 
@@ -22,6 +22,16 @@ test.each([
   ['[[],[],[]]', 'holds more than 3 values'],
 ])('%s with at most 3 arrays, objects and strings', (json, excess) => {
   expect(jsonExcess(json, 100, 3)).toBe(excess);
+});
+
+test('JSON that comes in pieces is measured as if it were whole', async () => {
+  const json = fc.string({ unit: fc.constantFrom(...'"\\,[]{}'), maxLength: 30 });
+  const property = fc.property(fc.array(json), (pieces) => {
+    const meter = new JsonMeter(12, 10);
+    const found = pieces.reduce((excess, piece) => excess ?? meter.add(piece), undefined);
+    expect(found).toBe(jsonExcess(pieces.join(''), 12, 10));
+  });
+  await fc.assert(property, { seed: 1 });
 });
 
 test('nothing inside a string counts', async () => {

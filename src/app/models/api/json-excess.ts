@@ -13,25 +13,39 @@ const [QUOTE, BACKSLASH, COMMA, OPEN_ARRAY, CLOSE_ARRAY, OPEN_OBJECT, CLOSE_OBJE
  * cost far more than numbers. Whether the JSON is valid is left to the parser.
  */
 export function jsonExcess(json: string, maxValues: number, maxParts = Infinity) {
-  let depth = 0;
-  let values = 0;
-  let parts = 0;
-  let inString = false;
-  for (let at = 0; at < json.length; at++) {
-    const code = json.charCodeAt(at);
-    if (inString) {
-      if (code === BACKSLASH) at++;
-      inString = code !== QUOTE;
-      continue;
+  return new JsonMeter(maxValues, maxParts).add(json);
+}
+
+/** The same for JSON that comes in pieces, so that the rest need not be read once it is too costly. */
+export class JsonMeter {
+  private counted = { depth: 0, values: 0, parts: 0, inString: false, at: 0 };
+
+  constructor(
+    private readonly maxValues: number,
+    private readonly maxParts: number,
+  ) {}
+
+  add(piece: string): string | undefined {
+    const { maxValues, maxParts } = this;
+    let { depth, values, parts, inString, at } = this.counted;
+    for (; at < piece.length; at++) {
+      const code = piece.charCodeAt(at);
+      if (inString) {
+        if (code === BACKSLASH) at++;
+        inString = code !== QUOTE;
+        continue;
+      }
+      const opens = code === OPEN_ARRAY || code === OPEN_OBJECT;
+      inString = code === QUOTE;
+      if (code === CLOSE_ARRAY || code === CLOSE_OBJECT) depth--;
+      if (opens && ++depth > MAX_JSON_DEPTH) return 'is nested too deeply';
+      if ((opens || code === COMMA) && ++values > maxValues) return tooMany(maxValues);
+      if ((opens || inString) && ++parts > maxParts) return tooMany(maxParts);
     }
-    const opens = code === OPEN_ARRAY || code === OPEN_OBJECT;
-    inString = code === QUOTE;
-    if (code === CLOSE_ARRAY || code === CLOSE_OBJECT) depth--;
-    if (opens && ++depth > MAX_JSON_DEPTH) return 'is nested too deeply';
-    if ((opens || code === COMMA) && ++values > maxValues) return tooMany(maxValues);
-    if ((opens || inString) && ++parts > maxParts) return tooMany(maxParts);
+    // After a backslash at the very end, the next piece's first character is skipped.
+    this.counted = { depth, values, parts, inString, at: at - piece.length };
+    return undefined;
   }
-  return undefined;
 }
 
 const tooMany = (most: number) => `holds more than ${most} values`;

@@ -9,7 +9,7 @@ import { type Library, LIBRARY_FORMAT } from '../library/library';
 import { filesOf, sheetsOf, withSheets, type Song } from '../library/song';
 import { Problem } from '../problem';
 import { type Settings, SETTINGS_FORMAT } from '../settings/settings';
-import { contentExcess, INK_LIMITS, MANIFEST_LIMITS, sizeExcess } from './json-limits';
+import { contentExcess, INK_LIMITS, MANIFEST_LIMITS, meterFor, sizeExcess } from './json-limits';
 
 const APP = 'musician-setlist-manager';
 /** A manifest's songs, gigs and settings are all in the format that it names. */
@@ -111,10 +111,25 @@ export function checkManifestSize(bytes: number): void {
   refuseExcess('Its list of contents', sizeExcess(bytes, MANIFEST_LIMITS));
 }
 
+/** Takes a manifest's text in pieces. It throws as soon as parsing would take too much memory. */
+export class ManifestText {
+  private readonly meter = meterFor(MANIFEST_LIMITS);
+  private readonly pieces: string[] = [];
+
+  add(piece: string): this {
+    refuseExcess('Its list of contents', this.meter.add(piece));
+    this.pieces.push(piece);
+    return this;
+  }
+
+  parse(): unknown {
+    return parseJson(this.pieces.splice(0).join(''));
+  }
+}
+
 /** Parses a manifest, or a part of one, unless that would take too much memory. */
 export function parseManifest(json: string): unknown {
-  refuseExcess('Its list of contents', contentExcess(json, MANIFEST_LIMITS));
-  return parseJson(json);
+  return new ManifestText().add(json).parse();
 }
 
 /** The one reader of manifests, whoever wrote them. It throws a Problem that names the cause. */

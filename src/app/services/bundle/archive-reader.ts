@@ -1,15 +1,15 @@
 import { isManifestName, tagIn, tagOf } from '../../models/bundle/archive-names';
 import {
   checkManifestSize,
+  ManifestText,
   notABundle,
-  parseManifest,
   readManifest,
 } from '../../models/bundle/manifest';
 import { unreadable } from '../../models/import/import-rules';
 import type { RangedFile } from '../storage/ranged-file';
 import type { Bundle } from './bundle';
 import { type FileEntry, STORED } from './zip';
-import { unpack, unpacking, zipEntries } from './zip-entries';
+import { unpack, unpacking, unpackText, zipEntries } from './zip-entries';
 
 async function entriesOf(file: RangedFile): Promise<FileEntry[]> {
   try {
@@ -27,7 +27,8 @@ export async function readArchive(file: RangedFile): Promise<Bundle> {
   if (!listing) throw notABundle();
   if (another) throw unreadable('It holds more than one library. Zip each on its own.');
   checkManifestSize(listing.uncompressedSize);
-  const json = await unpack(listing);
+  const json = new ManifestText();
+  await unpackText(listing, (piece) => json.add(piece));
   const byTag = Map.groupBy(entries, ({ filename }) => tagIn(filename));
 
   /** A stored file is only a part of the zip, and needs no unpacking. Its SHA-256 is its check. */
@@ -40,7 +41,7 @@ export async function readArchive(file: RangedFile): Promise<Bundle> {
     return new Response(await file.slice(start, start + size)).blob();
   };
   return {
-    manifest: readManifest(parseManifest(await json.text())),
+    manifest: readManifest(json.parse()),
     checkWhole: true,
     async read({ sha256, size }, signal) {
       const tagged = byTag.get(tagOf(sha256)) ?? [];

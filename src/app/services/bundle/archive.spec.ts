@@ -7,7 +7,9 @@ import { newPage } from '../../models/library/page';
 import { newSong } from '../../models/library/song';
 import { Problem } from '../../models/problem';
 import { current, Disk, idle } from '../storage/disk.fake';
+import { rangesOf } from '../storage/ranged-file';
 import { digestOf } from '../storage/sha256';
+import { readArchive } from './archive-reader';
 import { openTab, smallLibrary } from './bundles.fake';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
@@ -243,6 +245,14 @@ test.each([
   expect(problem.message).toContain(cause);
   await idle();
   expect(current.disk.paths('DATA/files')).toEqual([]);
+});
+
+test('a manifest is unpacked no further than it takes to refuse it', async () => {
+  const wild = await zipped([[MANIFEST_NAME, `[${'{},'.repeat(8e6)}{}]`]], { level: 0 });
+  const [file, ends] = [rangesOf(wild), []];
+  const read = (start, end) => (ends.push(end), file.read(start, end));
+  await expect(readArchive({ ...file, read })).rejects.toThrow('holds more than');
+  expect(ends.filter((end) => end > 8e6 && end < 23e6)).toEqual([]);
 });
 
 test.each(['.pdf', 'Markings/'])(

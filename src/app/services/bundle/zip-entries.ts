@@ -49,7 +49,7 @@ class RangeReader extends Reader<RangedFile> {
 }
 
 /** zip.js stops an entry that unpacks past its stated size, which callers have checked. */
-export async function unpacking(entry: FileEntry, unpack: () => Promise<Blob>): Promise<Blob> {
+export async function unpacking<T>(entry: FileEntry, unpack: () => Promise<T>): Promise<T> {
   try {
     return await unpack();
   } catch (error) {
@@ -64,6 +64,17 @@ export async function unpacking(entry: FileEntry, unpack: () => Promise<Blob>): 
 /** An entry's content, checked against its CRC. */
 export function unpack(entry: FileEntry, signal?: AbortSignal): Promise<Blob> {
   return unpacking(entry, () => entry.getData<Blob>(new BlobWriter(), { ...CHECKS, signal }));
+}
+
+/** Hands over an entry's text piece by piece. If `take` throws, the rest is not unpacked. */
+export async function unpackText(entry: FileEntry, take: (piece: string) => void): Promise<void> {
+  const decoder = new TextDecoder();
+  const { readable, writable } = new TransformStream<Uint8Array, Uint8Array>();
+  const write = (bytes: Uint8Array) => take(decoder.decode(bytes, { stream: true }));
+  // zip.js reports an error of its own for a stream that fails, so `take` is kept apart from it.
+  const taking = readable.pipeTo(new WritableStream({ write }));
+  await unpacking(entry, () => Promise.all([taking, entry.getData(writable, CHECKS)]));
+  take(decoder.decode());
 }
 
 /** The files in a zip. It stops reading their list once that has more than `most` entries. */
