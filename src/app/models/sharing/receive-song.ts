@@ -31,13 +31,23 @@ export interface SongOutcome {
   readonly ink: readonly (readonly [string, readonly Mark[]])[];
   /** Whether it gets marks from the sender. */
   readonly marked: boolean;
+  /** Whether the recipient's song or its marks change. `changes` also says if a twin comes. */
+  readonly corrected: boolean;
   readonly changes: readonly string[];
   readonly lines: readonly LineChange[];
   readonly offers: readonly Offer[];
 }
 
 const MUSIC: readonly Part[] = ['text', 'score', 'trim'];
-const UNCHANGED = { files: [], ink: [], marked: false, changes: [], lines: [], offers: [] };
+const UNCHANGED = {
+  files: [],
+  ink: [],
+  marked: false,
+  corrected: false,
+  changes: [],
+  lines: [],
+  offers: [],
+};
 
 /** The song with this edition's details and pages, and new ink for the sheets in `marks`. */
 function rebuilt(song: Song, sent: Song, { edition, marks }: Marked, reception: Reception) {
@@ -130,14 +140,18 @@ export function mergeSong(sent: Song, match: Match, reception: Reception): SongO
         : undefined;
   const chart = own.chart && inked({ id: own.chart.id, file: file ?? `${newId()}.txt` });
   const others = titles.filter((title) => title !== own.title);
-  const title = parts.includes('title')
-    ? freeName(song.title, TEXT_LIMITS.title, others, share.handle)
-    : own.title;
+  // A suffix is known by the origin's handle, so it must follow when the sender's has changed.
+  const title =
+    parts.includes('title') || (record && own.origin?.handle !== share.handle)
+      ? freeName(song.title, TEXT_LIMITS.title, others, share.handle)
+      : own.title;
   const addMarks = `Add ${share.handle}'s markings`;
   const twin =
     version && correction.clashes.includes('text') && !take.has(offerId('text'))
       ? addSong(sent, reception)
       : undefined;
+  const changes = songChanges(mine, correction, share.handle);
+  const who = sides.base.edition.text === undefined ? 'you may both have' : 'you both';
   return {
     song: {
       ...song,
@@ -151,11 +165,12 @@ export function mergeSong(sent: Song, match: Match, reception: Reception): SongO
     files: [...(record?.files ?? []), ...(chart && !file ? [[chart.file, text] as const] : [])],
     ink,
     marked: correction.tally.added > 0,
+    corrected: changes.length > 0,
     changes: [
-      ...songChanges(mine, correction, share.handle),
+      ...changes,
       ...(twin
         ? [
-            `Your text stays, because you may have changed the same lines. The new one comes as “${twin.song.title}”.`,
+            `Your text stays, because ${who} changed the same lines. The new one comes as “${twin.song.title}”.`,
           ]
         : []),
     ],

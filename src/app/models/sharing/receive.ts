@@ -47,7 +47,16 @@ export interface Received {
   readonly receipt: string;
 }
 
-const detailsOf = (song: Song) => songSummary({ ...song, remarks: '' });
+/** The details in which a song stays unlike the sender's. */
+function keptDetails(song: Song, sent: Song): string {
+  const own = <K extends keyof Song>(field: K) =>
+    song[field] === sent[field] ? null : song[field];
+  const summary = (of: Song) => songSummary({ ...of, remarks: '' });
+  if (summary(song) === summary(sent)) return '';
+  const [key, timeSig] = [own('key') ?? '', own('timeSig') ?? ''];
+  const [tempoBpm, durationSeconds] = [own('tempoBpm'), own('durationSeconds')];
+  return summary({ ...song, key, timeSig, tempoBpm, durationSeconds }) || 'empty details';
+}
 
 function songReport(
   sent: Song,
@@ -55,14 +64,14 @@ function songReport(
   isNew: boolean,
   gigs: readonly Gig[],
 ): SongReport {
-  const { song, changes, lines, offers } = outcome;
-  const changed = changes.length > 0;
-  const playing = changed ? gigs.filter(({ setlist }) => songIdsOf(setlist).includes(song.id)) : [];
-  const differs = offers.length === 0 && detailsOf(song) !== detailsOf(sent);
+  const { song, corrected, changes, lines, offers } = outcome;
+  const playing = corrected
+    ? gigs.filter(({ setlist }) => songIdsOf(setlist).includes(song.id))
+    : [];
   const added = song.title === sent.title ? 'new' : 'beside';
   return {
-    standing: isNew ? added : changed ? 'corrected' : 'held',
-    keeps: differs ? detailsOf(song) || 'empty key and tempo' : '',
+    standing: isNew ? added : corrected ? 'corrected' : 'held',
+    keeps: offers.length === 0 ? keptDetails(song, sent) : '',
     otherGigs: playing.map(({ name }) => name),
     changes,
     lines,
@@ -78,7 +87,7 @@ function receiptOf(
 ): string {
   const count = (test: (outcome: SongOutcome) => boolean) => outcomes.filter(test).length;
   const added = count(({ song }) => !held.has(song.id));
-  const corrected = count(({ changes }) => changes.length > 0);
+  const corrected = count((outcome) => outcome.corrected);
   const [reused, marked] = [outcomes.length - added - corrected, count((each) => each.marked)];
   const songs = [
     added > 0 && countOf(added, 'new song'),

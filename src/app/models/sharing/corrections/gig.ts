@@ -88,7 +88,8 @@ export function correctGig(sources: GigSources) {
   const clashing = fields.filter(({ clashed }) => clashed);
   return {
     details,
-    renamed: !earlier || details.name !== mine.name,
+    // A new handle renews the name's suffix, which is known by the origin's handle.
+    renamed: details.name !== mine.name || earlier?.origin?.handle !== share.handle,
     setlist: items.map((item) => entryOf(item, own.get(item.id), pinned.has(item.id), sources)),
     version,
     clashes: [

@@ -88,12 +88,14 @@ function pageChanges(before: Pages, after: Pages): string[] {
   const order = (score: Pages) => spans(playedPages(score).map((page) => page.shownNumber));
   const reordered = !sameValue(orderOf(before), orderOf(after));
   const [was, is] = [order(before), order(after)];
+  // A share holds only the played pages, so playing others gives each of them a new file too.
+  const samePages = played.size === plays.size && [...played].every((id) => plays.has(id));
   const lines = [
     line('Added', after, ({ id }) => !old.has(id)),
     line('Removed', before, ({ id }) => !now.has(id)),
     line('No longer played, but kept', after, ({ id }) => played.has(id) && !plays.has(id)),
     line(
-      'From a new file',
+      samePages ? 'From a new file' : 'Sent afresh, perhaps unchanged',
       after,
       differing(({ file, number }) => [file, number]),
     ),

@@ -54,6 +54,36 @@ describe('a corrected chart', () => {
     expect(bass.text('A')).toBe(`${VERSE.replace('[G]', chord)}\nAll is bright`);
   });
 
+  test('whose line both changed is not called corrected, since it stays as it is', () => {
+    const { alto, bass } = band(chart('A', VERSE));
+    bass.edit('A', { text: VERSE.replace('[G]', '[Em]') });
+    alto.edit('A', { text: VERSE.replace('[G]', '[G7]') });
+    const { report, receipt } = bass.accept(alto.send());
+    expect(report.songs.get('A')).toMatchObject({
+      standing: 'held',
+      changes: [expect.stringContaining('because you both changed the same lines')],
+    });
+    expect(receipt).toContain('with 1 new song and 1 song that you already had');
+  });
+
+  test('names only the details that the player keeps', () => {
+    const { alto, bass } = band(chart('A', VERSE, { key: 'G', tempoBpm: 90 }));
+    bass.edit('A', { tempoBpm: 60 });
+    expect(bass.preview(alto.send()).songs.get('A').keeps).toBe('60 BPM');
+  });
+
+  test('that is sent on names no handle that its sender had before', () => {
+    const [alto, bass] = [
+      new Device([chart('A')], 'alto'),
+      new Device([chart('A', '[C]Own')], 'bass'),
+    ];
+    const { gig } = bass.accept(alto.send());
+    const renamed = () => ({ ...alto.send(), handle: 'mezzo' });
+    bass.accept(renamed());
+    expect(bass.listed(renamed()).changes).toEqual([]);
+    expect(JSON.stringify(bass.reply({ gigId: gig.id }).gigJson)).not.toMatch(/alto|mezzo/);
+  });
+
   test('keeps its suffix until the sender renames it', () => {
     const [alto, bass] = [new Device([chart('A')], 'alto'), new Device([chart('A', '[C]Own')])];
     bass.accept(alto.send());
@@ -118,7 +148,7 @@ describe('corrected pages', () => {
     alto.edit('A', { pages: score('A', 'b.pdf', [1, 2, 3, 4, 5]).pages });
     expect(bass.listed(alto.send()).changes).toEqual([
       'Added: page 5',
-      'From a new file: pages 1-4',
+      'Sent afresh, perhaps unchanged: pages 1-4',
       'Play order: 1-2, 1, 3-4 → 1-2, 1, 3-5',
     ]);
     bass.accept(alto.send());
