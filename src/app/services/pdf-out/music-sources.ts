@@ -42,8 +42,8 @@ export class MusicSources {
   private async pdf(file: string): Promise<Finder> {
     const numbers = [...new Set(this.wanted.get(file)?.map(({ number }) => number))];
     numbers.sort((a, b) => a - b);
-    const { bytes, originals } = await this.tools.extractAsShown(file, numbers);
-    const pages = await PdfPages.open(bytes, this.book.pdf.context);
+    const { extract, originals } = await this.tools.extractAsShown(file, numbers);
+    const pages = await PdfPages.open(extract, this.book.pdf);
     const copies = await inSlices(originals, this.signal, (original, i) =>
       pages.music(i, original),
     );

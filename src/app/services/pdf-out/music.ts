@@ -4,7 +4,7 @@ import {
   PDFArray,
   type PDFContext,
   PDFDict,
-  PDFDocument,
+  type PDFDocument,
   PDFName,
   type PDFObject,
   PDFRawStream,
@@ -13,6 +13,7 @@ import {
 import type { Rect, Size } from '../../models/geometry';
 import type { ShownPage } from '../../models/library/page-order';
 import { type Matrix, type Original, photoOn } from '../../models/pdf-out/score-pages';
+import type { Extract } from '../pages/pdf/extract';
 import { DrawingCopier } from '../sharing/excerpts/bare-pdf';
 import { instructionsOf, unpacked } from '../sharing/excerpts/pdf-resources';
 
@@ -32,18 +33,13 @@ const CONTENTS = PDFName.of('Contents');
 
 /** The pages that PDF.js took from one file. Fonts and pictures that they share are copied once. */
 export class PdfPages {
-  private readonly copier: DrawingCopier;
-
   private constructor(
-    private readonly source: PDFDocument,
+    private readonly copier: DrawingCopier,
     private readonly target: PDFContext,
-  ) {
-    this.copier = new DrawingCopier(source.context, target);
-  }
+  ) {}
 
-  static async open(bytes: Uint8Array, target: PDFContext): Promise<PdfPages> {
-    const options = { updateMetadata: false, password: '' };
-    return new PdfPages(await PDFDocument.load(bytes, options), target);
+  static async open(extract: Extract, target: PDFDocument): Promise<PdfPages> {
+    return new PdfPages(await DrawingCopier.open(extract, target), target.context);
   }
 
   /**
@@ -51,7 +47,7 @@ export class PdfPages {
    * drawn after it. Its instructions and pictures keep their bytes.
    */
   music(index: number, original: Original): Music {
-    const { node } = this.source.getPage(index);
+    const node = this.copier.original(index);
     const contents = node.lookup(CONTENTS);
     // A form has one stream, so several are joined. A damaged one is cut off where it breaks.
     const usable = contents instanceof PDFRawStream && unpacked(contents).whole;

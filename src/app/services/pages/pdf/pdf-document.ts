@@ -8,6 +8,7 @@ import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
 import type { Original } from '../../../models/pdf-out/score-pages';
 import { asProblem } from '../../../models/problem';
 import { sendNowhere } from '../../device/free-now';
+import { type Extract, extract } from './extract';
 import { freeImage } from './free-image';
 
 export interface Rendering {
@@ -74,12 +75,8 @@ export class PdfDocument {
     return { bitmap, damaged };
   }
 
-  /** A new PDF of these pages, counted from 1. */
-  async extract(numbers: readonly number[]): Promise<Uint8Array<ArrayBuffer>> {
-    const includePages = numbers.map((number) => number - 1);
-    const bytes: unknown = await this.pdf.extractPages([{ document: null, includePages }]);
-    if (bytes instanceof Uint8Array) return bytes as Uint8Array<ArrayBuffer>;
-    throw asProblem(bytes, 'unreadable', 'Its pages could not be copied out of the PDF.');
+  extract(numbers: readonly number[]): Promise<Extract> {
+    return extract(this.pdf, numbers);
   }
 
   /** The box and the turn with which a page is drawn. */

@@ -1,6 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import { asProblem } from '../../../models/problem';
 import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
+import type { Extract } from './extract';
 import type { PdfDocument } from './pdf-document';
 import { PdfReader, type PdfSource } from './pdf-reader';
 import { AWAITED } from '../render-queue';
@@ -18,8 +19,8 @@ export class PdfTools {
     return this.ask(file, (pdf) => pdf.outline());
   }
 
-  /** A new PDF of these pages, counted from 1 and ascending. Its bytes differ from run to run. */
-  extract(file: PdfSource, numbers: readonly number[]): Promise<Uint8Array<ArrayBuffer>> {
+  /** A PDF with these pages, counted from 1 and ascending. Its bytes differ from run to run. */
+  extract(file: PdfSource, numbers: readonly number[]): Promise<Extract> {
     return this.ask(file, (pdf) => pdf.extract(numbers));
   }
 
@@ -27,7 +28,7 @@ export class PdfTools {
   extractAsShown(file: PdfSource, numbers: readonly number[]) {
     return this.ask(file, async (pdf) => ({
       originals: await Promise.all(numbers.map((number) => pdf.original(number))),
-      bytes: await pdf.extract(numbers),
+      extract: await pdf.extract(numbers),
     }));
   }
 

@@ -1,6 +1,7 @@
 import { PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { getDocument, OPS } from 'pdfjs-dist/legacy/build/pdf.mjs';
 import { afterEach, expect, test, vi } from 'vitest';
+import { extract as extractFrom } from '../../pages/pdf/extract';
 import { barePdf } from './bare-pdf';
 
 /** Each picture's bytes spell its name. All pages share one table, as in books that TeX makes. */
@@ -48,11 +49,9 @@ async function book(alter?) {
 
 async function extract(data, index) {
   const task = getDocument({ data: data.slice(), verbosity: 0 });
-  const bytes = await (
-    await task.promise
-  ).extractPages([{ document: null, includePages: [index] }]);
+  const pages = await extractFrom(await task.promise, [index + 1]);
   await task.destroy();
-  return bytes;
+  return pages;
 }
 
 const textOf = async (file) => Buffer.from(await file.arrayBuffer()).toString('latin1');
@@ -66,7 +65,7 @@ afterEach(() => vi.useRealTimers());
 
 test('an excerpt holds what its page draws, and nothing else of the book', async () => {
   const raw = await extract(await book(), 1);
-  expect(await picturesIn(new Blob([raw]))).toMatch(/^ABCDE/);
+  expect(await picturesIn(new Blob([raw.bytes]))).toMatch(/^ABCDE/);
   const bare = await barePdf(raw);
   expect(await picturesIn(bare)).toBe('BCD');
 
@@ -136,4 +135,26 @@ test('the same page gives the same bytes on another day', async () => {
   const tomorrow = await extract(data, 0);
   expect(tomorrow).not.toEqual(today);
   expect(await textOf(await barePdf(tomorrow))).toBe(await textOf(await barePdf(today)));
+});
+
+test('a layer that the book hides stays hidden, and the other pages stay behind', async () => {
+  const data = await book(({ put, pdf, shared, stream, XObject }) => {
+    const page = pdf.getPage(1).node;
+    const layer = () => pdf.context.register(pdf.context.obj({ Type: 'OCG', Name: 'Same' }));
+    const [Shown, Hidden] = [layer(), layer()];
+    put(pdf.catalog, 'OCProperties', { OCGs: [Shown, Hidden], D: { OFF: [Hidden] } });
+    put(shared, 'Properties', { Shown, Hidden });
+    put(XObject.C, 'OC', { Type: 'OCMD', OCGs: [Hidden] });
+    put(page, 'Contents', stream('/OC /Shown BDC /A Do EMC /OC/Hidden BDC /D Do EMC /C Do'));
+  });
+  const bare = await barePdf(await extract(data, 1));
+  expect(await picturesIn(bare)).toBe('ACD');
+
+  const pdf = await getDocument({ data: await bare.arrayBuffer() }).promise;
+  const layers = await pdf.getOptionalContentConfig();
+  const { fnArray, argsArray } = await (await pdf.getPage(1)).getOperatorList();
+  const shown = argsArray
+    .filter((_, i) => fnArray[i] === OPS.beginMarkedContentProps)
+    .map(([, layer]) => layers.isVisible(layer));
+  expect(shown).toEqual([true, false, false]);
 });

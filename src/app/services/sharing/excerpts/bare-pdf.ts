@@ -12,6 +12,8 @@ import {
   PDFRawStream,
   PDFRef,
 } from '@cantoo/pdf-lib';
+import type { Extract } from '../../pages/pdf/extract';
+import { listLayer } from './pdf-layers';
 import { canBeStream, kindOfValue, type PdfKind } from './pdf-drawing-keys';
 import { dictOf, fieldOf, usedResources } from './pdf-resources';
 
@@ -21,11 +23,25 @@ type Kind = PdfKind | 'plain';
 export class DrawingCopier {
   /** The copy of each shared object, by the kind that it was reached as and its reference. */
   private readonly copies = new Map<string, PDFRef>();
+  private readonly target: PDFContext;
 
-  constructor(
-    private readonly source: PDFContext,
-    private readonly target: PDFContext,
-  ) {}
+  private constructor(
+    private readonly extract: Omit<Extract, 'bytes'>,
+    private readonly source: PDFDocument,
+    private readonly into: PDFDocument,
+  ) {
+    this.target = into.context;
+  }
+
+  static async open({ bytes, ...extract }: Extract, into: PDFDocument): Promise<DrawingCopier> {
+    const source = await PDFDocument.load(bytes, { updateMetadata: false, password: '' });
+    return new DrawingCopier(extract, source, into);
+  }
+
+  /** One of the wanted pages, counted from 0. */
+  original(index: number): PDFPageLeaf {
+    return this.source.getPage(this.extract.places[index] as number).node;
+  }
 
   page(page: PDFPageLeaf): PDFPageLeaf {
     for (const key of PDFPageLeaf.InheritableEntries.map((name) => PDFName.of(name))) {
@@ -51,7 +67,10 @@ export class DrawingCopier {
     if (known) return known;
     const copy = this.target.nextRef();
     this.copies.set(`${kind} ${ref.tag}`, copy);
-    this.target.assign(copy, this.copy(this.source.lookup(ref), kind));
+    this.target.assign(copy, this.copy(this.source.context.lookup(ref), kind));
+    if (kind === 'layer') {
+      listLayer(this.into, copy, this.extract.hiddenLayers.includes(ref.objectNumber));
+    }
     return copy;
   }
 
@@ -98,12 +117,11 @@ export class DrawingCopier {
  * Leaves in a PDF only what its pages draw. PDF.js's extracts also carry the book's attachments,
  * its shared resources and the time. Without those, the same pages always give the same bytes.
  */
-export async function barePdf(bytes: Uint8Array<ArrayBuffer>): Promise<Blob> {
-  const source = await PDFDocument.load(bytes, { updateMetadata: false, password: '' });
+export async function barePdf(extract: Extract): Promise<Blob> {
   const bare = await PDFDocument.create({ updateMetadata: false });
-  const copier = new DrawingCopier(source.context, bare.context);
-  for (const { node } of source.getPages()) {
-    const page = copier.page(node);
+  const copier = await DrawingCopier.open(extract, bare);
+  for (const index of extract.places.keys()) {
+    const page = copier.page(copier.original(index));
     bare.addPage(PDFPage.of(page, bare.context.register(page), bare));
   }
   return new Blob([new Uint8Array(await bare.save({ updateFieldAppearances: false }))]);

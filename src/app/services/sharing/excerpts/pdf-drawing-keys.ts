@@ -15,6 +15,7 @@ export type PdfKind =
   | 'glyphs'
   | 'annotation'
   | 'looks'
+  | 'layer'
   | 'filter'
   | 'settings';
 
@@ -37,6 +38,7 @@ const KEYS: Record<PdfKind, Partial<Record<PdfKind | 'plain', string>>> = {
     pattern: 'Pattern',
     shading: 'Shading',
     colourOrFunction: 'ColorSpace',
+    layer: 'Properties',
   },
   // Drawing instructions, a font's program, or a table of characters.
   stream: {
@@ -52,6 +54,7 @@ const KEYS: Record<PdfKind, Partial<Record<PdfKind | 'plain', string>>> = {
     xObject: 'Mask SMask',
     resources: 'Resources',
     group: 'Group',
+    layer: 'OC',
   },
   group: { plain: 'Type S I K', colourOrFunction: 'CS' },
   pattern: {
@@ -97,7 +100,10 @@ const KEYS: Record<PdfKind, Partial<Record<PdfKind | 'plain', string>>> = {
       Rotate Contents DA Q FT Ff V`,
     settings: 'BS BE MK',
     looks: 'AP',
+    layer: 'OC',
   },
+  // A layer that can be hidden, or a condition on several.
+  layer: { plain: 'Type Name P', layer: 'OCGs VE' },
   // The copier picks the one look that shows.
   looks: {},
   filter: { plain: '*', stream: 'JBIG2Globals' },

@@ -13,7 +13,7 @@ const NAME = String.raw`/([^\0\t\n\f\r ()<>[\]{}/%]{0,127})`;
 const GAP = String.raw`(?:[\0\t\n\f\r ]|%[^\n\r]{0,999}[\n\r])`;
 /** A name, and the operator that takes it, as in `/Im1 Do` and `/F1 12 Tf`. */
 const CALL = new RegExp(
-  String.raw`${NAME}(?:${GAP}+(?:[-+.\d]+${GAP}*)?(Do|Tf|gs|sh|scn|SCN))?`,
+  String.raw`${NAME}(?:${GAP}+(?:[-+.\d]+${GAP}*)?(Do|Tf|gs|sh|scn|SCN|BDC))?`,
   'g',
 );
 const TABLES: Readonly<Record<string, string>> = {
@@ -23,6 +23,7 @@ const TABLES: Readonly<Record<string, string>> = {
   sh: 'Shading',
   scn: 'Pattern',
   SCN: 'Pattern',
+  BDC: 'Properties',
 };
 /** These take the place of the device's colours without being named. */
 const DEFAULT_COLOURS = ['DefaultGray', 'DefaultRGB', 'DefaultCMYK'];
