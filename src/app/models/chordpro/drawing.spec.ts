@@ -95,3 +95,29 @@ test.each([
 ])('an unread chord in %s warns of %j', (reading, stays) => {
   expect(warnings('[C]a [Gmja7]b', { reading, transposeSteps: 0 })).toEqual(stays);
 });
+
+test.each([
+  ['[G]La\n\nCDCD', ['CDCD']],
+  ['[G]La\n\nAmGF x2', ['AmGF']],
+  ['[G]La\n\nBADGE\nABC\nFACE\nOn the BBC', []],
+  ['[G]The wind blows (C) hard at (Am)night', ['(C)', '(Am)night']],
+  ['[G]La\nWords by Ann (C) 2001\nCopyright (C) Ann\nSing (La) (Oh)', []],
+])('in %j, the chords that did not move are %j', (text, stays) => {
+  expect(warnings(text)).toEqual(stays);
+});
+
+test.each([
+  ['G...C...D', 'chords [A...D...E]'],
+  ['G→Em', 'chords [A→F#m]'],
+])('%s moves among chords in brackets', (line, row) => {
+  expect(sheet(`[G]La\n${line}\n[C]La`)[1]).toBe(row);
+});
+
+test('after a change of key under a capo, the key and the spelling stay right', () => {
+  const text = '{key: A}{capo: 2}[G]a[C] [D]\n{key: B}\n[A]b [F#m]c [C#m]d';
+  const rows = sheet(text);
+  expect(rows.at(-1)).toBe('lyrics [B]b [G#m]c [D#m]d');
+  const { tonality } = parseChart(text);
+  const choice = { key: '', transposeSteps: 0, accidentalPref: 'key', capo: null };
+  expect(playing(choice, tonality)).toMatchObject({ key: 'A', capoLabel: 'capo 2 (G shapes)' });
+});

@@ -19,22 +19,20 @@ const NEEDS_KEY = 'Numbers need the song’s key. Confirm it in Transpose.';
 const FOR_PLAYERS = new RegExp(String.raw`^\P{L}*(?:${COUNT})?\P{L}*$`, 'iu');
 
 export function bracketText(bracket: Bracket, transposition: Transposition): string {
-  const { accidental, capo, keySteps, steps } = transposition;
+  const { above, accidental, capo, keySteps, steps } = transposition;
   if (!bracket.chords) {
     if (!bracket.capo || capo === bracket.capo) return bracket.text.replace(/^\*/, '');
     return capo > 0 ? `Capo ${capo}` : 'No capo';
   }
-  if (transposition.reading === 'numbers' && transposition.keyIsKnown && !bracket.namesKey) {
-    // A later key that is named as it is heard lies above the written chords by the chart's capo.
-    const later =
-      bracket.key && keySteps !== steps ? movedKey(bracket.key, keySteps - steps) : null;
-    return inNumbers(bracket.chords, later ?? bracket.key ?? transposition.key);
+  const named = bracket.key ?? transposition.key;
+  if (bracket.namesKey) {
+    return movedChords(bracket.chords, { steps: keySteps + bracket.steps, accidental, key: named });
   }
-  return movedChords(bracket.chords, {
-    steps: (bracket.namesKey ? keySteps : steps) + bracket.steps,
-    accidental,
-    key: bracket.key ?? transposition.key,
-  });
+  const key = bracket.key && above > 0 ? movedKey(named, -above) : named;
+  if (transposition.reading === 'numbers' && transposition.keyIsKnown) {
+    return inNumbers(bracket.chords, key);
+  }
+  return movedChords(bracket.chords, { steps: steps + bracket.steps, accidental, key });
 }
 
 function hidden(row: Row): Row {

@@ -16,7 +16,7 @@ export interface Tonality {
   readonly capo: number;
   /** What `{transpose}` adds before the first chord. */
   readonly steps: number;
-  /** Its different chords as plain triads, in the order in which they first come. */
+  /** Its different chords before any change of key, as plain triads, in their order. */
   readonly triads: readonly Key[];
 }
 
@@ -31,6 +31,8 @@ export interface Transposition extends Move {
   readonly capo: number;
   /** How far a later `{key}` moves. If the chart names the keys that are heard, a capo does not count. */
   readonly keySteps: number;
+  /** How far the keys that the chart names lie above its written chords: its capo, or 0. */
+  readonly above: number;
   /** False if `key` is only a guess. */
   readonly keyIsKnown: boolean;
   readonly reading: Reading;
@@ -52,7 +54,7 @@ const C_MAJOR: Key = { fifths: 0, minor: false };
  * How far a named key lies above the written chords. With a capo some charts name the key of the
  * shapes, as ChordPro intends, and as many name the key that is heard. Only the chords tell which.
  */
-function stepsAboveShapes(key: Key, { capo, triads }: Tonality): number {
+export function stepsAboveShapes(key: Key, { capo, triads }: Tonality): number {
   return capo > 0 && fit(movedKey(key, -capo), triads) > fit(key, triads) ? capo : 0;
 }
 
@@ -70,7 +72,7 @@ function inConcert(choice: KeyChoice, tonality?: Tonality): Playing {
   const capo = choice.capo ?? writtenCapo;
   const steps = transposeSteps + writtenCapo - capo;
   const capoLabel = capo > 0 ? `capo ${capo}` : '';
-  const move = { steps, accidental, capo, keySteps: steps, keyIsKnown, reading };
+  const move = { steps, accidental, capo, keySteps: steps, above: 0, keyIsKnown, reading };
 
   if (!named) {
     const key = transposeSteps === 0 ? text : `${text} ${stepsLabel(transposeSteps)}`.trim();
@@ -89,7 +91,7 @@ function inConcert(choice: KeyChoice, tonality?: Tonality): Playing {
     key: keyIsKnown ? heard : `${heard}?`,
     yours: '',
     capoLabel: capoLabel && keyIsKnown ? `${capoLabel} (${shapes} shapes)` : capoLabel,
-    transposition: { ...move, key: written, keySteps: above > 0 ? transposeSteps : steps },
+    transposition: { ...move, key: written, above, keySteps: above > 0 ? transposeSteps : steps },
   };
 }
 

@@ -114,7 +114,10 @@ export class Brackets {
     }
     const music = [...(this.hasChords ? this.chordsPlayed : this.scopes.keys())];
     const steps = music.find(({ chords }) => chords)?.steps ?? 0;
-    const triads = triadsOf(music.flatMap(({ chords }) => notesOf(chords ?? [])));
+    const notesIn = (brackets: Bracket[]) =>
+      brackets.flatMap(({ chords }) => notesOf(chords ?? []));
+    const opening = notesIn(music.filter(({ key }) => !key));
+    const triads = triadsOf(opening.length > 0 ? opening : notesIn(music));
     return { key, naming, steps, triads };
   }
 }

@@ -4,7 +4,7 @@ import { type ChordTest, isCue, isSign, NEVER_A_CHORD, NOT_PLAYED } from './chor
 import { OTHER_FIELD, SECTION } from './headings';
 
 export type Look =
-  /** It can be nothing else: "G7", "Dm". */
+  /** It can be nothing else: "G7", "Dm", "G...C". */
   | 'certain'
   /** It is a chord or a letter: "G". */
   | 'clear'
@@ -27,7 +27,8 @@ export interface Sighting {
 }
 
 const STARTS_A_CHORD = /^\(?(?:[A-H]|R[eéEÉ]|M[iI]|S[oOiI]|L[aAáÁ])/u;
-const CERTAIN = /[\d#♯♭°øΔ]|.\/.|sus|maj|dim|aug|^\(?(?:[B-DFG]b?m|[AE]bm|[BDEG]b)[),]?$/;
+const CERTAIN =
+  /[\d#♯♭°øΔ]|.\/.|(?:\.\.|[…>→~])[A-H]|sus|maj|dim|aug|^\(?(?:[B-DFG]b?m|[AE]bm|[BDEG]b)[),]?$/;
 const CLEAR = /^\(?[B-DFGH](?![\p{L}.])/u;
 const WORDLIKE = /^\(?(?:[AE][ms]?|Ab|[B-DFGH]|(?:Do|R[eé]|Mi|Fa|Sol|La|Si)b?m?)(?![\p{L}.])/iu;
 const GARBLED = /^\(?[A-H](?:b?(?:sus|maj|dim)|(?!1\b|\p{L}{5})\S*(?:[\d#♯♭]|\/[A-H]))/u;
@@ -49,10 +50,10 @@ function lookOf(text: string, mayBeChord: ChordTest): Look {
 
 /** Rules out most lyrics at a glance: no word of theirs is spelled like a chord. */
 export const MAY_HOLD_CHORDS =
-  /\b[A-H](?:[^a-z]|[bms]{1,2}\b|$)|[\d#]|sus|maj|dim|aug|\b(?:Sol|SOL)\b|[^ -\u017f]/;
-/** A tuning, the order of the sections, or a field of the header. */
+  /\b[A-H](?:[^a-z]|[bms]{1,2}(?![a-z])|$)|[\d#]|sus|maj|dim|aug|\b(?:Sol|SOL)\b|[^ -\u017f]/;
+/** A tuning, the order of the sections, a copyright, or a field of the header. */
 const NO_MUSIC = new RegExp(
-  String.raw`^\s*(?:${NOT_PLAYED}|(?:[ED] A D G [BHA] E|Eb Ab Db Gb Bb Eb)$)|\btun(?:ed?|ing)\b|\bV\d\b.*\bV\d\b|${OTHER_FIELD.source}`,
+  String.raw`^\s*(?:${NOT_PLAYED}|(?:[ED] A D G [BHA] E|Eb Ab Db Gb Bb Eb)$)|\btun(?:ed?|ing)\b|\bV\d\b.*\bV\d\b|copyright|\(C\) ?\d{4}|${OTHER_FIELD.source}`,
   'iu',
 );
 

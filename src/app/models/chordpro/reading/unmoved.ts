@@ -24,6 +24,24 @@ const NAME_BEFORE = new RegExp(`^(?:${SECTION}|${LETTERED}|letter)$`, 'iu');
 const NAME_AFTER = new RegExp(`^(?:${LETTERED})`, 'i');
 /** In "G slowly", the letter is a chord. In "C is for cookie", it is sung. */
 const SHORT_LINE = 3;
+const PLAIN_CHORD = /^[A-H][#b]?m?$/;
+const CHORDS_IN_A_RUN = /^(?:[A-G][#b]?m?){2,}$/;
+/** Letters that no word has in a row. "FACE" and "BADGE" are words. */
+const UNSPEAKABLE = /(?!DGE)([BCDFG])(?!\1)[BCDFG]|[#bm][A-G]/;
+
+/** Chords that have lost their spaces, such as "CDCD", on a line without words. */
+function isRunTogether({ text }: Sighting, all: readonly Sighting[]): boolean {
+  return (
+    CHORDS_IN_A_RUN.test(text) &&
+    UNSPEAKABLE.test(text) &&
+    all.every((other) => other.look !== 'word' || CHORDS_IN_A_RUN.test(other.text))
+  );
+}
+
+/** Some songbooks put their chords in parentheses: "The (C)wind". */
+function isInParentheses({ text, index }: Sighting, line: string): boolean {
+  return PLAIN_CHORD.test(text) && line[index - 1] === '(' && line[index + text.length] === ')';
+}
 
 function isStray(all: readonly Sighting[], i: number, sung: boolean, spelled: boolean): boolean {
   const [before, one, after] = [all[i - 1], all[i], all[i + 1]];
@@ -42,7 +60,12 @@ export function strayChords(text: string, isLyrics: boolean, mayBeChord: ChordTe
   if (isLyrics && !MAY_HOLD_CHORDS.test(text)) return [];
   const all = sightingsIn(text, WORD, mayBeChord);
   const [sung, spelled] = [isLyrics && !DIRECTION.test(text), spellsSomething(text)];
-  return all.filter((_, i) => isStray(all, i, sung, spelled));
+  return all.filter(
+    (one, i) =>
+      isStray(all, i, sung, spelled) ||
+      (sung && isInParentheses(one, text)) ||
+      (!spelled && isRunTogether(one, all)),
+  );
 }
 
 /** The row, with `unmoved` set on it and on each segment whose text looks like a chord. */
