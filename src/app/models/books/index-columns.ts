@@ -91,7 +91,7 @@ export function columnsOf(rows: readonly Row[]): Columns {
     const first = firstPageColumn(headings);
     const last = columnHeaded(headings, HEADINGS.last);
     const count = last >= 0 ? -1 : columnHeaded(headings.with(first, ''), HEADINGS.count);
-    return { title, first, last, count };
+    return { title: [first, last, count].includes(title) ? -1 : title, first, last, count };
   }
   const after = kinds.indexOf('numbers', title + 1);
   const before = kinds.indexOf('numbers');

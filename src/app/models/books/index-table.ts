@@ -58,7 +58,9 @@ function tuneIn({ line, cells }: Row, columns: Columns): Tune | Unusable {
 function unlessEndIsUnknown(row: Tune | Unusable, index: number, rows: (Tune | Unusable)[]) {
   const next = rows[index + 1];
   if ('why' in row || row.last !== null || !next || next.first !== undefined) return row;
-  const following = rows.find(({ first }, at) => at > index && first !== undefined)?.first;
+  let after = index + 1;
+  while (after < rows.length && rows[after]?.first === undefined) after++;
+  const following = rows[after]?.first;
   if (following !== undefined && following <= row.first + 1) return row;
   const why = `Its last page is unknown until ${next.source.toLowerCase()} is corrected or deleted.`;
   return { source: row.source, title: cutTo(row.title, SHOWN_CHARACTERS), first: row.first, why };

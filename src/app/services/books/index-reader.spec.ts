@@ -155,3 +155,8 @@ test('an altered file gives songs inside the book or a Problem, and nothing else
   );
   expect(outcomes).toEqual(new Set([Object, Problem]));
 });
+
+test('a column of pages is never taken for the titles', () => {
+  const { parts, unusable } = partsOf(readIndex('First page,Last page\n5,6'), 0, 9);
+  expect([parts, unusable[0].why]).toEqual([[], 'It has no title.']);
+});
