@@ -104,16 +104,32 @@ export function deleteSongs(library: Library, ids: readonly string[]): Library {
   };
 }
 
+function checkRoomForGigs({ gigs }: Library, count: number, unlimited: boolean): void {
+  if (count > 0 && !hasRoomForGig(gigs.length + count - 1, unlimited)) {
+    throw new Problem('cap', `The free app holds ${FREE_GIGS} gigs.`);
+  }
+}
+
+function checkedGigs({ songs }: Library, gigs: readonly Gig[]): Gig[] {
+  const ids = new Set(songs.map(({ id }) => id));
+  const exists = (id: string) => ids.has(id);
+  return gigs.map((gig) => v.parse(GigSchema, withoutMissingSongs(gig, exists)));
+}
+
+/** The free cap must have room for all of them. */
+export function addGigs(library: Library, gigs: readonly Gig[], unlimited: boolean): Library {
+  const known = new Set(library.gigs.map(({ id }) => id));
+  const added = gigs.filter(({ id }) => !known.has(id));
+  checkRoomForGigs(library, added.length, unlimited);
+  return { ...library, gigs: [...library.gigs, ...checkedGigs(library, added)] };
+}
+
 /** The free cap applies only to new gigs. A gig that another tab has deleted counts as new. */
 export function saveGig(library: Library, edit: Edit<Gig>, unlimited: boolean): Library {
   const current = library.gigs.find(({ id }) => id === edit.edited.id);
-  if (!current && !hasRoomForGig(library.gigs.length, unlimited)) {
-    throw new Problem('cap', `The free app holds ${FREE_GIGS} gigs.`);
-  }
-  const songs = new Set(library.songs.map(({ id }) => id));
-  const merged = current ? applyEdit(GIG_SHAPE, current, edit) : edit.edited;
-  const gig = withoutMissingSongs(merged, (songId) => songs.has(songId));
-  return { ...library, gigs: put(library.gigs, v.parse(GigSchema, gig)) };
+  if (!current) return addGigs(library, [edit.edited], unlimited);
+  const merged = checkedGigs(library, [applyEdit(GIG_SHAPE, current, edit)]);
+  return { ...library, gigs: merged.reduce(put, library.gigs) };
 }
 
 export function deleteGig(library: Library, id: string): Library {

@@ -1,8 +1,7 @@
 import { inject, Injectable } from '@angular/core';
-import { addGigs } from '../../models/import/added';
 import type { Remark } from '../../models/import/remark';
 import type { Gig } from '../../models/library/gig';
-import { addSongs } from '../../models/library/library';
+import { addGigs, addSongs } from '../../models/library/library';
 import { sheetsOf, type Song } from '../../models/library/song';
 import { messageOf } from '../../models/problem';
 import { FREE_GIGS } from '../../models/subscription/entitlement';
