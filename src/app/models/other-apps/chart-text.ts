@@ -43,6 +43,21 @@ function plainName(name: string): string {
   return name.toLowerCase().replace(/^[a-z]$/, (letter) => `${letter}1`);
 }
 
+const MOST_WORDS_IN_A_NAME = 3;
+
+/** The names in an order, which spaces part. A section's own name may have some too, as "Verse 1" has. */
+function namesIn(order: string, sections: ReadonlyMap<string, unknown>): string[] {
+  const words = order.split(/\s+/).filter(Boolean);
+  const nameAt = (at: number, length: number) => plainName(words.slice(at, at + length).join(' '));
+  const names: string[] = [];
+  for (let at = 0, length; at < words.length; at += length) {
+    length = MOST_WORDS_IN_A_NAME;
+    while (length > 1 && !sections.has(nameAt(at, length))) length--;
+    names.push(nameAt(at, length));
+  }
+  return names;
+}
+
 /**
  * Each detail becomes a directive. Sections are written out in the order in which they are sung, such as "V1 C V2 C", where "V1" also
  * stands for "V1a" and "V1b". Any that the order leaves out follow it.
@@ -59,7 +74,7 @@ export function chartText(
   const byStem = Map.groupBy(written, ({ name }) => name.replace(/(?<=\d)[a-z]$/, ''));
   const sung: typeof written = [];
   let size = 0;
-  for (const name of order.split(/\s+/).filter(Boolean).map(plainName)) {
+  for (const name of namesIn(order, byName)) {
     for (const section of byName.get(name) ?? byStem.get(name) ?? []) {
       checkChartSize((size += section.text.length));
       sung.push(section);

@@ -19,7 +19,8 @@ const REFUSED = {
   office: `It is a document of an office app. ${AS_PDF}`,
   musicXml: `It is a MusicXML score. ${AS_PDF}`,
   iReal: 'It is an iReal Pro chart or playlist. In iReal Pro, export each chart as a PDF.',
-  otherTable: 'It is a table, but not forScore’s. For a book’s index, use Split into songs.',
+  otherTable:
+    'It is a table, but not forScore’s list of PDFs. For a book’s index, use Split into songs.',
   unknown: 'It is not a PDF, a photo, a chart or a file of an app that can be imported.',
 } as const;
 type Refused = keyof typeof REFUSED;
@@ -44,7 +45,7 @@ const STARTS: readonly (readonly [RegExp, FileKind | Refused])[] = [
   [/^(?:\xef\xbb\xbf)?\s*(?:<[^]*)?ireal(?:b|book):\/\//, 'iReal'],
   [xmlRoot('score-partwise|score-timewise'), 'musicXml'],
   [xmlRoot('song|set|forScore'), 'xml'],
-  [/\.pdf"? *(?:[,;\t|][^,;\t|\r\n]*){4}/i, 'table'],
+  [/\.pdf"? *(?:[,;\t|][^,;\t|\r\n]*){4}|\bkeysf\b/i, 'table'],
 ];
 
 /** No sample of these has been seen, so they are known by their names alone. */

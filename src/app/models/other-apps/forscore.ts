@@ -16,10 +16,42 @@ function sharpsIn(cell = ''): number | undefined {
 
 const bookmarkRef = (path: string, title: string) => `${fileRef(path)} bookmark ${title.trim()}`;
 
-/** Users rename the headings, so columns are known by their places. Each score's row names a PDF. */
+const MOST_ROWS_TO_THE_HEADER = 20;
+const HEADINGS = [
+  ...['filename', 'title', 'start page (bookmark)', 'end page (bookmark)', 'composers', 'genres'],
+  ...[
+    'tags',
+    'labels',
+    'reference',
+    'rating',
+    'difficulty',
+    'minutes',
+    'seconds',
+    'keysf',
+    'keymi',
+  ],
+];
+
+/**
+ * Where each of forScore's columns is, or -1. Users rename headings, so one that is not found is
+ * taken to be in its usual place, unless a spreadsheet has moved or deleted others.
+ */
+function columnsOf(rows: readonly Row[]): number[] {
+  const placesIn = ({ cells }: Row) => {
+    const headings = cells.map((cell) => cell.trim().toLowerCase());
+    return HEADINGS.map((heading) => headings.indexOf(heading));
+  };
+  const header = rows.find((row) => placesIn(row).filter((place) => place >= 0).length > 1);
+  const places = header ? placesIn(header) : [];
+  const moved = places.some((place, usual) => place >= 0 && place !== usual);
+  return moved ? places : HEADINGS.map((_, usual) => usual);
+}
+
+/** Each score's row names a PDF. */
 export function readForScoreTable(rows: readonly Row[]): FoundSong[] {
+  const columns = columnsOf(rows.slice(0, MOST_ROWS_TO_THE_HEADER));
   return rows.flatMap(({ cells }) => {
-    const [file = '', title = '', from, to, artist, ...more] = cells.map((cell) => cell.trim());
+    const [file = '', title = '', from, to, artist, ...more] = columns.map((i) => cells[i]?.trim());
     const [genres, tags, labels, reference, , , minutes, seconds, sharps, minor] = more;
     if (!/\.pdf$/i.test(file) || cells.length < 2) return [];
     const first = numberOf(from);

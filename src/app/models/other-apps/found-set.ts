@@ -8,11 +8,11 @@ import {
   orderGigs,
 } from '../library/gig';
 import { shownDay } from '../library/gig-day';
-import { type Song, TEXT_LIMITS } from '../library/song';
+import { TEXT_LIMITS } from '../library/song';
 import { countOf, someOf } from '../phrases';
 import { unreadable } from '../import/import-rules';
 import type { FoundEntry, FoundSet } from './found';
-import { oneLine, ownKeyOf } from './found-song';
+import { type MeantSong, oneLine, ownKeyOf } from './found-song';
 
 const dayOf = ({ date = '' }: FoundSet) => (isDay(date) && date >= '1900' ? date : '');
 
@@ -28,7 +28,7 @@ export function nameOfSet(set: FoundSet): string {
 export function gigOfSet(
   set: FoundSet,
   blank: Gig,
-  songOf: (entry: FoundEntry) => Song | undefined,
+  songOf: (entry: FoundEntry) => MeantSong | undefined,
   newId: () => string,
 ): { gig: Gig; missing: string } {
   if (set.entries.length > MAX_SETLIST_ITEMS) {
@@ -36,11 +36,11 @@ export function gigOfSet(
   }
   const absent: string[] = [];
   const setlist = set.entries.flatMap((entry) => {
-    const song = songOf(entry);
-    if (!song) absent.push(oneLine(entry.title, TEXT_LIMITS.title));
+    const meant = songOf(entry);
+    if (!meant) absent.push(oneLine(entry.title, TEXT_LIMITS.title));
     const note = oneLine(entry.note, ENTRY_NOTE_LIMIT);
-    return song
-      ? { id: newId(), songId: song.id, ...ownKeyOf(entry, song), ...(note && { note }) }
+    return meant
+      ? { id: newId(), songId: meant.song.id, ...ownKeyOf(entry, meant), ...(note && { note }) }
       : [];
   });
   if (setlist.length === 0 && absent.length > 0) {

@@ -1,6 +1,8 @@
 // Fits what another app says about a song to our fields. A value that does not fit is left out.
 import { readKey } from '../chordpro/chords/key';
 import { pitchOf } from '../chordpro/chords/note';
+import { stepsAboveShapes } from '../chordpro/chords/playing';
+import { parseChart } from '../chordpro/parse';
 import { cutTo } from '../fields';
 import { unreadable } from '../import/import-rules';
 import { MAX_DURATION_SECONDS } from '../library/duration';
@@ -19,12 +21,23 @@ function wholeIn(value: number | undefined, min: number, max: number): number | 
   return whole >= min && whole <= max ? whole : undefined;
 }
 
+/**
+ * In these apps a capo lowers the shapes and keeps the key. Here, "Capo: 2" in a text whose chords
+ * are in its key raises that key by two. This gives those steps, which the import takes off again.
+ */
+export function capoLiftOf({ text = '', key = '', capo }: FoundSong): number {
+  if (!capo) return 0;
+  const { tonality } = parseChart(text);
+  const named = readKey(oneLine(key, TEXT_LIMITS.key) || tonality.key, tonality.naming);
+  return named ? tonality.capo - stepsAboveShapes(named, tonality) : 0;
+}
+
 /** The shortest way from the written key to the played one: G to F is -2, not 10. */
-function stepsTo(played: Played['played'], written: string): number | undefined {
+function stepsTo(played: Played['played'], written: string, lift: number): number | undefined {
   const [from, to] = [readKey(written), readKey(oneLine(String(played ?? ''), TEXT_LIMITS.key))];
   const distance = typeof played === 'number' ? played : from && to && pitchOf(to) - pitchOf(from);
   if (distance === null) return undefined;
-  return (((Math.round(distance) % 12) + 17) % 12) - 5;
+  return ((((Math.round(distance) - lift) % 12) + 17) % 12) - 5;
 }
 
 /** A PDF cannot be transposed, so its played key is only a name. */
@@ -46,7 +59,7 @@ function pagesOf({ pages }: Song, part: FoundSong['pages']): Song['pages'] {
 }
 
 /** `song` is what its music alone gave. What the other app knows goes before that. */
-export function describedAs(song: Song, found: FoundSong): Song {
+export function describedAs(song: Song, found: FoundSong, lift = 0): Song {
   const key = oneLine(found.key, TEXT_LIMITS.key) || song.key;
   const tempo = Math.round(found.tempo ?? 0);
   const time = oneLine(found.time, TEXT_LIMITS.key);
@@ -55,7 +68,7 @@ export function describedAs(song: Song, found: FoundSong): Song {
     title: oneLine(found.title, TEXT_LIMITS.title) || song.title,
     artist: oneLine(found.artist, TEXT_LIMITS.artist) || song.artist,
     key: song.chart ? key : keyNameOf(found) || key,
-    transposeSteps: song.chart ? (stepsTo(found.played, key) ?? 0) : 0,
+    transposeSteps: song.chart ? (stepsTo(found.played || 0, key, lift) ?? 0) : 0,
     capo: wholeIn(found.capo, 1, MAX_CAPO) ?? null,
     tempoBpm: isTempo(tempo) ? tempo : song.tempoBpm,
     timeSig: isTimeSignature(time) ? time : song.timeSig,
@@ -66,12 +79,18 @@ export function describedAs(song: Song, found: FoundSong): Song {
   return withTags({ ...song, ...details }, found.tags ?? []);
 }
 
+/** The song that an entry means, with its `capoLiftOf`. */
+export interface MeantSong {
+  readonly song: Song;
+  readonly lift: number;
+}
+
 /** An entry's own key and capo, where they differ from those of its song. */
 export function ownKeyOf(
   entry: Played,
-  song: Song,
+  { song, lift }: MeantSong,
 ): Pick<SongEntry, 'transposeSteps' | 'key' | 'capo'> {
-  const [steps, key] = [stepsTo(entry.played, song.key), keyNameOf(entry)];
+  const [steps, key] = [stepsTo(entry.played, song.key, lift), keyNameOf(entry)];
   const capo = wholeIn(entry.capo, 0, MAX_CAPO);
   return {
     ...(song.chart &&

@@ -16,8 +16,7 @@ function withChords(chords: string, words: string): string {
   }
   return letters
     .join('')
-    .replace(/(\[[^\]]*\])|_/g, '$1')
-    .replaceAll('|', ' ')
+    .replace(/\[[^\]]*\]|[_|]/g, (found) => (found === '_' ? '' : found === '|' ? ' ' : found))
     .replace(/\s+/g, ' ')
     .trim();
 }

@@ -1,14 +1,14 @@
 import { inject, Injectable } from '@angular/core';
-import { cutTo } from '../../models/fields';
 import { unreadable } from '../../models/import/import-rules';
 import type { Remark } from '../../models/import/remark';
 import { type Song, TEXT_LIMITS, UNTITLED, withSheets } from '../../models/library/song';
 import { refusal, refuseDocuments } from '../../models/other-apps/file-kind';
 import { baseName, fileRef, partsOf } from '../../models/other-apps/file-names';
 import { type Found, type FoundSet, type FoundSong, MOST } from '../../models/other-apps/found';
-import { describedAs, oneLine, withTags } from '../../models/other-apps/found-song';
+import { capoLiftOf, describedAs, oneLine, withTags } from '../../models/other-apps/found-song';
 import { messageOf } from '../../models/problem';
 import { zipEntries } from '../bundle/zip-entries';
+import { sha256 } from '../storage/sha256';
 import type { Job } from '../tasks/job';
 import { readAhead } from '../tasks/read-ahead';
 import { type MusicFile, opened, READ_ALONE, remarkOn, type Source } from './contents';
@@ -17,14 +17,15 @@ import { MusicShelf, type Shelved } from './music-shelf';
 /** A song that the chosen files hold, which the library may have already. */
 export interface Candidate extends Shelved {
   song: Song;
-  /** What sets may call it. */
-  readonly refs: string[];
+  /** What sets may call it, each with the number of its folders that this name leaves out. */
+  readonly refs: [ref: string, distance: number][];
+  readonly lift: number;
   /** Whether its title tells it from other songs with the same music. */
   readonly titled: boolean;
 }
 
 const SONGS_AHEAD = 32;
-const FINGERPRINT = { hash: 24, length: 64 } as const;
+const FINGERPRINT_LENGTH = 24;
 
 /** A set may name a file with all its folders, the innermost of them, or none. */
 function refsOf(path: string): string[] {
@@ -64,7 +65,7 @@ export class Candidates {
       else {
         await this.trying(path, job, async () => {
           const { song, music } = await this.chartOf(found);
-          this.add({ song: describedAs(song, found), music }, refsOf(path), foldersOf(path));
+          await this.add({ song: describedAs(song, found), music }, refsOf(path), foldersOf(path));
         });
       }
     }
@@ -88,10 +89,11 @@ export class Candidates {
     for await (const [{ found, index }, music] of readAhead(queue, SONGS_AHEAD, read)) {
       job.signal.throwIfAborted();
       job.progress(index, songs.length);
-      await this.trying(found.title || UNTITLED, job, () => {
+      await this.trying(found.title || UNTITLED, job, async () => {
         if (typeof music === 'string') throw unreadable(music);
-        const song = this.count(describedAs(music.song, found));
-        this.add({ ...music, song }, [own(found.ref)], [], true);
+        const lift = capoLiftOf(found);
+        const song = this.count(describedAs(music.song, found, lift));
+        await this.add({ ...music, song, lift }, [own(found.ref)], [], true);
       });
     }
     for (const set of sets) {
@@ -104,15 +106,15 @@ export class Candidates {
   async all(job: Job): Promise<Candidate[]> {
     const byName = new Map(this.loose.map((file) => [fileRef(baseName(file.path)), file]));
     for (const row of this.rows) {
-      await this.trying(row.title || baseName(row.file ?? ''), job, () => {
+      await this.trying(row.title || baseName(row.file ?? ''), job, async () => {
         const file = byName.get(fileRef(baseName(row.file ?? '')));
         if (!file) throw unreadable(`Its file, “${row.file}”, is missing. Choose it with the CSV.`);
         const song = describedAs(file.song, row);
         if (row.pages) this.count(song);
-        this.add({ ...file, song }, [row.ref], foldersOf(file.path), !!row.pages);
+        await this.add({ ...file, song }, [row.ref], foldersOf(file.path), !!row.pages);
       });
     }
-    for (const file of this.loose) this.add(file, refsOf(file.path), foldersOf(file.path));
+    for (const file of this.loose) await this.add(file, refsOf(file.path), foldersOf(file.path));
     return [...this.byFingerprint.values()];
   }
 
@@ -157,9 +159,15 @@ export class Candidates {
   }
 
   /** A song that comes twice, as from two folders, is added once with the tags of both. */
-  private add({ song, music }: Shelved, refs: string[], tags: string[], titled = false): void {
-    const own = titled ? `${song.pages[0]?.number ?? ''} ${song.title}` : '';
-    const imported = cutTo(`${music.sha256.slice(0, FINGERPRINT.hash)} ${own}`, FINGERPRINT.length);
+  private async add(
+    { song, music, lift = 0 }: Shelved & { lift?: number },
+    refs: string[],
+    tags: string[],
+    titled = false,
+  ): Promise<void> {
+    const own = `${music.sha256} ${song.pages[0]?.number ?? ''} ${song.title}`;
+    const hash = titled ? await sha256(new TextEncoder().encode(own)) : music.sha256;
+    const imported = hash.slice(0, FINGERPRINT_LENGTH);
     const candidate = this.byFingerprint.get(imported) ?? {
       song: {
         ...withSheets(song, () => ({ id: crypto.randomUUID() })),
@@ -168,10 +176,11 @@ export class Candidates {
       },
       music,
       refs: [],
+      lift,
       titled,
     };
     candidate.song = withTags(candidate.song, tags);
-    candidate.refs.push(...refs);
+    for (const [distance, ref] of refs.entries()) candidate.refs.push([ref, distance]);
     this.byFingerprint.set(imported, candidate);
   }
 }

@@ -97,15 +97,18 @@ async function* contentsOfZip(
     read: () => unpack(entry),
   });
   const sources = entries.map(sourceOf).filter((source) => !isHidden(source.name));
-  for (const [listName, kind] of Object.entries(BACKUPS)) {
-    const list = sources.find((source) => baseName(source.name).toLowerCase() === listName);
-    if (!list) continue;
-    const archive = await readRecords(kind, name, list.size, list.read);
-    yield { archive, attachments: sources };
-    return;
-  }
   if (sources.length === 0) throw unreadable('It is a zip with no files in it.');
-  for await (const [content] of contentsOf(sources, job, { allowance, depth: depth + 1 }))
+  let loose = sources;
+  for (const [listName, kind] of Object.entries(BACKUPS)) {
+    const list = loose.find((source) => baseName(source.name).toLowerCase() === listName);
+    if (!list) continue;
+    // A backup is its list and all that lies in the list's folder, which is usually the whole zip.
+    const folder = list.name.slice(0, -listName.length);
+    const attachments = loose.filter((source) => source.name.startsWith(folder));
+    loose = loose.filter((source) => !source.name.startsWith(folder));
+    yield { archive: await readRecords(kind, name, list.size, list.read), attachments };
+  }
+  for await (const [content] of contentsOf(loose, job, { allowance, depth: depth + 1 }))
     yield content;
 }
 

@@ -1,4 +1,7 @@
 import { beforeEach, expect, test, vi } from 'vitest';
+import { playing } from '../../models/chordpro/chords/playing';
+import { playedIn } from '../../models/chordpro/chords/entry-key';
+import { parseChart } from '../../models/chordpro/parse';
 import { current } from '../storage/disk.fake';
 import * as make from './files.fake';
 import { importingTab, pdfOf } from './tab.fake';
@@ -45,6 +48,32 @@ test('an OnSong backup gives its songs, books and sets', async () => {
   ]);
 });
 
+test.each([
+  ['[A] [D] [E]', 2, 'A capo 2 (G shapes)', 'B capo 2 (A shapes)'],
+  ['[G] [C] [D]', 2, 'A capo 2 (G shapes)', 'B capo 2 (A shapes)'],
+  // OnSong knew of no capo here, so it showed the text as it stands.
+  ['[A] [D] [E]', null, 'B capo 2 (A shapes)', 'Db capo 2 (B shapes)'],
+])('"Capo: 2" over %s, with the capo %j, is played in %s', async (chords, capo, ...expected) => {
+  const content = `Air\nKey: A\nCapo: 2\n\n${chords}`;
+  const backup = await make.onSongBackup({
+    Song: [{ ID: 'a', title: 'Air', content, key: 'A', transposedKey: 'A', capo }],
+    SongSet: [{ ID: 's' }],
+    SongSetItem: [{ setID: 's', songID: 'a', transposedKey: 'B' }],
+  });
+  await tab.import({ backup });
+  const played = [{}, tab.setlist()[0]].map((entry) =>
+    playing(playedIn(tab.song('Air'), entry), parseChart(content).tonality),
+  );
+  expect(played.map(({ key, capoLabel }) => `${key} ${capoLabel}`)).toEqual(expected);
+});
+
+test('songs on the same music stay apart, however late their titles differ', async () => {
+  const name = (Id) => `Variations on a theme by Joseph Haydn, number ${Id}`;
+  const songs = [1, 2].map((Id) => ({ Id, name: name(Id), content: '[G]La' }));
+  await tab.import({ backup: await make.songbookBackup({ songs }) });
+  expect(titles()).toEqual([name(1), name(2)]);
+});
+
 test('OnSong’s attached files come as the music, or are named', async () => {
   const attached = (ID, filepath, content = ID) => ({
     ID,
@@ -88,7 +117,8 @@ test('an OnSong archive gives one set', async () => {
     content: '[C]La',
     key: 'C',
     transposedKey: 'D',
-    tempo: 69,
+    tempo: 140,
+    duration: 200,
     capo: null,
   };
   const datetime = {
@@ -96,7 +126,7 @@ test('an OnSong archive gives one set', async () => {
   };
   await tab.import({ set: make.onSongArchive({ title: 'Set', datetime }, [song, song]) });
   expect(tab.store.songs()).toMatchObject([
-    { title: 'Été', transposeSteps: 2, tempoBpm: 69, capo: null },
+    { title: 'Été', transposeSteps: 2, tempoBpm: 140, durationSeconds: 200, capo: null },
   ]);
   expect(tab.store.gigs()).toMatchObject([{ name: 'Set', date: '2020-02-29', setlist: [{}, {}] }]);
 });
@@ -158,6 +188,27 @@ test('an OpenSong song is written out in the order in which it is sung', async (
   ]);
 });
 
+test('OpenSong keeps bar lines, and follows an order whose names have spaces', async () => {
+  const lyrics = '[Verse 2]\n Two\n[Intro]\n.|: G|C :|\n[Verse 1]\n One\n[Chorus]\n Sing';
+  await tab.import({
+    Air: make.openSong({ presentation: 'Intro Verse 1 Chorus Verse 2', lyrics }),
+  });
+  expect((await tab.text('Air')).split('\n').filter((line) => /^[^{]/.test(line))).toEqual([
+    '[|:] [G|C] [:|]',
+    'One',
+    'Sing',
+    'Two',
+  ]);
+});
+
+test('a set takes the file that is nearest to its path, and neither of two that are as near', async () => {
+  const paths = ['Songs/Kids/Air', 'Songs/Air', 'Songs/Old/Hymn', 'Songs/New/Hymn'];
+  const songs = paths.map((path) => [path, make.openSong({ title: path, lyrics: ' La' })]);
+  await tab.import({ ...Object.fromEntries(songs), set: make.openSongSet('S', ['Air', 'Hymn']) });
+  expect(tab.setlist()).toEqual([{ title: 'Songs/Air' }]);
+  expect(tab.store.gigs()[0].notes).toBe('Missing from this set: “Hymn”.');
+});
+
 test('OpenSong’s sets find their songs by file name, or later by title', async () => {
   const song = (title) => make.openSong({ title, lyrics: ' La' });
   await tab.import({ 'a.osb': await make.zipOf({ 'Hymns/Earlier': song('Earlier') }) });
@@ -200,6 +251,34 @@ test('OpenLyrics gives chords of both versions, in the encoding that it names', 
     '[Bb7]Ré fa',
     '[Bm7b5/F]so',
   ]);
+});
+
+test('OpenLyrics gives chords by their intervals, and says who sings lines and how often', async () => {
+  const chords = ['m3-5', 'm3-5-m7', '3-5-m7', '4-5', 'm3-d5-7', '2-5-6']
+    .map((structure) => `<chord root="A" structure="${structure}"/>`)
+    .join('');
+  const verse = `<verse name="v1"><lines part="men" repeat="2">${chords}La</lines></verse>`;
+  await tab.import({ song: make.openLyrics({ titles: '<title>Air</title>' }, verse) });
+  expect(await tab.text('Air')).toContain(
+    '{comment: men x2}\n[Am][Am7][A7][Asus4][Am(d5-7)][A(2-5-6)]La',
+  );
+});
+
+test.each([
+  ['Filename,Start Page (Bookmark),End Page (Bookmark),Composers,keysf,keymi', 'a.pdf,,,Ann,-1,1'],
+  ['keymi,keysf,Composers,Title,Filename', '1,-1,Ann,a,a.pdf'],
+  ['Datei,Titel,Von,Bis,Komponist,a,b,c,d,e,f,g,h,keysf,keymi', 'a.pdf,a,,,Ann,,,,,,,,,-1,1'],
+])('forScore’s table is read with the columns %s', async (...lines) => {
+  await tab.import({ 'a.csv': lines.join('\n'), 'a.pdf': pdfOf(2) });
+  expect(tab.store.songs()).toMatchObject([{ title: 'a', artist: 'Ann', key: 'Dm', tags: [] }]);
+});
+
+test('a zip’s files beside a backup’s folder come too', async () => {
+  const list = `1.0\n${JSON.stringify({ songs: [{ name: 'Inner' }] })}`;
+  await tab.import({
+    zip: await make.zipOf({ 'Backup/dataFile.txt': list, 'Backup/dataFile.hash': 'x', Air: '[G]' }),
+  });
+  expect(titles().sort()).toEqual(['Air', 'Inner']);
 });
 
 test('forScore’s table describes its PDFs, and its bookmarks become songs on the same file', async () => {

@@ -4,6 +4,7 @@ import { type Gig, newGig } from '../../models/library/gig';
 import { type Song, sheetsOf, withFiles } from '../../models/library/song';
 import { checkCount, type FoundEntry, type FoundSet, MOST } from '../../models/other-apps/found';
 import { gigOfSet, nameOfSet } from '../../models/other-apps/found-set';
+import type { MeantSong } from '../../models/other-apps/found-song';
 import { countOf } from '../../models/phrases';
 import type { Bundle } from '../bundle/bundle';
 import { type Finder, KnownFiles } from '../import/known-files';
@@ -27,6 +28,23 @@ function lookUp<T extends Song | Gig>(records: readonly T[]) {
   );
   return ({ id, imported = id }: Pick<T, 'id' | 'imported'>) =>
     known.get(id) ?? known.get(imported);
+}
+
+/** Of the songs with one `ref`, the nearest is meant. Two that are as near leave it open. */
+class SongsByRef {
+  private readonly nearest = new Map<string, MeantSong & { distance: number; tied: boolean }>();
+
+  add(ref: string, distance: number, meant: MeantSong): void {
+    const known = this.nearest.get(ref);
+    if (!known || distance < known.distance) {
+      this.nearest.set(ref, { ...meant, distance, tied: false });
+    } else if (distance === known.distance && known.song !== meant.song) known.tied = true;
+  }
+
+  get(ref: string): MeantSong | undefined {
+    const known = this.nearest.get(ref);
+    return known?.tied ? undefined : known;
+  }
 }
 
 /** Reads any mix of files, and compares what they hold with the library. It changes nothing. */
@@ -69,14 +87,14 @@ export class Survey {
     job: Job,
   ) {
     const heldAs = lookUp(this.store.songs());
-    const byRef = new Map<string, Song>();
-    for (const { song: found, music, refs, titled } of all) {
+    const byRef = new SongsByRef();
+    for (const { song: found, music, refs, lift, titled } of all) {
       job.signal.throwIfAborted();
       const files = new Map([[music.name, hashed(music)]]);
       const earlier = heldAs(found);
       const { as, stored } = earlier ? { as: earlier } : await find(found, files, titled);
       const song = as ?? (stored ? withFiles(found, () => stored) : found);
-      for (const ref of refs) if (!byRef.has(ref)) byRef.set(ref, song);
+      for (const [ref, distance] of refs) byRef.add(ref, distance, { song, lift });
       if (as) findings.heldSongs.add(as);
       else {
         findings.songs.push(song);
@@ -88,7 +106,7 @@ export class Survey {
 
   private async compareSets(
     sets: readonly FoundSet[],
-    byRef: ReadonlyMap<string, Song>,
+    byRef: SongsByRef,
     findings: Findings,
     job: Job,
   ): Promise<void> {
@@ -100,7 +118,8 @@ export class Survey {
     // Of two songs with the entry's title, either could be the wrong music, so neither is taken.
     const songOf = ({ refs, title }: FoundEntry) => {
       const [only, another] = titled.get(title.normalize().toLowerCase()) ?? [];
-      return refs.map((ref) => byRef.get(ref)).find(Boolean) ?? (another ? undefined : only);
+      const byTitle = only && !another ? { song: only, lift: 0 } : undefined;
+      return refs.map((ref) => byRef.get(ref)).find(Boolean) ?? byTitle;
     };
     const seen = new Set<string>();
     for (const set of sets) {
