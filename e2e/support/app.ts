@@ -100,15 +100,6 @@ export class App {
     await expect(this.button('Save')).toBeVisible();
   }
 
-  /** In Song edit. It waits until the move is drawn, because that renumbers the buttons. */
-  async movePageEarlier(number) {
-    const button = await this.button(`Move page ${number} earlier`).elementHandle();
-    await button.click();
-    await expect
-      .poll(() => button.getAttribute('aria-label'))
-      .toBe(`Move page ${number - 1} earlier`);
-  }
-
   /** Stops the test's own clock this far ahead, and with it all timers and frames. */
   async pauseClock(aheadMs) {
     await this.page.clock.pauseAt((await this.page.evaluate(() => Date.now())) + aheadMs);
