@@ -48,8 +48,9 @@ export function touchOf(from: Point, to: Point, mark: Mark, frame: Frame): numbe
 export function keptOn<T extends Mark>(paper: Rect, mark: T): T {
   const ink = boundsOf(pointsOf(mark), mark.kind === 'stroke' ? 0 : mark.width / 2);
   const scale = Math.min(1, paper.width / ink.width, paper.height / ink.height);
-  const left = clamp(ink.x, paper.x, paper.x + paper.width - ink.width * scale);
-  const top = clamp(ink.y, paper.y, paper.y + paper.height - ink.height * scale);
+  const [width, height] = [ink.width * scale, ink.height * scale];
+  const left = clamp(ink.x + (ink.width - width) / 2, paper.x, paper.x + paper.width - width);
+  const top = clamp(ink.y + (ink.height - height) / 2, paper.y, paper.y + paper.height - height);
   const move = ({ x, y }: Point) => ({
     x: left + (x - ink.x) * scale,
     y: top + (y - ink.y) * scale,
