@@ -60,10 +60,9 @@ svg {
   fill: currentcolor;
 }
 
-/* A phone on its side has width to spare, and no height. */
-@media (height < 480px) {
+/* On a phone on its side the panel is a column beside the music, with room for every symbol. */
+@media (width > 500px) and (height <= 500px) {
   :host > div.symbols[class] {
-    flex-basis: 10rem;
-    grid-template-columns: repeat(22, 44px);
+    grid-template-columns: repeat(auto-fill, minmax(44px, 1fr));
   }
 }

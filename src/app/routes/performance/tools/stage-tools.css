@@ -55,6 +55,13 @@
   fill: currentcolor;
 }
 
+/* The row grows leftwards, so a button that comes first leaves Pen under the finger. */
+@media (width >= 810px) {
+  .marks {
+    order: -1;
+  }
+}
+
 /* The drawing tools need the room. */
 @media (width < 810px) {
   .drawing .view {

@@ -21,6 +21,7 @@
   @if (pen.tool()) {
     <button
       appTool="Symbols and text"
+      class="marks"
       [class.live]="adding()"
       [attr.aria-expanded]="panel.name() === 'marks'"
       (click)="toggleMarks()"
