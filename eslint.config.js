@@ -134,4 +134,22 @@ export default defineConfig(
     '^@capacitor|^@capawesome|^@capgo|^capacitor-|^pdfjs-dist',
     'Screens reach the device through a service.',
   ),
+  {
+    // This is typescript-eslint's twin of the rule that the layers set, so that both apply.
+    files: ['src/app/routes/**/*.ts'],
+    ignores: [...tests, 'src/app/routes/parts/dialogs.ts'],
+    rules: {
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        {
+          patterns: [
+            {
+              regex: '^@ionic/angular/(ion-)?(alert|action-sheet|toast)(-controller)?$',
+              message: 'Use Dialogs, which opens nothing over the stage.',
+            },
+          ],
+        },
+      ],
+    },
+  },
 );
