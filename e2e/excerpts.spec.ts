@@ -70,7 +70,9 @@ test('of a book with an owner’s password only the tune is sent, and only once'
   const { context } = await PDFDocument.load(excerpt);
   const streams = context.enumerateIndirectObjects().flatMap(([, { dict, contents }]) => {
     const isPicture = dict?.get(PDFName.of('Subtype')) === PDFName.of('Image');
-    return contents ? [isPicture ? [...contents] : 'instructions'] : [];
+    // The file's own table of objects is a stream too.
+    if (!contents || dict.get(PDFName.of('Type')) === PDFName.of('XRef')) return [];
+    return [isPicture ? [...contents] : 'instructions'];
   });
   expect(streams.sort()).toEqual([COLOURS.green, 'instructions']);
   await bass.app.button('Inbox').click();
