@@ -16,6 +16,7 @@ import { FileSources } from '../../services/import/file-sources';
 import { Importer } from '../../services/import/importer';
 import { ParkedDraft } from '../../services/import/parked-draft';
 import { LibraryStore } from '../../services/library/library-store';
+import { OpenedChart } from '../../services/library/opened-chart';
 import { chartFile } from '../../services/library/song-files';
 import { UndoableChanges } from '../../services/repertoire/undoable-changes';
 import { KeyHint } from '../chart-sheet/key-hint';
@@ -76,6 +77,7 @@ export class SongEdit {
   /** The stored song, or null for one that has just been imported. */
   protected base = this.store.songsById().get(this.id) ?? null;
   protected readonly song = this.base ?? this.draft?.song ?? BLANK;
+  private readonly opened = new OpenedChart(this.base);
   protected readonly score = signal(scoreOf(this.draft?.song ?? this.song));
   protected readonly chartEditor = viewChild(ChartEditor);
   /** Null while the chart's text is as it was. */
@@ -168,14 +170,17 @@ export class SongEdit {
 
   private async storeForm(overwrite: boolean): Promise<void> {
     const edited = this.edited();
+    let base = this.base;
     if (edited.kind === 'chordpro' && (this.editedText() !== null || !edited.chart)) {
-      const [name, data] = chartFile(this.editedText() ?? '');
+      const merged = await this.opened.merged(base, this.editedText() ?? '');
+      const [name, data] = chartFile(merged.text);
+      base = merged.base;
       this.files.attach(new Map([[name, data]]));
       edited.chart = { id: crypto.randomUUID(), ...edited.chart, file: name };
     }
     const files = this.files.of(edited);
     await checkSources(files);
-    await this.store.saveSong({ base: this.base, edited, overwrite }, files);
+    await this.store.saveSong({ base, edited, overwrite }, files);
     this.base = edited;
     this.files.release();
   }
