@@ -108,7 +108,8 @@ export class IncomingShare {
     const manifest = this.share()?.manifest;
     if (!manifest) return '';
     const { songs, bytes, marked } = summaryOf(manifest);
-    const ink = marked > 0 ? `handwritten notes on ${marked}` : 'no handwritten notes';
+    const ink =
+      marked > 0 ? `handwritten notes on ${countOf(marked, 'song')}` : 'no handwritten notes';
     return [countOf(songs, 'song'), sizeOf(bytes), ink].join(' · ');
   });
 
