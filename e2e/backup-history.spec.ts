@@ -138,6 +138,7 @@ test('Home reminds of 20 songs with changes and no copy for 30 days', async ({ c
   await onDay(31);
   await expect(reminder).toBeVisible();
   await reminder.click();
+  await expect(app.button('Export library')).toBeInViewport();
   await app.button('Export library').click();
   await expect(app.text(/^Exported 20 songs/)).toBeVisible();
 

@@ -1,6 +1,5 @@
 // What a sync could not decide by itself, kept until the musician has seen it.
 import * as v from 'valibot';
-import { formatDuration } from '../library/duration';
 import { GigSchema } from '../library/gig';
 import type { Library } from '../library/library';
 import { SongSchema } from '../library/song';
@@ -18,25 +17,12 @@ export function isSecondVersion({ path }: Difference): boolean {
   return path.length === 1;
 }
 
-const FIELDS: Readonly<Record<string, string>> = {
-  tempoBpm: 'tempo',
-  timeSig: 'time signature',
-  durationSeconds: 'duration',
-  transposeSteps: 'transposition',
-  accidentalPref: 'spelling',
-  autoScrollSpeed: 'scroll speed',
-  playOrder: 'play order',
-  trim: 'trimmed margins',
-  breakLabel: 'break',
-  songId: 'song',
-};
-
 function child(parent: unknown, step: string): unknown {
   if (Array.isArray(parent)) return parent.find((item) => child(item, 'id') === step);
   return parent instanceof Object ? Reflect.get(parent, step) : undefined;
 }
 
-function valueAt(root: unknown, path: readonly string[]): unknown {
+export function valueAt(root: unknown, path: readonly string[]): unknown {
   return path.reduce(child, root);
 }
 
@@ -55,6 +41,11 @@ export function isOpen(library: Library, difference: Difference): boolean {
   return !!holder && JSON.stringify(valueAt(library[of], path)) !== JSON.stringify(theirs);
 }
 
+/** As `withTheirs`, but unchecked, so only for showing. */
+export function withValueOf(library: Library, { of, path, theirs }: Difference): Library {
+  return withValue(library, [of, ...path], theirs) as Library;
+}
+
 /** The library with the other device's value in place of this one's. */
 export function withTheirs(library: Library, difference: Difference): Library {
   if (!isOpen(library, difference) || isSecondVersion(difference)) return library;
@@ -63,26 +54,4 @@ export function withTheirs(library: Library, difference: Difference): Library {
   const record = withValue(child(library[of], id), inside, theirs);
   const checked = v.parse(of === 'songs' ? SongSchema : GigSchema, record);
   return withValue(library, [of, id], checked) as Library;
-}
-
-/** The words for one difference: what it is in, and the value on each device. */
-export function describeDifference(library: Library, { of, path, theirs }: Difference) {
-  const titleOf = (id: unknown) => library.songs.find((song) => song.id === id)?.title;
-  const field = path.at(-1) ?? '';
-  const shown = (value: unknown): string => {
-    if ((value ?? '') === '') return 'none';
-    if (field === 'songId') return titleOf(value) ?? 'a deleted song';
-    if (typeof value === 'number')
-      return field === 'durationSeconds' ? formatDuration(value) : `${value}`;
-    return typeof value === 'string' ? value : 'its own';
-  };
-  const record = valueAt(library[of], path.slice(0, 1));
-  const entry = titleOf(child(valueAt(library[of], path.slice(0, -1)), 'songId'));
-  const name = String(child(record, of === 'songs' ? 'title' : 'name'));
-  return {
-    name: entry ? `${name}, ${entry}` : name,
-    field: FIELDS[field] ?? field,
-    here: shown(valueAt(library[of], path)),
-    there: shown(theirs),
-  };
 }

@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import type { BackupReply } from '../api/backups';
 import type { Format } from '../format';
 
 const SyncChoiceSchema = v.object({
@@ -15,6 +16,19 @@ export const SYNC_CHOICE_FORMAT: Format<SyncChoice> = {
   schema: SyncChoiceSchema,
   empty: { userId: null, offered: [], checkedAt: null },
 };
+
+/**
+ * The name of another device that has backed up. Release 0.2.0 gave its backups only the kind of
+ * device, so one of those under this device's `kind` is probably its own.
+ */
+export function otherDeviceIn(
+  backups: readonly BackupReply[],
+  own: { id: string; kind: string },
+): string | undefined {
+  const isOwn = ({ deviceId, summary }: BackupReply) =>
+    deviceId === own.id || (deviceId.startsWith('label-') && summary?.device === own.kind);
+  return backups.find((backup) => !isOwn(backup))?.summary?.device;
+}
 
 /** What the latest sync found. */
 export interface Standing {

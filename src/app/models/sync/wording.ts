@@ -1,4 +1,3 @@
-import { describeLibrary } from '../bundle/wording';
 import type { Library } from '../library/library';
 import { countOf, someOf } from '../phrases';
 
@@ -10,27 +9,47 @@ function onlyIn({ songs, gigs }: Library, other: Library): Library {
   };
 }
 
+/** Such as "3 songs and 1 gig", "3 songs", or nothing. */
+function some(songs: number, gigs: number): string {
+  return [songs > 0 && countOf(songs, 'song'), gigs > 0 && countOf(gigs, 'gig')]
+    .filter(Boolean)
+    .join(' and ');
+}
+
+function firstOf(titles: readonly string[]): string {
+  return someOf(titles.toSorted(new Intl.Collator(undefined, { numeric: true }).compare));
+}
+
 /** What joining will do. `formerIds` has the songs that are here already under another id. */
 export function describeJoining(
   before: Library,
   theirs: Library,
   { library, formerIds }: { library: Library; formerIds: ReadonlyMap<string, string> },
 ): string {
-  const safe =
-    'Nothing is deleted now. From then on, a change or a deletion on one device reaches the others.';
-  if (theirs.songs.length + theirs.gigs.length === 0) {
-    return `This is the first device, so its ${describeLibrary(before)} go to the cloud. Choose the same on your other devices.\n\n${safe}`;
-  }
-  const songs = onlyIn(library, before).songs.filter(({ id }) => !formerIds.has(id));
-  const gigs = library.gigs.length - before.gigs.length;
-  const titles = songs.length > 0 ? `, with ${someOf(songs.map(({ title }) => title))}` : '';
+  const own = onlyIn(library, theirs);
+  const copied = some(own.songs.length, own.gigs.length);
+  const titles = onlyIn(library, before).songs.flatMap(({ id, title }) =>
+    formerIds.has(id) ? [] : title,
+  );
+  const coming = some(titles.length, library.gigs.length - before.gigs.length);
+  const paragraphs =
+    theirs.songs.length + theirs.gigs.length === 0
+      ? [
+          `This is the first device${copied && `, so its ${copied} will be copied to the cloud`}. Turn this on in Settings on your other devices too.`,
+        ]
+      : [
+          coming
+            ? `${coming} will come to this device${titles.length > 0 ? `, including ${firstOf(titles)}` : ''}.`
+            : 'No new songs or gigs will come to this device.',
+          copied && `${copied} from here will be copied to your other devices.`,
+          before.songs.length > 0 && 'The same music on both becomes one song.',
+        ];
   return [
-    `${countOf(songs.length, 'song')} and ${countOf(gigs, 'gig')} will come to this device${titles}.`,
-    `${describeLibrary(onlyIn(library, theirs))} will go from here to the others. The same music on both becomes one song.`,
-    safe,
+    ...paragraphs.filter(Boolean),
+    'Nothing is deleted now. From then on, a change or a deletion on one device reaches the others.',
   ].join('\n\n');
 }
 
 export function describeRemoval(titles: readonly string[]): string {
-  return `${someOf(titles)} were deleted on another device. If you keep them, they return there too.`;
+  return `${firstOf(titles)} were deleted on another device. If you keep them, they return there too.`;
 }

@@ -48,9 +48,11 @@ export class BackupFlows {
     const bundle = await this.progress.run(this.unlessWaiting('Opening the backup'), ({ signal }) =>
       this.cloud.open(backup.manifestKey, signal),
     );
-    if (await this.replacing.confirm(bundle, `The ${nameOf(backup)},`)) {
-      await this.install(backup, bundle);
-    }
+    await this.replacing.replace(bundle, {
+      source: `The ${nameOf(backup)},`,
+      done: 'Restored',
+      install: () => this.install(backup, bundle),
+    });
   }
 
   /** This device's own backup is made again only when the list closes, after all the deleting. */
@@ -68,12 +70,12 @@ export class BackupFlows {
   }
 
   /** A missing file fails the restore whole. Only then may the musician do without it. */
-  private async install(backup: BackupReply, bundle: Bundle): Promise<void> {
+  private async install(backup: BackupReply, bundle: Bundle): Promise<boolean> {
     try {
       await this.progress.run(this.unlessWaiting('Restoring your library'), (job) =>
         this.backups.restore(backup, bundle, job),
       );
-      await this.replacing.report('Restored');
+      return true;
     } catch (error) {
       if (!(error instanceof LackingContents)) throw error;
       const rest = withoutContents(bundle.manifest, error.contents);
@@ -83,7 +85,7 @@ export class BackupFlows {
         yes: 'Restore without them',
         destructive: true,
       });
-      if (agreed) await this.install(backup, { ...bundle, manifest: rest.manifest });
+      return agreed && this.install(backup, { ...bundle, manifest: rest.manifest });
     }
   }
 

@@ -16,7 +16,7 @@ let hadChanged = false;
   template: `
     <app-backup-notice>
       @if (records.value().full) {
-        <button class="button" (click)="navigation.open('settings')">Open</button>
+        <button class="button" (click)="navigation.openSettings('backup')">Open</button>
       }
     </app-backup-notice>
     @if (failing()) {
@@ -25,10 +25,10 @@ let hadChanged = false;
           <strong>Backups have failed for a week or more.</strong> Back up now, in Settings, says
           why.
         </p>
-        <button class="button" (click)="navigation.open('settings')">Open</button>
+        <button class="button" (click)="navigation.openSettings('backup')">Open</button>
       </div>
     } @else if (reminding() && !records.value().notice) {
-      <button class="muted reminder" (click)="navigation.open('settings')">
+      <button class="muted reminder" (click)="navigation.openSettings('library')">
         It's time to <span>export or back up</span> your library.
       </button>
     }

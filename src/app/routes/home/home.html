@@ -83,6 +83,7 @@
   }
 </main>
 
+<app-sync-line />
 <app-undo-notice />
 <footer>
   <app-import-progress />

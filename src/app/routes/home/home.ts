@@ -23,11 +23,13 @@ import { UnsentNotice } from '../share/unsent-notice';
 import { ImportLibrary } from '../transfer/import-library';
 import { GigList } from './gig-list';
 import { SelectionActions } from './selection-actions';
+import { SyncLine } from '../sync/sync-line';
 import { SyncNotice } from '../sync/sync-notice';
 
 @Component({
   selector: 'app-home',
   imports: [
+    SyncLine,
     SyncNotice,
     BackupWarning,
     GigList,

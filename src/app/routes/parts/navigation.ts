@@ -62,6 +62,13 @@ export class Navigation {
     void this.router.navigate(path);
   }
 
+  /** Opens Settings with the heading that has this id at the top. */
+  async openSettings(section: 'library' | 'backup' | 'devices'): Promise<void> {
+    this.justSaved.set(null);
+    await this.router.navigate(['settings']);
+    document.getElementById(section)?.scrollIntoView();
+  }
+
   replace(...path: string[]): void {
     void this.router.navigate(path, { replaceUrl: true });
   }

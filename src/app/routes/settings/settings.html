@@ -38,17 +38,17 @@
     </p>
     <app-reading-choice />
 
-    <h2 class="section-head">Your library</h2>
+    <h2 class="section-head" id="library">Your library</h2>
     <p class="muted">
       Export saves all your songs, gigs and markings as one zip file. Import replaces this library
       with such a file.
     </p>
     <div class="button-row"><app-export-library /><app-import-library /></div>
 
-    <h2 class="section-head">Cloud backup</h2>
+    <h2 class="section-head" id="backup">Cloud backup</h2>
     <app-backup-settings />
 
-    <h2 class="section-head">Your devices</h2>
+    <h2 class="section-head" id="devices">Your devices</h2>
     <app-sync-settings />
 
     <h2 class="section-head">Subscription</h2>

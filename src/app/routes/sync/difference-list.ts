@@ -1,10 +1,6 @@
 import { Component, computed, inject } from '@angular/core';
-import {
-  describeDifference,
-  type Difference,
-  isOpen,
-  isSecondVersion,
-} from '../../models/sync/differences';
+import { describeDifference } from '../../models/sync/difference-words';
+import { type Difference, isSecondVersion } from '../../models/sync/differences';
 import { LibraryStore } from '../../services/library/library-store';
 import { SyncWatch } from '../../services/sync/sync-watch';
 import { Attempt } from '../parts/attempt';
@@ -43,6 +39,9 @@ const SHOWN = 20;
         </li>
       }
     </ul>
+    @if (watch.differences().length - rows().length; as rest) {
+      <p class="muted">{{ rest }} more will follow as you answer these.</p>
+    }
   `,
   styles: `
     ul {
@@ -58,14 +57,13 @@ const SHOWN = 20;
   `,
 })
 export class DifferenceList {
-  private readonly watch = inject(SyncWatch);
   private readonly library = inject(LibraryStore).library;
 
+  protected readonly watch = inject(SyncWatch);
   protected readonly attempt = new Attempt();
   protected readonly rows = computed(() =>
     this.watch
       .differences()
-      .filter((difference) => isOpen(this.library(), difference))
       .slice(0, SHOWN)
       .map((difference) => ({
         difference,

@@ -4,7 +4,7 @@ import { SyncWatch } from '../../services/sync/sync-watch';
 import { noteFailure, orElse } from '../../services/tasks/best-effort';
 import { Navigation } from '../parts/navigation';
 
-/** On Home. It shows nothing while the devices are the same. */
+/** At the top of Home: what syncing needs an answer to. */
 @Component({
   selector: 'app-sync-notice',
   template: `
@@ -16,20 +16,20 @@ import { Navigation } from '../parts/navigation';
         </p>
         <button class="button" (click)="flow('reviewRemoval')">Review</button>
       </div>
-    } @else if (watch.summary(); as summary) {
-      <p class="line muted" role="status">{{ summary }} {{ watch.standing().failure }}</p>
     }
     @if (watch.differences().length; as count) {
       <div class="notice with-action" role="status">
         <p>Two devices changed the same thing: {{ countOf(count, 'difference') }} to look at.</p>
-        <button class="button" (click)="navigation.open('settings')">Show</button>
+        <button class="button" (click)="navigation.openSettings('devices')">Show</button>
       </div>
     }
     @if (watch.mayOffer() && otherDevice.value(); as name) {
-      <div class="notice with-action" role="status">
+      <div class="notice with-action offer" role="status">
         <p>Keep this device the same as “{{ name }}”?</p>
-        <button class="button" (click)="answer(false)">No</button>
-        <button class="button" (click)="answer(true)">Set up</button>
+        <div class="button-row">
+          <button class="button" (click)="answer(false)">No</button>
+          <button class="button" (click)="answer(true)">Set up</button>
+        </div>
       </div>
     }
   `,
@@ -37,8 +37,13 @@ import { Navigation } from '../parts/navigation';
     :host {
       display: contents;
     }
-    .line {
-      margin: 8px 16px;
+    .offer {
+      flex-wrap: wrap;
+      justify-content: end;
+      row-gap: 0;
+    }
+    .offer p {
+      flex: 1 1 16rem;
     }
   `,
 })

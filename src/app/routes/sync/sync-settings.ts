@@ -1,5 +1,4 @@
 import { Component, inject } from '@angular/core';
-import { Account } from '../../services/account/account';
 import { SyncWatch } from '../../services/sync/sync-watch';
 import { Attempt } from '../parts/attempt';
 import { shownTime } from '../parts/shown-time';
@@ -11,29 +10,28 @@ import { SyncFlows } from './sync-flows';
   imports: [DifferenceList],
   template: `
     <label class="check">
-      <input type="checkbox" [checked]="watch.on()" #box (change)="choose(box)" />
+      <input type="checkbox" [checked]="watch.ticked()" #box (change)="choose(box)" />
       Keep my devices the same
     </label>
     @if (attempt.failure(); as failure) {
       <p class="notice error" role="alert">{{ failure }}</p>
     }
     <p class="muted" role="status">
-      @if (!watch.on()) {
-        @if (watch.chosen()) {
-          Paused until the account that turned it on signs in.
-        } @else {
-          Songs, gigs and markings follow you between your phone and tablet.
-        }
-      } @else if (!account.subscribed()) {
-        Paused until you subscribe again. Nothing has been removed.
-      } @else if (watch.summary() || watch.standing().failure) {
-        {{ watch.summary() }} {{ watch.standing().failure }}
+      @if (!watch.ticked()) {
+        Songs, gigs and markings follow you between your phone and tablet.
+      } @else if (watch.summary() || watch.standing().failure; as words) {
+        {{ words }}
       } @else if (watch.checkedAt(); as time) {
         The same as the cloud, as of {{ shownTime(time) }}.
       } @else {
         Syncing…
       }
     </p>
+    @if (watch.standing().removing.length > 0) {
+      <div class="button-row">
+        <button class="button" (click)="flows.reviewRemoval()">Review</button>
+      </div>
+    }
     @if (watch.differences().length > 0) {
       <app-difference-list />
     }
@@ -41,16 +39,14 @@ import { SyncFlows } from './sync-flows';
   host: { class: 'stack' },
 })
 export class SyncSettings {
-  private readonly flows = inject(SyncFlows);
-
+  protected readonly flows = inject(SyncFlows);
   protected readonly watch = inject(SyncWatch);
-  protected readonly account = inject(Account);
   protected readonly attempt = new Attempt();
   protected readonly shownTime = shownTime;
 
   /** The box is put back if the musician says no, or if the choice could not be stored. */
   protected async choose(box: HTMLInputElement): Promise<void> {
     await this.attempt.run(() => (box.checked ? this.flows.join() : this.watch.choose(false)));
-    box.checked = this.watch.on();
+    box.checked = this.watch.ticked();
   }
 }

@@ -3,11 +3,19 @@ import { describeLibrary, describeReplacement } from '../../models/bundle/wordin
 import { BackupRecords } from '../../services/backup/backup-records';
 import type { Bundle } from '../../services/bundle/bundle';
 import { LibraryStore } from '../../services/library/library-store';
+import { SyncWatch } from '../../services/sync/sync-watch';
 import { Dialogs } from '../parts/dialogs';
 import { Progress } from '../parts/progress';
-import { SyncWatch } from '../../services/sync/sync-watch';
 
-/** Replaces the library with an export file. A restore uses its question and its report too. */
+interface Replacement {
+  /** Begins the sentence that says what comes. */
+  readonly source: string;
+  readonly done: 'Imported' | 'Restored';
+  /** Gives false if the musician gives up. */
+  readonly install: () => Promise<boolean>;
+}
+
+/** Replaces the library with an export file or a backup. */
 @Injectable({ providedIn: 'root' })
 export class ReplaceFlow {
   private readonly store = inject(LibraryStore);
@@ -19,17 +27,17 @@ export class ReplaceFlow {
 
   /** Gives false if the musician says no, and throws if the library could not be replaced. */
   async fromArchive(bundle: Bundle): Promise<boolean> {
-    if (!(await this.confirm(bundle))) return false;
-    await this.progress.run('Importing your library', async (job) => {
-      const { LibraryArchive } = await import('../../services/bundle/library-archive');
-      await this.records.noteExport(await this.injector.get(LibraryArchive).import(bundle, job));
-    });
-    await this.report('Imported');
-    return true;
+    const install = () =>
+      this.progress.run('Importing your library', async (job) => {
+        const { LibraryArchive } = await import('../../services/bundle/library-archive');
+        await this.records.noteExport(await this.injector.get(LibraryArchive).import(bundle, job));
+        return true;
+      });
+    return this.replace(bundle, { source: 'It', done: 'Imported', install });
   }
 
-  /** `source` begins the sentence that says what comes. */
-  async confirm({ manifest }: Bundle, source = 'It'): Promise<boolean> {
+  /** Asks first, and reports afterwards. Says whether the library was replaced. */
+  async replace({ manifest }: Bundle, { source, done, install }: Replacement): Promise<boolean> {
     const current = this.store.status() === 'ready' ? this.store.library() : null;
     const agreed = await this.dialogs.confirm({
       header: 'Replace your library?',
@@ -37,24 +45,25 @@ export class ReplaceFlow {
       yes: 'Replace library',
       destructive: true,
     });
+    if (!agreed) return false;
     // A damaged library has lost its base, so what replaces it joins the other devices as a union.
-    return agreed && (!current || !this.sync.chosen() || this.chooseDevices());
+    const devices = current && this.sync.chosen() ? await this.askWhichDevices() : 'all';
+    if (!devices) return false;
+    // To a sync, a replacement is an edit like any other. So one for this device ends syncing.
+    if (!(await (devices === 'all' ? install() : this.sync.leaveFor(install)))) return false;
+    await this.dialogs.toast(`${done} ${describeLibrary(this.store.library())}`);
+    return true;
   }
 
-  /** To a sync, a replacement is an edit like any other. So one for this device ends syncing first. */
-  private async chooseDevices(): Promise<boolean> {
+  private async askWhichDevices(): Promise<'all' | 'this' | undefined> {
     const message =
-      'Your devices are kept the same. This device only turns that off here, and leaves the others as they are.';
+      '“All devices” replaces the library on your other devices too.\n\n“This device only” leaves them as they are, and turns off Keep my devices the same here.';
     const answer = await this.dialogs.choose('Replace it on all your devices?', message, [
       { text: 'Cancel', role: 'cancel' },
       { text: 'This device only', role: 'confirm' },
       { text: 'All devices', role: 'destructive' },
     ]);
-    if (answer === 'confirm') await this.sync.choose(false);
-    return answer === 'confirm' || answer === 'destructive';
-  }
-
-  report(done: 'Imported' | 'Restored'): Promise<void> {
-    return this.dialogs.toast(`${done} ${describeLibrary(this.store.library())}`);
+    if (answer === 'destructive') return 'all';
+    return answer === 'confirm' ? 'this' : undefined;
   }
 }

@@ -1,8 +1,14 @@
 import { computed, effect, inject, Injectable, Injector, signal, untracked } from '@angular/core';
 import { cancelled } from '../../models/problem';
-import type { Difference } from '../../models/sync/differences';
-import { describeStanding, LEVEL, SYNC_CHOICE_FORMAT } from '../../models/sync/sync-choice';
+import { type Difference, isOpen } from '../../models/sync/differences';
+import {
+  describeStanding,
+  LEVEL,
+  otherDeviceIn,
+  SYNC_CHOICE_FORMAT,
+} from '../../models/sync/sync-choice';
 import { Account } from '../account/account';
+import { deviceName } from '../device/device-name';
 import { Lifecycle } from '../device/lifecycle';
 import { StageScreen } from '../device/stage-screen';
 import { LibraryStore } from '../library/library-store';
@@ -28,6 +34,9 @@ export class SyncWatch {
   private readonly injector = inject(Injector);
   private readonly choice = new StoredPreference('sync', SYNC_CHOICE_FORMAT);
   private readonly sync = signal<Sync | null>(null);
+  private readonly known = signal(false);
+  /** How much of its files the running sync has moved, as "42%". */
+  private readonly moved = signal('');
   private stopped = new AbortController();
   private timer?: number;
 
@@ -37,12 +46,23 @@ export class SyncWatch {
   readonly on = computed(
     () => this.chosen() && this.choice.value().userId === this.account.userId(),
   );
+  /** As the checkbox shows it. For another account it is off. */
+  readonly ticked = computed(() => this.on() || (this.chosen() && !this.account.signedIn()));
   readonly checkedAt = computed(() => this.choice.value().checkedAt);
   readonly standing = computed(() => (this.on() && this.sync()?.standing()) || LEVEL);
-  readonly summary = computed(() =>
-    describeStanding(this.standing(), this.checkedAt(), Date.now()),
-  );
-  readonly differences = computed(() => (this.on() && this.sync()?.differences()) || []);
+  /** Nothing while it is off, or the devices are the same as far as this one can tell. */
+  readonly summary = computed(() => {
+    if (!this.known() || !this.ticked()) return '';
+    if (!this.account.signedIn()) return 'Syncing is paused until you sign in.';
+    if (!this.account.subscribed()) return 'Syncing is paused until you subscribe again.';
+    const words = describeStanding(this.standing(), this.checkedAt(), Date.now());
+    const detail = this.moved() ? `Syncing, ${this.moved()}` : this.standing().failure;
+    return words && `${words} ${detail}`.trim();
+  });
+  readonly differences = computed(() => {
+    const found = (this.on() && this.sync()?.differences()) || [];
+    return found.filter((difference) => isOpen(this.library.library(), difference));
+  });
   readonly mayOffer = computed(
     () =>
       this.account.subscribed() &&
@@ -54,6 +74,12 @@ export class SyncWatch {
   );
 
   constructor() {
+    void Promise.all([this.loaded, this.account.loaded]).then(() => this.known.set(true));
+    effect(() => {
+      const deleted = this.account.deleted();
+      if (deleted && deleted === this.choice.value().userId)
+        untracked(() => void this.choose(false).catch(noteFailure));
+    });
     effect(() => {
       void this.account.subscribed();
       if (this.due()) untracked(() => this.syncAfter(0));
@@ -70,7 +96,10 @@ export class SyncWatch {
   }
 
   async preview(job: Job) {
-    return (await this.load()).preview(this.account.userId() ?? '', job);
+    const sync = await this.load();
+    // Leaving may have been cut short, and joining must be a union.
+    if (!this.chosen()) await sync.leave();
+    return sync.preview(this.account.userId() ?? '', job);
   }
 
   /** With false, nothing is removed here or elsewhere. */
@@ -83,9 +112,25 @@ export class SyncWatch {
       checkedAt: null,
     }));
     if (on || !wasChosen) return;
-    this.stopped.abort(cancelled());
-    this.stopped = new AbortController();
+    this.stop();
     await (await this.load()).leave();
+  }
+
+  /**
+   * Turns syncing off before the library is replaced, so that no other device ever gets the
+   * replacement. If that fails or gives false, syncing goes on from where it was.
+   */
+  async leaveFor(replace: () => Promise<boolean>): Promise<boolean> {
+    const [sync, before] = [await this.load(), this.choice.value()];
+    await this.choice.change((choice) => ({ ...choice, userId: null }));
+    this.stop();
+    let replaced = false;
+    try {
+      await sync.leave(async () => (replaced = await replace()));
+      return replaced;
+    } finally {
+      if (!replaced) await this.choice.change(() => before);
+    }
   }
 
   /** The name of another device that has backed up to this account, if there is one. */
@@ -96,7 +141,7 @@ export class SyncWatch {
     ]);
     const { id } = await this.injector.get(ThisDevice).identity();
     const backups = await this.injector.get(BackupHistory).list();
-    return backups.find(({ deviceId }) => deviceId !== id)?.summary?.device;
+    return otherDeviceIn(backups, { id, kind: deviceName() });
   }
 
   async noteOffered(): Promise<void> {
@@ -116,14 +161,24 @@ export class SyncWatch {
     const stop = AbortSignal.any([job.signal, this.stopped.signal]);
     try {
       const sync = await this.load();
-      const progress = job.progress.bind(job);
+      const progress = (done: number, total: number) => {
+        job.progress(done, total);
+        this.moved.set(done < total ? `${Math.floor((100 * done) / total)}%` : '');
+      };
       await this.stage.offStage(stop, (signal) => sync.run(userId, { signal, progress }, removal));
       if (!sync.standing().behind)
         await this.choice.change((now) => ({ ...now, checkedAt: Date.now() }));
     } catch (error) {
       if (this.account.subscribed()) this.syncAfter(AFTER_FAILURE_MS);
       throw error;
+    } finally {
+      this.moved.set('');
     }
+  }
+
+  private stop(): void {
+    this.stopped.abort(cancelled());
+    this.stopped = new AbortController();
   }
 
   /** A sync's own change to the library calls for no other. */

@@ -96,11 +96,17 @@ export class Sync {
     });
   }
 
-  /** Forgets the base, so that joining again is a union. The library stays as it is. */
-  async leave(): Promise<void> {
-    await this.alone(undefined, () => this.store.clear());
-    this.standing.set(LEVEL);
-    this.differences.set([]);
+  /**
+   * Forgets the base, so that joining again is a union. No tab syncs while `first` runs, and if that
+   * fails or gives false, nothing is forgotten.
+   */
+  async leave(first = () => Promise.resolve(true)): Promise<void> {
+    await this.alone(undefined, async () => {
+      if (!(await first())) return;
+      await this.store.clear();
+      this.standing.set(LEVEL);
+      this.differences.set([]);
+    }).finally(() => void this.libraryFile.tidy());
   }
 
   /** One at a time across all tabs, and no file is deleted meanwhile. */
