@@ -75,8 +75,8 @@ export async function settled(page) {
   await page.evaluate(async () => {
     for (let quiet = 0; quiet < 6;) {
       const { held, pending } = await navigator.locks.query();
-      // A shared lock on "pending" only keeps files from being deleted, as it does for as long as Undo is offered.
-      const writing = held.filter(({ name, mode }) => name !== 'pending' || mode !== 'shared');
+      // A shared lock is no write. One is held for as long as Undo is offered, and one on stage.
+      const writing = held.filter(({ mode }) => mode !== 'shared');
       quiet = writing.length + pending.length === 0 ? quiet + 1 : 0;
       await new Promise((resolve) => setTimeout(resolve, 40));
     }
