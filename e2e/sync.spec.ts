@@ -39,11 +39,12 @@ async function storedCharts({ page }) {
   return Promise.all(paths.map((path) => readText(page, path)));
 }
 
-async function phoneAndTablet(cloud, tabletOptions = {}) {
-  const phone = await cloud.device({ handle: 'alto' });
+/** Both have the same size of screen, because marks are drawn and looked for by their place on it. */
+async function phoneAndTablet(cloud, { platform, ...screen } = {}) {
+  const phone = await cloud.device({ handle: 'alto', ...screen });
   await buildMarkedGig(phone);
   await turnOn(phone, 'This is the first device');
-  const tablet = await cloud.device({ handle: 'alto', ...tabletOptions });
+  const tablet = await cloud.device({ handle: 'alto', platform, ...screen });
   await turnOn(tablet, '2 songs and 1 gig will come to this device');
   return { phone, tablet };
 }
