@@ -1,8 +1,11 @@
 import { afterAll, expect, test, vi } from 'vitest';
+import { newPage } from '../../src/app/models/library/page';
+import { newSong } from '../../src/app/models/library/song';
+import { inPixels, WHOLE_PHOTO } from '../../src/app/models/scan/quad';
 import { describeDifference } from '../../src/app/models/sync/differences';
 import { FAULTS, Disk, idle } from '../../src/app/services/storage/disk.fake';
 import { startBackend } from '../../stand-ins/backend.ts';
-import { Device } from './device';
+import { Device, newId } from './device';
 
 vi.mock(
   '../../src/app/services/storage/browser-disk',
@@ -80,6 +83,27 @@ test('a chart is merged by line, and each mark stays on its words', async () => 
     `A new first line\n${VERSES.replace('morning', 'evening')}`,
   );
   expect(await phone.marks('Ferry')).toMatchObject([{ anchor: { spot: { line: 2 } } }]);
+});
+
+test('marks made on a photo meanwhile follow it when another device straightens it', async () => {
+  const { phone, tablet } = await twoDevices();
+  const page = newPage(newId(), 'taken.jpg', 1);
+  const song = newSong(newId(), 1, { kind: 'image', title: 'Snap', pages: [page] });
+  await phone.use();
+  await phone.store.addSongs([song], new Map([['taken.jpg', new Blob(['taken'])]]));
+  for (const id of ['early', 'erased']) await phone.mark('Snap', id);
+  await level(phone, tablet);
+
+  const corners = inPixels(WHOLE_PHOTO, { width: 0.5, height: 0.8 });
+  const pages = [{ ...phone.song('Snap').pages[0], file: 'flat.jpg', corners }];
+  await phone.edit('Snap', { pages }, new Map([['flat.jpg', new Blob(['flat'])]]));
+  await tablet.mark('Snap', 'late');
+  await tablet.erase('Snap', 'erased');
+  await level(phone, tablet);
+  expect(tablet.song('Snap').pages).toMatchObject([{ corners }]);
+  expect(await tablet.marks('Snap')).toMatchObject(
+    ['early', 'late'].map((id) => ({ id, points: [0, 0.625], width: 0.02 })),
+  );
 });
 
 test('the same line changed twice gives two songs, and says so', async () => {

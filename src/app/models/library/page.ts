@@ -16,6 +16,9 @@ const Length = numberIn({ min: LEAST_PART, max: 1 });
 /** A page's id, or for one half of a page that is cut in two, such as "p1/left". */
 const PageRef = v.pipe(v.string(), v.regex(/^[\w-]{1,64}(?:\/(?:left|right))?$/));
 
+const Place = numberIn({ min: -1e3, max: 1e3 });
+const Corner = v.object({ x: Place, y: Place });
+
 /** A photo is page 1 of its own file. */
 export const PageSchema = v.object({
   ...SheetSchema.entries,
@@ -25,6 +28,11 @@ export const PageSchema = v.object({
   rotation: v.picklist([0, 90, 180, 270]),
   /** Where it is cut in two, from 0 to 1 across the rotated page. The halves share its ink. */
   gutter: v.optional(numberIn({ min: LEAST_PART, max: 1 - LEAST_PART })),
+  /**
+   * Where a straightened photo's corners lay on the photo as it was taken, from 0 to 1. That photo
+   * is not kept. They take marks from one version of the page to another.
+   */
+  corners: v.optional(v.tuple([Corner, Corner, Corner, Corner])),
   /** The number that it keeps, where pages before it were deleted or not sent. */
   label: v.optional(integerIn(1, 2 * MAX_SONG_PAGES)),
 });

@@ -9,6 +9,7 @@ import { sheetsOf, type Song, SongSchema, TEXT_LIMITS, withSheets } from '../lib
 import { byLine } from '../merge/lines';
 import { byId, type Clash, merge, type Shape } from '../merge/merge';
 import { withSheetIds } from '../library/sheet-ids';
+import { marksBetween } from '../scan/straightening';
 
 export interface Versions<T> {
   readonly base: T | null;
@@ -59,17 +60,26 @@ export function isChart({ file }: Sheet): boolean {
   return file.endsWith('.txt');
 }
 
-/** Null if both sides changed the same lines of a chart. */
-function mergeSheet(sheets: Versions<Sheet>, contents: Contents): Partial<Sheet> | null {
+/** Null if both sides changed the same lines of a chart. `song` has the merged pages. */
+function mergeSheet(
+  sheets: Versions<Sheet>,
+  song: Song,
+  contents: Contents,
+): Partial<Sheet> | null {
   const { texts, marks, newId } = contents;
   const { base, mine, theirs } = sheets;
   const textOf = (sheet: Sheet | null) => texts.get(sheet?.file ?? '') ?? null;
   const text = merge(byLine, textOf(base), textOf(mine) ?? '', textOf(theirs) ?? '');
   if (text.clashes.length > 0) return null;
 
-  // A chart's marks belong to one version of its text, so all three sets move to the merged one.
-  const marksOf = (sheet: Sheet) =>
-    carryMarks(marks.get(sheet.ink ?? '') ?? [], textOf(sheet) ?? text.merged, text.merged);
+  // Marks belong to one version of a text or a photo, so all three sets move to the merged one.
+  const page = song.pages.find(({ id }) => id === mine.id);
+  const marksOf = (sheet: Sheet) => {
+    const own = marks.get(sheet.ink ?? '') ?? [];
+    return isChart(sheet)
+      ? carryMarks(own, textOf(sheet) ?? text.merged, text.merged)
+      : marksBetween(own, sheet, page);
+  };
   const ink = newId();
   marks.set(ink, merge(MARKS, base && marksOf(base), marksOf(mine), marksOf(theirs)).merged);
   if (!isChart(mine)) return { ink };
@@ -103,7 +113,7 @@ export function mergeSongs(songs: Versions<Song[]>, contents: Contents): MergedS
     const sheets = new Map(
       contested({ base: base?.value ?? null, mine, theirs }).map((versions) => [
         versions.mine.id,
-        mergeSheet(versions, contents),
+        mergeSheet(versions, merged, contents),
       ]),
     );
     const song = withSheets(merged, ({ id }) => sheets.get(id) ?? {});

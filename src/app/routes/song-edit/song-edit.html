@@ -52,15 +52,13 @@
     }
     @if (song.kind === 'image') {
       <div class="button-row">
+        <button class="button" (click)="addPages('camera')">
+          <ion-icon name="camera" aria-hidden="true" /> Scan next page
+        </button>
+        <button class="button" (click)="addPages('photos')">
+          <ion-icon name="photos" aria-hidden="true" /> Add photos
+        </button>
         <app-import-progress />
-        @if (!importing()) {
-          <button class="button" (click)="addPages('camera')">
-            <ion-icon name="camera" aria-hidden="true" /> Scan next page
-          </button>
-          <button class="button" (click)="addPages('photos')">
-            <ion-icon name="photos" aria-hidden="true" /> Add photos
-          </button>
-        }
       </div>
     }
   </main>

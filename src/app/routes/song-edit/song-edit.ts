@@ -4,6 +4,7 @@ import { form, validateStandardSchema } from '@angular/forms/signals';
 import { ActivatedRoute } from '@angular/router';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import { cutSharp } from 'ionicons/icons';
+import pLimit from 'p-limit';
 import * as v from 'valibot';
 import { sameValue } from '../../models/fields';
 import { countOf } from '../../models/phrases';
@@ -70,6 +71,8 @@ export class SongEdit {
   private readonly draft = inject(Drafts).takeSong(this.id);
   /** How many pickers are open, or their photos being read. */
   private adding = 0;
+  /** The next photo can be taken while one is read. It then waits, so that pages keep their order. */
+  private readonly inTurn = pLimit(1);
 
   protected readonly navigation = inject(Navigation);
   protected readonly icons = { split: cutSharp };
@@ -105,17 +108,17 @@ export class SongEdit {
   protected async addPages(source: 'camera' | 'photos'): Promise<void> {
     this.adding++;
     // A browser opens a picker only in the tap's own handler, so there nothing is awaited first.
-    if (this.parked.needed) {
-      const song = { ...this.song, ...this.score() };
-      await this.parked.park({ song, fields: this.fields(), files: this.files.of(song) });
-    }
-    const result = await this.importer.pages(await this.flow.picked(this.sources[source]()));
+    if (this.parked.needed) await this.park();
+    const photos = await this.flow.picked(this.sources[source]());
+    const result = await this.inTurn(() => this.importer.pages(photos));
     this.adding--;
     if (this.lifetime.destroyed) return;
     const { draft } = result;
     if (draft) {
       this.files.attach(draft.files);
       this.score.update((score) => withAddedPages(score, draft.song.pages));
+      // The camera may be open again, and what was set aside for that lacks these pages.
+      if (this.adding > 0) await this.park();
     }
     await this.flow.report(result);
   }
@@ -158,6 +161,11 @@ export class SongEdit {
     return this.session.delete(deleteSongsQuestion(songs, this.store.library()), () =>
       this.changes.deleteSongs(songs),
     );
+  }
+
+  private park(): Promise<void> {
+    const song = { ...this.song, ...this.score() };
+    return this.parked.park({ song, fields: this.fields(), files: this.files.of(song) });
   }
 
   private valid(): boolean {

@@ -83,7 +83,8 @@ export class Importer {
     const queue = files.map((file, index) => ({ file, index, size: file.size ?? 0 }));
     const read = async ({ file }: { file: ChosenFile }) => {
       if (job.signal.aborted) return file.release().then(() => []);
-      const songs = await this.reader.read(kind, file).catch(messageOf);
+      const reading = kind === 'image' ? this.reader.scan(file) : this.reader.read(kind, file);
+      const songs = await reading.catch(messageOf);
       return typeof songs === 'string' || !several ? songs : Promise.all(songs.map(hashed));
     };
     const ahead = kind === 'chordpro' ? CHARTS_AHEAD : 1;

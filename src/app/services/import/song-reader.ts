@@ -1,4 +1,4 @@
-import { inject, Injectable } from '@angular/core';
+import { inject, Injectable, Injector } from '@angular/core';
 import { readChartFile } from '../../models/chordpro/chart-file';
 import { parseChart } from '../../models/chordpro/parse';
 import { cutTo } from '../../models/fields';
@@ -41,6 +41,34 @@ export function measure(file: Blob): Promise<Size> {
   }).finally(() => URL.revokeObjectURL(image.src));
 }
 
+/** Runs `decode` on a picture that is not too large to decode. */
+async function asPicture<T>(data: Blob, decode: () => Promise<T>): Promise<T> {
+  try {
+    checkPixels(await measure(data));
+    return await decode();
+  } catch (error) {
+    throw asProblem(error, 'unreadable', NOT_A_PICTURE);
+  }
+}
+
+/** Hands `make` a chosen file that is not too large, and the title that its name suggests. */
+async function opening(
+  kind: Song['kind'],
+  chosen: ChosenFile,
+  make: (title: string, file: Blob) => Promise<NewSong[]>,
+): Promise<NewSong[]> {
+  try {
+    if (chosen.size !== undefined) checkFileSize(kind, chosen.size);
+    const file = await chosen.read();
+    checkFileSize(kind, file.size);
+    return await make(chosen.name && titleFromFileName(chosen.name), file);
+  } catch (error) {
+    throw asProblem(error, 'unreadable', 'It could not be opened. Copy it to this device first.');
+  } finally {
+    await chosen.release();
+  }
+}
+
 /** Makes songs of chosen files. A file that cannot be one throws a Problem that names the cause. */
 @Injectable({ providedIn: 'root' })
 export class SongReader {
@@ -48,6 +76,7 @@ export class SongReader {
   private readonly checker = inject(PageChecker);
   private readonly pdfs = inject(PdfTools);
   private readonly settings = inject(SettingsStore);
+  private readonly injector = inject(Injector);
 
   blank(kind: Song['kind'], fields?: Partial<Song>): Song {
     const accidentalPref = this.settings.value().defaultAccidental;
@@ -58,19 +87,21 @@ export class SongReader {
    * Only a ChordPro file can hold more than one song. Without `thorough`, a PDF's pages are counted
    * but none is drawn, which is several times as fast.
    */
-  async read(kind: Song['kind'], chosen: ChosenFile, thorough = true): Promise<NewSong[]> {
-    try {
-      if (chosen.size !== undefined) checkFileSize(kind, chosen.size);
-      const file = await chosen.read();
-      checkFileSize(kind, file.size);
-      const title = chosen.name && titleFromFileName(chosen.name);
-      if (kind === 'chordpro') return await this.charts(title, file);
+  read(kind: Song['kind'], chosen: ChosenFile, thorough = true): Promise<NewSong[]> {
+    return opening(kind, chosen, async (title, file) => {
+      if (kind === 'chordpro') return this.charts(title, file);
       return [await (kind === 'pdf' ? this.pdf(title, file, thorough) : this.image(title, file))];
-    } catch (error) {
-      throw asProblem(error, 'unreadable', 'It could not be opened. Copy it to this device first.');
-    } finally {
-      await chosen.release();
-    }
+    });
+  }
+
+  /** As `read` for a photo, but its page is found, straightened and whitened. */
+  scan(chosen: ChosenFile): Promise<NewSong[]> {
+    return opening('image', chosen, async (title, file) => {
+      const { Scanner } = await import('../scan/scanner');
+      const { version, files } = await asPicture(file, () => this.injector.get(Scanner).scan(file));
+      const pages = [{ ...newPage(crypto.randomUUID(), version.file, 1), ...version }];
+      return [{ song: this.blank('image', { title, pages }), files }];
+    });
   }
 
   /** `title` serves if the text gives none. */
@@ -83,13 +114,8 @@ export class SongReader {
   }
 
   /** A picture as it is stored: upright, reduced, and a JPEG. */
-  async photo(data: Blob): Promise<Blob> {
-    try {
-      checkPixels(await measure(data));
-      return await this.tools.jpeg(data, PHOTO_BOX);
-    } catch (error) {
-      throw asProblem(error, 'unreadable', NOT_A_PICTURE);
-    }
+  photo(data: Blob): Promise<Blob> {
+    return asPicture(data, () => this.tools.jpeg(data, PHOTO_BOX));
   }
 
   private async pdf(title: string, data: Blob, thorough: boolean): Promise<NewSong> {

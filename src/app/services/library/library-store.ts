@@ -16,6 +16,7 @@ import { EntitlementStore } from '../subscription/entitlement-store';
 import { InkStore } from './ink-store';
 import { type Attachments, type Change, type ChangeKind, LibraryFile } from './library-file';
 import { PendingFiles } from './pending-files';
+import { withPhotoMarks } from './photo-marks';
 
 /** The songs and gigs, and what can be done to them. A change is shown only once it is stored. */
 @Injectable({ providedIn: 'root' })
@@ -73,7 +74,10 @@ export class LibraryStore {
     return this.attaching(attachments, (library) => {
       checkChartSize(attachments.get(edit.edited.chart?.file ?? '')?.size ?? 0);
       const after = rules.saveSong(library, edit, Date.now());
-      return this.marks.carried(library, after, edit.edited.id, attachments);
+      const { id, chart } = edit.edited;
+      return chart
+        ? this.marks.carried(library, after, id, attachments)
+        : withPhotoMarks(library, after, id, this.inks);
     });
   }
 

@@ -70,6 +70,14 @@ export function withRotated(score: Score, id: string): Score {
   return withOtherPages(score, rotatePage(score.pages, id));
 }
 
+/** Puts another picture of a page in the place of the page with its id. */
+export function withPage(score: Score, page: Page): Score {
+  return withOtherPages(
+    score,
+    score.pages.map((old) => (old.id === page.id ? page : old)),
+  );
+}
+
 /** Cuts the pages with these ids at these gutters, and joins all others again. */
 export function withGutters(score: Score, gutters: ReadonlyMap<string, number>): Score {
   const pages = score.pages.map((old) => {

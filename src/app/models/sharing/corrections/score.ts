@@ -6,11 +6,15 @@ import { byField, byId, merge } from '../../merge/merge';
 import { EditionSchema } from './edition';
 import { orderOf, type Pages, playedIds, playing, withPagesBack } from './page-numbers';
 
-/** A page's file and its number in that file only make sense together, so they merge as one. */
-type Paired = Omit<Page, 'file' | 'number'> & { source: Pick<Page, 'file' | 'number'> };
+/** A page's file, its number in that file and its corners only make sense together, so they merge as one. */
+type Source = 'file' | 'number' | 'corners';
+type Paired = Omit<Page, Source> & { source: Pick<Page, Source> };
 
 const paired = (pages: readonly Page[]): Paired[] =>
-  pages.map(({ file, number, ...rest }) => ({ ...rest, source: { file, number } }));
+  pages.map(({ file, number, corners, ...rest }) => ({
+    ...rest,
+    source: { file, number, corners },
+  }));
 
 /** A removal always holds, because a new excerpt changes the file of every page in it. */
 const removalHolds = () => false;

@@ -1,6 +1,8 @@
 import * as v from 'valibot';
+import { sameValue } from '../../fields';
 import type { Mark } from '../../ink/mark';
 import { byLine } from '../../merge/lines';
+import { marksBetween } from '../../scan/straightening';
 import {
   DETAILS,
   type Edition,
@@ -42,9 +44,20 @@ export interface Correction {
 
 const on = ({ marks }: Pick<Sides['theirs'], 'marks'>, sheet: string) => marks?.get(sheet) ?? [];
 
+/** Takes a sheet's marks from one edition's words or photo to another's. */
+function carrier(from: Pick<Edition, 'text' | 'score'>, to: Edition) {
+  const pagesOf = ({ score }: typeof from) => new Map(score.pages.map((page) => [page.id, page]));
+  const [before, after] = [pagesOf(from), pagesOf(to)];
+  return (marks: readonly Mark[], sheet: string) =>
+    carried(marksBetween(marks, before.get(sheet), after.get(sheet)), from.text, to.text);
+}
+
 function correctMarks({ base, mine, theirs }: Sides, result: Edition, sheets: readonly string[]) {
-  const [ownText, sentText] = [mine.edition.text, theirs.edition.text];
-  const baseText = base.edition.text ?? ownText;
+  const { text = mine.edition.text, score = mine.edition.score } = base.edition;
+  const fromBase = carrier({ text, score }, result);
+  const fromMine = carrier(mine.edition, result);
+  const fromTheirs = carrier(theirs.edition, result);
+  const asSent = carrier({ text, score }, theirs.edition);
   const marks = new Map<string, readonly Mark[]>();
   const received = new Map<string, readonly Mark[]>();
   const tally = { added: 0, changed: 0, erased: 0, lost: 0 };
@@ -53,9 +66,9 @@ function correctMarks({ base, mine, theirs }: Sides, result: Edition, sheets: re
     const [was, held] = [on(base, sheet), on(mine, sheet)];
     // A share says nothing of the marks on a page that it leaves out.
     const isSent = !!theirs.marks && (sentPages.size === 0 || sentPages.has(sheet));
-    const before = carried(was, baseText, result.text);
-    const ours = carried(held, ownText, result.text);
-    const others = isSent ? carried(on(theirs, sheet), sentText, result.text) : before;
+    const before = fromBase(was, sheet);
+    const ours = fromMine(held, sheet);
+    const others = isSent ? fromTheirs(on(theirs, sheet), sheet) : before;
     const merged = mergeMarks(before, ours, others);
 
     const left = new Set(ours.map(({ id }) => id));
@@ -65,12 +78,9 @@ function correctMarks({ base, mine, theirs }: Sides, result: Edition, sheets: re
     tally.changed += merged.changed;
     tally.erased += merged.erased + dropped.length - lost;
     tally.lost += lost;
-    const moved = held.length > 0 && ownText !== result.text;
+    const moved = held.length > 0 && (mine.edition.text !== result.text || !sameValue(held, ours));
     if (moved || merged.added + merged.changed + merged.erased > 0) marks.set(sheet, merged.marks);
-    received.set(
-      sheet,
-      isSent ? receivedMarks(was, held, on(theirs, sheet)) : carried(was, baseText, sentText),
-    );
+    received.set(sheet, isSent ? receivedMarks(was, held, on(theirs, sheet)) : asSent(was, sheet));
   }
   return { marks, received, tally };
 }

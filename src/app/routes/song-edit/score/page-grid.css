@@ -26,6 +26,23 @@ button {
   color: var(--accent);
 }
 
+/* It lies over the whole picture, and its icon sits in a corner. */
+.straighten {
+  position: absolute;
+  inset: 44px 0;
+  display: grid;
+  place-content: start end;
+  width: 100%;
+  padding: 0 8px;
+
+  ion-icon {
+    padding: 4px;
+    background: var(--block);
+    color: var(--on-block);
+    font-size: 20px;
+  }
+}
+
 b {
   font-size: 1.125rem;
   font-weight: 800;

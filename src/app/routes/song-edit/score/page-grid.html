@@ -29,6 +29,17 @@
           </button>
         </div>
         <app-thumbnail [page]="listing.page" [number]="number" />
+        @if (!isPdfPage(listing.page)) {
+          <button
+            appTapGuard
+            class="straighten"
+            title="Straighten"
+            [attr.aria-label]="'Straighten page ' + number"
+            (click)="straighten(listing)"
+          >
+            <ion-icon aria-hidden="true" [icon]="icons.straighten" />
+          </button>
+        }
         <div>
           <button
             class="icon-button"

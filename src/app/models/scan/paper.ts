@@ -1,0 +1,108 @@
+// Where a photo shows paper, and where that paper is printed on.
+import type { Point } from '../geometry';
+import type { Pixels } from '../pages/survey/printed';
+import { type Plane, planeOf, quantile, withoutPrint } from './plane';
+
+export interface PrintedPoint extends Point {
+  /** Points on one unbroken stretch of paper have the same number. */
+  readonly sheet: number;
+}
+
+export interface Paper {
+  /** The photo's shades, with and without what is printed. */
+  readonly shades: Plane;
+  readonly ground: Plane;
+  readonly print: readonly PrintedPoint[];
+  /** The share of the photo that is paper. */
+  readonly share: number;
+  /** Whether the paper is light and of one shade, as in a screenshot or from a scanner. */
+  readonly clean: boolean;
+}
+
+/** In pixels of the small picture. A staff is narrower than twice this. */
+const PRINT_RADIUS = 7;
+/** Print is darker than the paper by this share, and by this many shades. */
+const PRINT = { share: 0.14, shades: 10 } as const;
+/** Paper in shadow keeps this share of its light. Anything darker is not paper. */
+export const DEEPEST_SHADOW = 0.3;
+/** How far the paper's tint may vary across the photo. */
+const TINT_RANGE = 0.13;
+const CLEAN = { shade: 225, range: 5 } as const;
+
+/** Of 25 pixels around print, at least so many are within this share of the paper's shade. */
+const BARE = { least: 8, range: 0.05 } as const;
+
+/** Print has bare paper around it. The grain of a table and the folds of an ornament have little. */
+function bareAround({ data, width }: Plane, at: number, paper: number): number {
+  let count = 0;
+  for (let down = -8; down <= 8; down += 4) {
+    for (let across = -8; across <= 8; across += 4) {
+      if (Math.abs((data[at + down * width + across] ?? 0) - paper) < BARE.range * paper) count++;
+    }
+  }
+  return count;
+}
+
+/** Numbers the unbroken stretches of paper from 1. Elsewhere it is 0. */
+function sheetsOf(isPaper: Plane): Int32Array {
+  const { data, width } = isPaper;
+  const [sheets, queue] = [new Int32Array(data.length), new Int32Array(data.length)];
+  let [sheet, queued] = [0, 0];
+  const visit = (at: number) => {
+    if (data[at] !== 1 || sheets[at] !== 0) return;
+    sheets[at] = sheet;
+    queue[queued++] = at;
+  };
+  for (let seed = 0, next = 0; seed < data.length; seed++) {
+    if (data[seed] !== 1 || sheets[seed] !== 0) continue;
+    sheet++;
+    for (visit(seed); next < queued; next++) {
+      const at = queue[next] ?? 0;
+      if (at % width > 0) visit(at - 1);
+      if (at % width < width - 1) visit(at + 1);
+      if (at >= width) visit(at - width);
+      if (at + width < data.length) visit(at + width);
+    }
+  }
+  return sheets;
+}
+
+export function paperIn(photo: Pixels): Paper {
+  const { data, width } = photo;
+  // Wood and skin are dark in blue, so red is left out, and blue counts as much as green.
+  const shades = planeOf(photo, (at) => ((data[4 * at + 1] ?? 0) + (data[4 * at + 2] ?? 0)) / 2);
+  const ground = withoutPrint(shades, PRINT_RADIUS);
+  const reds = withoutPrint(
+    planeOf(photo, (at) => data[4 * at] ?? 0),
+    PRINT_RADIUS,
+  );
+  const groundAt = (at: number) => ground.data[at] ?? 0;
+  const tintAt = (at: number) => (reds.data[at] ?? 0) / ((reds.data[at] ?? 0) + groundAt(at) + 1);
+
+  const dark: number[] = [];
+  for (let at = 0; at < shades.data.length; at++) {
+    const depth = groundAt(at) - (shades.data[at] ?? 0);
+    const isDark = depth > PRINT.shades && depth > PRINT.share * groundAt(at);
+    if (isDark && bareAround(shades, at, groundAt(at)) >= BARE.least) dark.push(at);
+  }
+  // The paper is taken to be the lightest thing that has much print on it.
+  const light = quantile(dark.map(groundAt), 0.9);
+  const tint = quantile(dark.filter((at) => groundAt(at) >= 0.8 * light).map(tintAt), 0.5);
+  const isPaper = planeOf(photo, (at) =>
+    Number(groundAt(at) > DEEPEST_SHADOW * light && Math.abs(tintAt(at) - tint) < TINT_RANGE / 2),
+  );
+  const sheets = sheetsOf(isPaper);
+  const printed = dark.filter((at) => sheets[at]);
+  const dim = quantile(printed.map(groundAt), 0.25);
+  return {
+    shades,
+    ground,
+    print: printed.map((at) => ({
+      x: at % width,
+      y: Math.floor(at / width),
+      sheet: sheets[at] ?? 0,
+    })),
+    share: isPaper.data.reduce((sum, one) => sum + one, 0) / isPaper.data.length,
+    clean: dim >= CLEAN.shade && light - dim <= CLEAN.range,
+  };
+}

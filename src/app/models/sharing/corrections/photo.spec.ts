@@ -1,0 +1,56 @@
+import { describe, expect, test } from 'vitest';
+import { inPixels, WHOLE_PHOTO } from '../../scan/quad';
+import { marksBetween, withVersion } from '../../scan/straightening';
+import { band, mark, score } from '../band.fake';
+
+const corners = inPixels(WHOLE_PHOTO, { width: 0.5, height: 0.8 });
+const moved = (id) => ({ ...mark(id), points: [0, 0.625], width: 0.02 });
+const marksOf = (device) => device.marks('A').toSorted((a, b) => a.id.localeCompare(b.id));
+
+/** As a Save in Song edit. */
+function straighten(device, version) {
+  const [page] = device.song('A').pages;
+  device.draw('A', marksBetween(device.marks('A'), page, version));
+  device.edit('A', { pages: [withVersion(page, version)] });
+}
+
+function markedBand() {
+  const { alto, bass } = band(score('A', 'taken.jpg', [1], { kind: 'image' }));
+  alto.draw('A', [mark('cue')]);
+  bass.accept(alto.send());
+  bass.draw('A', [...bass.marks('A'), mark('own')]);
+  return { alto, bass };
+}
+
+describe('a shared photo', () => {
+  test.each([true, false])(
+    'that the sender straightens takes all marks along: notes %s',
+    (notes) => {
+      const { alto, bass } = markedBand();
+      straighten(alto, { file: 'flat.jpg', corners });
+      bass.accept(alto.send({ notes }));
+      expect(bass.song('A').pages).toMatchObject([{ file: 'flat.jpg', corners }]);
+      expect(marksOf(bass)).toEqual([moved('cue'), moved('own')]);
+      alto.draw('A', []);
+      bass.accept(alto.send());
+      expect(marksOf(bass)).toEqual([moved('own')]);
+    },
+  );
+
+  test('that the player has straightened gets the sender’s new marks on their notes', () => {
+    const { alto, bass } = markedBand();
+    straighten(bass, { file: 'flat.jpg', corners });
+    alto.draw('A', [mark('new')]);
+    bass.accept(alto.send());
+    expect(marksOf(bass)).toEqual([moved('new'), moved('own')]);
+  });
+
+  test('that both have straightened keeps picture and corners together', () => {
+    const { alto, bass } = markedBand();
+    straighten(bass, { file: 'flat.jpg', corners });
+    straighten(alto, { file: 'white.jpg', corners: WHOLE_PHOTO });
+    bass.accept(alto.send(), { tick: /pages/ });
+    expect(bass.song('A').pages).toMatchObject([{ file: 'white.jpg', corners: WHOLE_PHOTO }]);
+    expect(marksOf(bass)).toEqual([mark('cue'), mark('own')]);
+  });
+});
