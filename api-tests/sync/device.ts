@@ -105,19 +105,19 @@ export class Device {
     return this.store.songs().find((song) => song.title === title);
   }
 
-  async addChart(title, text) {
+  async addChart(title, text, id = newId()) {
     await this.use();
     const chart = { id: newId(), file: `${newId()}.txt` };
-    const song = newSong(newId(), Date.now(), { kind: 'chordpro', title, chart });
+    const song = newSong(id, Date.now(), { kind: 'chordpro', title, chart });
     await this.store.addSongs([song], new Map([[chart.file, new Blob([text])]]));
     return song;
   }
 
-  async addScore(title, music = title, numbers = [1, 2]) {
+  async addScore(title, music = title, numbers = [1, 2], id = newId()) {
     await this.use();
     const file = `${newId()}.pdf`;
     const pages = numbers.map((number) => newPage(newId(), file, number));
-    const song = newSong(newId(), Date.now(), { kind: 'pdf', title, pages });
+    const song = newSong(id, Date.now(), { kind: 'pdf', title, pages });
     await this.store.addSongs([song], new Map([[file, new Blob([music])]]));
     return song;
   }

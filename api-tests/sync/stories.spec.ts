@@ -2,7 +2,7 @@ import { afterAll, expect, test, vi } from 'vitest';
 import { newPage } from '../../src/app/models/library/page';
 import { newSong } from '../../src/app/models/library/song';
 import { inPixels, WHOLE_PHOTO } from '../../src/app/models/scan/quad';
-import { describeDifference } from '../../src/app/models/sync/differences';
+import { describeDifference } from '../../src/app/models/sync/difference-words';
 import { FAULTS, Disk, idle } from '../../src/app/services/storage/disk.fake';
 import { startBackend } from '../../stand-ins/backend.ts';
 import { Device, newId } from './device';
@@ -71,6 +71,22 @@ test('joining makes the same music one song, with the marks of both', async () =
   expect(await phone.titles()).toEqual(['Another tune', 'Ferry', 'Étude']);
   expect(ids(await phone.marks('Étude'))).toEqual(['first', 'own']);
   expect(phone.store.gigs().map(({ setlist }) => setlist.length)).toEqual([2]);
+});
+
+test("a device that 0.2.0 restored from another's backup joins with each page once", async () => {
+  const { phone, account } = await twoDevices();
+  await phone.addScore('Rondo');
+  await phone.sync();
+  // That release kept the songs' ids, and gave their pages and charts new ones.
+  const old = new Device(account);
+  await old.addScore('Étude', 'Étude', [1, 2], phone.song('Étude').id);
+  await old.mark('Étude', 'own');
+  await old.addChart('Ferry', VERSES, phone.song('Ferry').id);
+  await old.addScore('Rondo', 'Another edition', [1, 2], phone.song('Rondo').id);
+  await level(old, phone);
+  expect(await phone.titles()).toEqual(['Ferry', 'Rondo', 'Rondo (other version)', 'Étude']);
+  expect(['Étude', 'Rondo'].map((title) => phone.song(title).pages.length)).toEqual([2, 2]);
+  expect(ids(await phone.marks('Étude'))).toEqual(['first', 'own']);
 });
 
 test('a chart is merged by line, and each mark stays on its words', async () => {
@@ -275,6 +291,21 @@ test('another account on the same device starts from no base', async () => {
     'Only in the second',
     'Étude',
   ]);
+});
+
+test('a server that is put back to an old copy deletes nothing on the devices', async () => {
+  const { phone, tablet, account } = await twoDevices();
+  const stored = async () => (await account.call('GET', '/library')).body;
+  const { manifestKey } = await stored();
+  await phone.addChart('Later', 'La');
+  await phone.mark('Étude', 'later');
+  await level(phone, tablet);
+  const whole = await phone.contents();
+  const fileKeys = { added: [manifestKey], removed: [] };
+  const body = { parentRevision: (await stored()).revision, manifestKey, fileKeys };
+  expect((await account.call('PUT', '/library', body)).status).toBe(200);
+  await level(tablet, phone);
+  expect(await tablet.contents()).toEqual(whole);
 });
 
 test('after a lost reply, a later deletion still holds', async () => {

@@ -49,11 +49,11 @@ function pair<T extends { id: string }>(
 }
 
 function asSong(own: Song, other: Song): Song {
-  const theirs = Map.groupBy(sheetsOf(other), shown);
-  const ids = new Map(
-    sheetsOf(own).map((sheet) => [sheet.id, theirs.get(shown(sheet))?.shift()?.id]),
-  );
-  return { ...withSheetIds(own, (id) => ids.get(id) ?? id), id: other.id };
+  const pairs = pair(sheetsOf(own), sheetsOf(other), [shown]);
+  if (pairs.size === 0 && own.id === other.id) return own;
+  // The version that was received names the sheets by their former ids, so it is no base for a share.
+  const origin = other.origin ?? (own.origin && { ...own.origin, version: null });
+  return { ...withSheetIds(own, (id) => pairs.get(id)?.id ?? id), id: other.id, origin };
 }
 
 function orderOf({ setlist }: Gig): string[] {
@@ -62,7 +62,8 @@ function orderOf({ setlist }: Gig): string[] {
 
 function asGig(own: Gig, other: Gig): Gig {
   const setlist = own.setlist.map((item, i) => ({ ...item, id: other.setlist[i]?.id ?? item.id }));
-  return { ...own, id: other.id, setlist };
+  const origin = other.origin ?? (own.origin && { ...own.origin, version: undefined });
+  return { ...own, id: other.id, setlist, origin };
 }
 
 /**
@@ -75,8 +76,10 @@ export function withTheirIds(mine: Library, theirs: Library, sizes: Sizes) {
     (song) => `${musicOf(song)} ${song.title.normalize().toLowerCase()}`,
     (song, side) => telling[side](song) && musicOf(song),
   ]);
+  // A restore in release 0.2.0 kept a song's id, and gave its sheets new ones.
+  const sameId = new Map(theirs.songs.map((song) => [song.id, song]));
   const songs = mine.songs.map((song) => {
-    const other = songPairs.get(song.id);
+    const other = songPairs.get(song.id) ?? sameId.get(song.id);
     return other ? asSong(song, other) : song;
   });
   const renamed = mine.gigs.map((gig) => {

@@ -93,6 +93,11 @@ function isPlayable(song: Song): boolean {
   return kinds.size === 1 && v.is(SongSchema, song);
 }
 
+function shareASheet(mine: Song, theirs: Song): boolean {
+  const ids = new Set(sheetsOf(theirs).map(idOf));
+  return sheetsOf(mine).some(({ id }) => ids.has(id));
+}
+
 function otherVersion(song: Song, newId: () => string): Song {
   const suffix = ' (other version)';
   const title = cutTo(song.title, TEXT_LIMITS.title - suffix.length) + suffix;
@@ -119,6 +124,7 @@ export function mergeSongs(songs: Versions<Song[]>, contents: Contents): MergedS
     const song = withSheets(merged, ({ id }) => sheets.get(id) ?? {});
     const left = clashes.filter(({ path }) => path.join() !== 'chart,file');
     const twoMusics =
+      (!base && !shareASheet(mine, theirs)) ||
       [...sheets.values()].includes(null) ||
       left.some(({ path }) => ['file', 'number', 'id'].includes(path.at(-1) ?? '')) ||
       !isPlayable(song);
