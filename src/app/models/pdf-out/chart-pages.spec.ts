@@ -49,6 +49,7 @@ test('a wide chord pushes the next syllable along, and a hyphen fills the gap', 
 test.each([
   ['[Am]שלום עולם hello there', ['Am', 'hello there עולם שלום']],
   ['say שלום עולם now', ['say עולם שלום now']],
+  ['say שלום עולם', ['say עולם שלום']],
 ])('%s is set in reading order', (text, expected) => {
   expect(linesOf(pagesOf(text)[0])).toEqual(expected);
 });

@@ -132,7 +132,8 @@ function inOrder(cells: readonly Cell[], rightToLeft: boolean): { cell: Cell; tu
   const ordered: { cell: Cell; turned: boolean }[] = [];
   for (let start = 0; start < cells.length;) {
     const stop = against.indexOf(false, start);
-    const end = against[start] ? against.lastIndexOf(true, stop < 0 ? undefined : stop) : start;
+    // With no stop this searches from -1, which is the end of the line.
+    const end = against[start] ? against.lastIndexOf(true, stop) : start;
     const run = cells.slice(start, end + 1).map((cell) => ({ cell, turned: !!against[start] }));
     ordered.push(...run.reverse());
     start = end + 1;
