@@ -18,6 +18,14 @@ test.each([
   expect(written('{key: G}\nG   D\nOne two', choice)).toBe(`{title: T}\n${expected}\n`);
 });
 
+test('under a capo, a change of key names the shapes as the first key does', () => {
+  const text = '{key: A}\n{capo: 2}\n[G]a [C]b [D]c\n{key: B}\n[A]d';
+  const keys = (choice) => written(text, choice).match(/(?<=key: )\w+/g);
+  expect(keys({})).toEqual(['G', 'A']);
+  expect(keys({ capo: 4 })).toEqual(['F', 'G']);
+  expect(keys({ capo: 0 })).toEqual(['A', 'B']);
+});
+
 function shown(text, choice?) {
   const chart = parseChart(text);
   const { key, transposition } = playing(song(choice), chart.tonality);

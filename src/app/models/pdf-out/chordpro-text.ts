@@ -40,7 +40,11 @@ function rowLines(row: DrawnRow, transposition: Transposition): string[] {
   // The capo is among the details, at the top.
   if (brackets.some(({ capo }) => capo)) return [];
   const key = brackets.find(({ namesKey }) => namesKey);
-  if (key) return directive('key', bracketText(key, transposition));
+  if (key) {
+    // Like the first key, it names the shapes, even if the chart named what is heard.
+    const keySteps = transposition.steps - transposition.above;
+    return directive('key', bracketText(key, { ...transposition, keySteps }));
+  }
   const text = rowText(row, transposition);
   const said = row.kind === 'comment' || row.kind === 'label';
   return [
