@@ -17,20 +17,8 @@ function sharpsIn(cell = ''): number | undefined {
 const bookmarkRef = (path: string, title: string) => `${fileRef(path)} bookmark ${title.trim()}`;
 
 const MOST_ROWS_TO_THE_HEADER = 20;
-const HEADINGS = [
-  ...['filename', 'title', 'start page (bookmark)', 'end page (bookmark)', 'composers', 'genres'],
-  ...[
-    'tags',
-    'labels',
-    'reference',
-    'rating',
-    'difficulty',
-    'minutes',
-    'seconds',
-    'keysf',
-    'keymi',
-  ],
-];
+const HEADINGS = `filename, title, start page (bookmark), end page (bookmark), composers, genres,
+  tags, labels, reference, rating, difficulty, minutes, seconds, keysf, keymi`.split(/,\s+/);
 
 /**
  * Where each of forScore's columns is, or -1. Users rename headings, so one that is not found is
