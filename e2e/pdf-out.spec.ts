@@ -69,6 +69,20 @@ test('a score comes out in play order and turned, with its marks where they were
   expect(boxOfColour(plain.picture(1), RED_INK)).toBeNull();
 });
 
+test('a page that cannot be copied is named in its place, and the others come out', async ({
+  app,
+}) => {
+  const score = await PDFDocument.load((await pdf('Torn', ['red', 'green', 'blue'])).buffer);
+  score.context.delete(score.getPage(1).ref);
+  await app.importSong('PDF file', file('Torn.pdf', await score.save()));
+  await app.edit('Songs', 'Torn');
+  expect((await saved(app)).texts().map((text) => text.trim())).toEqual([
+    'Torn, red',
+    "Torn\nPage 2 is damaged and can't be shown properly.",
+    'Torn, blue',
+  ]);
+});
+
 test.describe('offline', () => {
   test.use({ serviceWorkers: 'allow' });
 

@@ -4,7 +4,7 @@ import { type Line, type Measure, type Print, PRINT_COLOURS } from './lines';
 import { textLines } from './wrap';
 
 /** About 15 mm, which any printer reaches and a punched hole misses. */
-const MARGIN = 44;
+export const MARGIN = 44;
 const FOOT = { size: 8, colour: PRINT_COLOURS.muted };
 /** A section moves to the next page whole only if it leaves its page at least this full. */
 const FULL_ENOUGH = 0.6;
@@ -32,7 +32,7 @@ function pageLength(lines: readonly Line[], start: number, room: number): number
   return lines.length - start;
 }
 
-function stacked(lines: readonly Line[], top: number): Print {
+export function stacked(lines: readonly Line[], top: number): Print {
   let next = top;
   const tops = lines.map(({ height }) => (next += height) - height);
   const lowered = <T extends { y: number }>(items: readonly T[], index: number) =>

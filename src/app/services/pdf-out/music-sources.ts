@@ -1,12 +1,13 @@
 import type { ShownPage } from '../../models/library/page-order';
 import { isPdfPage } from '../../models/library/page';
+import { isProblem } from '../../models/problem';
 import type { SongFiles } from '../library/song-files';
 import type { PdfTools } from '../pages/pdf/pdf-tools';
 import { inSlices } from '../tasks/slices';
 import { type Music, PdfPages, photoMusic } from './music';
 import type { PdfBook } from './pdf-book';
 
-type Finder = (page: ShownPage) => Music;
+type Finder = (page: ShownPage) => Music | undefined;
 
 /**
  * Brings the music of a book's pages into it. Each file is opened once, for all the songs that use
@@ -26,7 +27,8 @@ export class MusicSources {
     this.wanted = Map.groupBy(pages, ({ file }) => file);
   }
 
-  async of(page: ShownPage): Promise<Music> {
+  /** Undefined for a page that is too damaged to copy. */
+  async of(page: ShownPage): Promise<Music | undefined> {
     const { file } = page;
     const finder =
       this.finders.get(file) ?? (await (isPdfPage(page) ? this.pdf(file) : this.photo(file)));
@@ -42,11 +44,23 @@ export class MusicSources {
   private async pdf(file: string): Promise<Finder> {
     const numbers = [...new Set(this.wanted.get(file)?.map(({ number }) => number))];
     numbers.sort((a, b) => a - b);
-    const { extract, originals } = await this.tools.extractAsShown(file, numbers);
-    const pages = await PdfPages.open(extract, this.book.pdf);
-    const copies = await inSlices(originals, this.signal, (original, i) =>
-      pages.music(i, original),
-    );
-    return ({ number }) => copies[numbers.indexOf(number)] as Music;
+    const copies = await this.copies(file, numbers);
+    return ({ number }) => copies[numbers.indexOf(number)];
+  }
+
+  /** One bad page fails a whole extract, so such a list is halved until that page is alone. */
+  private async copies(file: string, numbers: readonly number[]): Promise<(Music | undefined)[]> {
+    this.signal.throwIfAborted();
+    try {
+      const { extract, originals } = await this.tools.extractAsShown(file, numbers);
+      const pages = await PdfPages.open(extract, this.book.pdf);
+      return await inSlices(originals, this.signal, (original, i) => pages.music(i, original));
+    } catch (error) {
+      if (!isProblem(error, 'damaged')) throw error;
+      if (numbers.length === 1) return [undefined];
+      const middle = numbers.length >> 1;
+      const first = await this.copies(file, numbers.slice(0, middle));
+      return [...first, ...(await this.copies(file, numbers.slice(middle)))];
+    }
   }
 }

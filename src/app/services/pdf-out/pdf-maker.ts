@@ -14,6 +14,7 @@ import { writtenSetlist } from '../../models/library/written-setlist';
 import { chartDrawings, type MarkedChart } from '../../models/pdf-out/chart-marks';
 import { chartPages, type ChartSong } from '../../models/pdf-out/chart-pages';
 import { chordProText } from '../../models/pdf-out/chordpro-text';
+import { lostPage } from '../../models/pdf-out/lost-page';
 import { PAPERS, type PdfChoice } from '../../models/pdf-out/paper';
 import { setlistPages } from '../../models/pdf-out/setlist-pages';
 import { isProblem, Problem } from '../../models/problem';
@@ -140,7 +141,8 @@ export class PdfMaker {
             sources.of(page),
             this.marksOf(page, choice.marks),
           ]);
-          await book.addScorePage(music, page, marks);
+          if (music) await book.addScorePage(music, page, marks);
+          else await book.addPrint(lostPage(song.title, page.shownNumber, await book.press()));
           job.progress(++done, total);
         });
         if (chart) {

@@ -1,5 +1,5 @@
 import { inject, Injectable } from '@angular/core';
-import { asProblem } from '../../../models/problem';
+import { asProblem, Problem } from '../../../models/problem';
 import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
 import type { Extract } from './extract';
 import type { PdfDocument } from './pdf-document';
@@ -24,12 +24,16 @@ export class PdfTools {
     return this.ask(file, (pdf) => pdf.extract(numbers));
   }
 
-  /** The same, with how the stage frames each of the pages. */
+  /** The same, with how the stage shows each page. A damaged one may throw a `damaged` Problem. */
   extractAsShown(file: PdfSource, numbers: readonly number[]) {
-    return this.ask(file, async (pdf) => ({
-      originals: await Promise.all(numbers.map((number) => pdf.original(number))),
-      extract: await pdf.extract(numbers),
-    }));
+    return this.ask(file, async (pdf) => {
+      try {
+        const originals = await Promise.all(numbers.map((number) => pdf.original(number)));
+        return { originals, extract: await pdf.extract(numbers) };
+      } catch (cause) {
+        throw new Problem('damaged', 'A page is damaged.', { cause });
+      }
+    });
   }
 
   /** It goes before thumbnails, and gives way to a page on stage. */
