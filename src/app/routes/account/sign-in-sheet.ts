@@ -2,7 +2,7 @@ import { Component, inject } from '@angular/core';
 import { Account } from '../../services/account/account';
 import { EntitlementStore } from '../../services/subscription/entitlement-store';
 import { ScreenFrame } from '../parts/screen-frame';
-import { Sheet } from './sheet';
+import { SelfClosing } from './self-closing';
 import { SignInSteps } from './sign-in-steps';
 
 @Component({
@@ -26,7 +26,7 @@ import { SignInSteps } from './sign-in-steps';
     </app-screen-frame>
   `,
 })
-export class SignInSheet extends Sheet {
+export class SignInSheet extends SelfClosing {
   private readonly account = inject(Account);
 
   protected readonly entitlements = inject(EntitlementStore);

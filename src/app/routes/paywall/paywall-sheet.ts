@@ -16,7 +16,7 @@ import { OFFLINE } from '../../services/account/offline';
 import { Profile } from '../../services/account/profile';
 import { Billing, type BillingOutcome, type Offer } from '../../services/billing/billing';
 import { EntitlementStore } from '../../services/subscription/entitlement-store';
-import { Sheet } from '../account/sheet';
+import { SelfClosing } from '../account/self-closing';
 import { SignInSteps } from '../account/sign-in-steps';
 import { Attempt } from '../parts/attempt';
 import { ScreenFrame } from '../parts/screen-frame';
@@ -42,7 +42,7 @@ const MESSAGES: Readonly<Record<BillingOutcome, string>> = {
   styleUrl: './paywall-sheet.css',
   host: { '(window:online)': 'selling() && loadOffers()' },
 })
-export class PaywallSheet extends Sheet {
+export class PaywallSheet extends SelfClosing {
   private readonly billing = inject(Billing);
   private readonly entitlements = inject(EntitlementStore);
   private readonly profile = inject(Profile);

@@ -2,7 +2,7 @@ import { Directive, effect, ElementRef, inject, signal } from '@angular/core';
 
 /** A sheet that asks for something, and closes by itself once that is so, whatever made it so. */
 @Directive()
-export abstract class Sheet {
+export abstract class SelfClosing {
   private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private readonly presented = signal(false);
 
