@@ -26,11 +26,13 @@ async function drawAll(app, ...lines) {
   await app.button('Pen').click();
 }
 
-async function rewrite(app, text) {
+async function rewrite(app, text, dropsMark) {
   await app.exit();
   await app.edit('Songs', 'Song');
   await app.fill({ 'ChordPro text': text });
-  await app.save();
+  await app.button('Save').click();
+  if (dropsMark) await app.answer('Save anyway');
+  await app.atHome();
   await app.play('Songs', 'Song');
 }
 
@@ -113,7 +115,11 @@ for (const [seed, first] of [
     });
     let zoomed = 0;
     for (const [index, { zoom, keys, ...size }] of views.entries()) {
-      if (index % 2) await rewrite(app, (song.text = edits.pop()(song)));
+      if (index % 2) {
+        const before = song.text;
+        song.text = edits.pop()(song);
+        await rewrite(app, song.text, /ferryman/.test(before) && !/ferryman/.test(song.text));
+      }
       await page.setViewportSize(size);
       await app.zoom(zoom - zoomed);
       zoomed = zoom;

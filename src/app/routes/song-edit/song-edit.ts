@@ -6,6 +6,7 @@ import { IonIcon } from '@ionic/angular/ion-icon';
 import { cutSharp } from 'ionicons/icons';
 import pLimit from 'p-limit';
 import * as v from 'valibot';
+import { droppedWarning } from '../../models/chart-ink/dropped';
 import { sameValue } from '../../models/fields';
 import { countOf } from '../../models/phrases';
 import { numberedPages } from '../../models/library/page-order';
@@ -125,9 +126,11 @@ export class SongEdit {
 
   protected async save(): Promise<void> {
     if (!this.valid()) return;
-    if (await this.session.attempt((overwrite) => this.storeForm(overwrite))) {
+    await this.session.attempt(async (overwrite) => {
+      if (!(await this.mayDropMarks())) return;
+      await this.storeForm(overwrite);
       this.session.finish('songs', this.id);
-    }
+    });
   }
 
   /** Adding the songs saves the book too: they are made of its pages as they stand here. */
@@ -170,6 +173,19 @@ export class SongEdit {
 
   private valid(): boolean {
     return checkForm(this.form) && (this.scoreEditor()?.check() ?? true);
+  }
+
+  private async mayDropMarks(): Promise<boolean> {
+    const text = this.editedText();
+    const count = text === null ? 0 : await this.opened.marksDropped(this.base, text);
+    if (count === 0) return true;
+    return this.dialogs.confirm({
+      header: 'Save this edit?',
+      message: droppedWarning(count),
+      yes: 'Save anyway',
+      no: 'Keep editing',
+      destructive: true,
+    });
   }
 
   private edited(): Song {

@@ -1,6 +1,16 @@
-import { afterNextRender, Component, ElementRef, inject, input, viewChild } from '@angular/core';
+import {
+  afterNextRender,
+  Component,
+  ElementRef,
+  inject,
+  input,
+  signal,
+  viewChild,
+} from '@angular/core';
+import { droppedWarning } from '../../../models/chart-ink/dropped';
 import { isInColumns } from '../../../models/chordpro/chart';
 import { LibraryStore } from '../../../services/library/library-store';
+import { OpenedChart } from '../../../services/library/opened-chart';
 import { chartFile } from '../../../services/library/song-files';
 import { OpenPanel } from '../../../services/stage/open-panel';
 import { Playhead } from '../../../services/stage/playhead';
@@ -16,11 +26,13 @@ import type { ChartView } from '../chart/chart-view';
       <h2>{{ song?.title }}</h2>
       <button class="button" (click)="close()">{{ panel.held() ? 'Discard' : 'Cancel' }}</button>
       <button class="button main" [disabled]="!panel.held() || saving.busy()" (click)="save()">
-        Save
+        {{ dropping() ? 'Save anyway' : 'Save' }}
       </button>
     </div>
     @if (saving.failure(); as failure) {
       <p class="notice error" role="alert"><strong>Couldn't save.</strong> {{ failure }}</p>
+    } @else if (dropping(); as count) {
+      <p class="notice error" role="alert">{{ droppedWarning(count) }}</p>
     } @else if (panel.refused()) {
       <p class="notice" role="alert">Save or discard your correction first.</p>
     } @else if (moved) {
@@ -35,7 +47,7 @@ import type { ChartView } from '../chart/chart-view';
       spellcheck="false"
       [wrap]="inColumns ? 'off' : 'soft'"
       [value]="original"
-      (input)="panel.hold(box.value !== original)"
+      (input)="panel.hold(box.value !== original); dropping.set(0)"
     ></textarea>
   `,
   styleUrl: './list-panel.css',
@@ -80,6 +92,10 @@ export class CorrectionPanel {
   protected readonly saving = new Attempt();
   /** The song that was on stage when the panel opened. The pedal may move on from it. */
   protected readonly song = this.store.songsById().get(inject(Playhead).song()?.id ?? '');
+  private readonly opened = new OpenedChart(this.song ?? null);
+  /** How many marks the player has been told will go. No dialog opens on stage, so the panel asks. */
+  protected readonly dropping = signal(0);
+  protected readonly droppedWarning = droppedWarning;
   private readonly read = this.song && this.charts.of(this.song);
   protected readonly inColumns = !!this.read && isInColumns(this.read.chart);
   /** Its line ends are made "\n", as a text area makes them, so that the two can be compared. */
@@ -95,10 +111,13 @@ export class CorrectionPanel {
   protected save(): Promise<void> {
     const overwrite = this.saving.problem()?.kind === 'conflict';
     return this.saving.run(async () => {
-      const base = this.song;
-      if (!base?.chart) return;
-      const [file, data] = chartFile(this.box().nativeElement.value);
-      const edited = { ...base, chart: { ...base.chart, file } };
+      const [song, typed] = [this.song, this.box().nativeElement.value];
+      if (!song?.chart) return;
+      const count = await this.opened.marksDropped(song, typed);
+      if (count > this.dropping()) return this.dropping.set(count);
+      const { base, text } = await this.opened.merged(song, typed);
+      const [file, data] = chartFile(text);
+      const edited = { ...song, chart: { ...song.chart, file } };
       await this.store.saveSong({ base, edited, overwrite }, new Map([[file, data]]));
       this.close();
     });
