@@ -67,6 +67,28 @@ describe('finding the page', () => {
     expect(errorOf(found, corners, SIZE)).toBeLessThan(0.02);
   });
 
+  it.each<[string, (x: number, y: number) => number]>([
+    ['the seams of a grey table', (x, y) => 120 - 50 * Math.sin(15 * x + 5 * y) ** 200],
+    [
+      'the narrow rim of a stand',
+      (x, y) => (x > 0.05 && x < 0.95 && y > 0.13 && y < 0.89 ? 20 : 160),
+    ],
+  ])('does not take %s for music', (_, shadeAt) => {
+    const corners = box(0.2, 0.15, 0.8, 0.85, 0.01);
+    const toPage = inverse(perspectiveOf(corners));
+    const pixels = pixelsOf(SIZE, (column, row) => {
+      const at = { x: column / SIZE.width, y: row / SIZE.height };
+      const { x, y } = projected(toPage, at);
+      const isPage = x > 0 && x < 1 && y > 0 && y < 1;
+      return isPage ? dimmed(music(x, y), 0.8) : dimmed([1, 1, 1], shadeAt(at.x, at.y));
+    });
+    expect(errorOf(findPage(pixels) ?? WHOLE_PHOTO, corners, SIZE)).toBeLessThan(0.02);
+  });
+
+  it('whitens grey paper, however even its light', () => {
+    expect(findPage(pagesOn(TABLE, [WHOLE_PHOTO], () => 0.9))).toBe(WHOLE_PHOTO);
+  });
+
   const dark: Printing = (x, y) => (music(x, y)[0] > 128 ? [12, 12, 16] : [235, 235, 235]);
   it.each([
     ['a clean scan', pagesOn(TABLE, [WHOLE_PHOTO], bright)],

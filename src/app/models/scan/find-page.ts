@@ -3,7 +3,7 @@ import type { Point, Size } from '../geometry';
 import type { Pixels } from '../pages/survey/printed';
 import { linesIn } from './lines';
 import { outlinesOf } from './outlines';
-import { paperIn, type PrintedPoint } from './paper';
+import { isSign, type Paper, paperIn, type PrintedPoint } from './paper';
 import {
   distance,
   inPixels,
@@ -33,7 +33,7 @@ const MOSTLY_PAPER = 0.7;
 /** Beyond this tilt, either of two sides could be the top. */
 const UNCLEAR_TILT = Math.PI / 6;
 
-function cutsPrint(quad: Quad, print: readonly PrintedPoint[]): boolean {
+function cutsPrint(quad: Quad, paper: Paper): boolean {
   const sides = sidesOf(quad).map(([a, b]) => ({ a, b, length: distance(a, b) }));
   const outBy = (point: Point) =>
     sides.reduce(
@@ -43,12 +43,12 @@ function cutsPrint(quad: Quad, print: readonly PrintedPoint[]): boolean {
   const sheets = new Set<number>();
   const near: PrintedPoint[] = [];
   let [inside, outside] = [0, 0];
-  for (const point of print) {
+  for (const point of paper.print) {
     const out = outBy(point);
     if (out < -OUTSIDE.shadow) {
       inside++;
       sheets.add(point.sheet);
-    } else if (out > OUTSIDE.shadow) {
+    } else if (out > OUTSIDE.shadow && isSign(paper, point)) {
       outside++;
       if (out < OUTSIDE.near) near.push(point);
     }
@@ -90,12 +90,13 @@ function isLevel(quad: Quad): boolean {
  * edges cannot be made out. Null leaves the picture as it is: it is clean already, or shows no page.
  */
 export function findPage(photo: Pixels): Quad | null {
-  const { shades, ground, print, share, clean } = paperIn(photo);
+  const paper = paperIn(photo);
+  const { shades, ground, print, share, clean } = paper;
   if (print.length < LEAST_PRINT) return null;
   const outlineIn = (plane: typeof ground) =>
     outlinesOf(linesIn(plane), photo)
       .slice(0, MOST_OUTLINES)
-      .find((quad) => !cutsPrint(quad, print));
+      .find((quad) => !cutsPrint(quad, paper));
   // On a table of its own shade a page shows only by a thin shadow, which `ground` has lost.
   const outline = outlineIn(ground) ?? (clean ? undefined : outlineIn(shades));
   if (!outline) return !clean && share >= MOSTLY_PAPER ? WHOLE_PHOTO : null;

@@ -27,7 +27,8 @@ const PRINT = { share: 0.14, shades: 10 } as const;
 export const DEEPEST_SHADOW = 0.3;
 /** How far the paper's tint may vary across the photo. */
 const TINT_RANGE = 0.13;
-const CLEAN = { shade: 225, range: 5 } as const;
+/** Clean paper is white or cream. Grey paper is whitened, however even its light. */
+const CLEAN = { shade: 225, red: 240, range: 5 } as const;
 
 /** Of 25 pixels around print, at least so many are within this share of the paper's shade. */
 const BARE = { least: 8, range: 0.05 } as const;
@@ -41,6 +42,39 @@ function bareAround({ data, width }: Plane, at: number, paper: number): number {
     }
   }
   return count;
+}
+
+/** Within `reach` pixels of a sign, the paper keeps `even` of its light. */
+const SIGN = { reach: 7, even: 0.7, across: 0.04, ratio: 0.35 } as const;
+
+/**
+ * Whether print is part of a note or a letter, whose strokes run in several directions. A table's
+ * seams and grain, and the rim of a stand, run in one, and end at the edge of something larger.
+ */
+export function isSign({ shades, ground }: Paper, { x, y }: Point): boolean {
+  const { data, width, height } = shades;
+  const { reach } = SIGN;
+  const paper = ground.data[y * width + x] ?? 0;
+  let [xx, xy, yy, count] = [0, 0, 0, 0];
+  for (let row = Math.max(1, y - reach); row <= Math.min(height - 2, y + reach); row++) {
+    for (let column = Math.max(1, x - reach); column <= Math.min(width - 2, x + reach); column++) {
+      const at = row * width + column;
+      const around = ground.data[at] ?? 0;
+      if (Math.min(around, paper) < SIGN.even * Math.max(around, paper)) return false;
+      // A slope at the rim would reach beyond the paper that is known to be even.
+      if (Math.abs(row - y) === reach || Math.abs(column - x) === reach) continue;
+      const dx = (data[at + 1] ?? 0) - (data[at - 1] ?? 0);
+      const dy = (data[at + width] ?? 0) - (data[at - width] ?? 0);
+      xx += dx * dx;
+      xy += dx * dy;
+      yy += dy * dy;
+      count++;
+    }
+  }
+  // The eigenvalues of the structure tensor: how fast the shade changes in its two main directions.
+  const [mean, spread] = [(xx + yy) / 2, Math.hypot((xx - yy) / 2, xy)];
+  const [most, least] = [Math.sqrt((mean + spread) / count), Math.sqrt((mean - spread) / count)];
+  return least > SIGN.across * paper && least > SIGN.ratio * most;
 }
 
 /** Numbers the unbroken stretches of paper from 1. Elsewhere it is 0. */
@@ -94,6 +128,10 @@ export function paperIn(photo: Pixels): Paper {
   const sheets = sheetsOf(isPaper);
   const printed = dark.filter((at) => sheets[at]);
   const dim = quantile(printed.map(groundAt), 0.25);
+  const red = quantile(
+    printed.map((at) => reds.data[at] ?? 0),
+    0.5,
+  );
   return {
     shades,
     ground,
@@ -103,6 +141,6 @@ export function paperIn(photo: Pixels): Paper {
       sheet: sheets[at] ?? 0,
     })),
     share: isPaper.data.reduce((sum, one) => sum + one, 0) / isPaper.data.length,
-    clean: dim >= CLEAN.shade && light - dim <= CLEAN.range,
+    clean: dim >= CLEAN.shade && red >= CLEAN.red && light - dim <= CLEAN.range,
   };
 }
