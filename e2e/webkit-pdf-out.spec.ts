@@ -16,6 +16,6 @@ test('a scan and a chart are saved as PDFs', async ({ webkit }) => {
   await webkit.import('PDF file', [await oneBitScan('Scan')], 'Scan');
   await webkit.import('ChordPro file', [chart('Tune', '[B♭]Привет 歌')], 'Tune');
 
-  expect((await saved('Scan')).images()).toHaveLength(1);
+  expect((await saved('Scan')).images()).toEqual(['ccitt', 'ccitt']);
   expect((await saved('Tune')).texts()[0]).toMatch(/B♭\s+Привет +歌/);
 });
