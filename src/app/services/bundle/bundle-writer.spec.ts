@@ -2,6 +2,7 @@ import { beforeEach, expect, test, vi } from 'vitest';
 import { contentsOf } from '../../models/bundle/manifest';
 import { Digests } from '../library/digests';
 import { BrowserDisk, current, Disk, idle } from '../storage/disk.fake';
+import { TwinFile } from '../storage/twin-file';
 import { UNWATCHED } from '../tasks/job';
 import { archiveParts } from './archive-writer';
 import { spoiltFile } from './bundle-writer';
@@ -126,6 +127,24 @@ test('a song that is deleted meanwhile stays whole in the bundle, and its files 
   await idle();
   expect(texts).toContain('[G]The same in both');
   expect(current.disk.paths('DATA/files')).toEqual(['DATA/files/book.pdf']);
+});
+
+test('unchanged ink is read once, and is still named if it is damaged afterwards', async () => {
+  await tab.export();
+  const loads = vi.spyOn(TwinFile.prototype, 'loadCopy');
+  await tab.write(async () => {});
+  expect(loads).not.toHaveBeenCalled();
+  loads.mockRestore();
+
+  const { files } = current.disk;
+  for (const path of [...'ab'].map((side) => `DATA/ink/c.${side}.jsonl`)) {
+    files.set(path, new Blob([files.get(path).slice(0, -1), '!']));
+  }
+  const { incomplete } = await tab.write(async (bundle) => {
+    await Promise.all(bundle.manifest.ink.map((ink) => bundle.read(ink)));
+    return bundle;
+  });
+  expect(incomplete.map(({ id }) => id)).toEqual(['three']);
 });
 
 test('ink that changes meanwhile gives a new bundle, never a mixed one', async () => {

@@ -8,17 +8,25 @@ import { INK_FOLDER, inkOfCopy } from '../../models/library/stored-paths';
 import { isProblem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
 import { DataFiles } from '../storage/file-store';
-import { makeCopy, type StoredCopy } from '../storage/stored-copy';
+import { type Header, makeCopy, type StoredCopy } from '../storage/stored-copy';
 
 const SHEETS_AT_ONCE = 8;
 /** The series of ink whose first save has not ended. */
 const NOT_STORED = 'not stored';
+
+/** What is known of ink that was read and found whole. */
+interface Checked {
+  readonly header: Header;
+  readonly size: number;
+}
 
 /** Each sheet's ink as a bundle's file. Here a digest's `sheet` is the ink's stored name. */
 @Injectable({ providedIn: 'root' })
 export class InkFiles {
   private readonly inks = inject(InkStore);
   private readonly files = inject(DataFiles);
+  /** Reading all ink again would add seconds to each sync of a well-marked library. */
+  private readonly checked = new Map<string, Checked>();
 
   /**
    * Reads the wanted ink. `damaged` names what is damaged, or too large for a bundle. An ink's
@@ -42,15 +50,28 @@ export class InkFiles {
   async read({ sheet, sha256 }: InkDigest): Promise<Blob | null> {
     const file = this.inks.file(sheet);
     const copy = (await file.locked(() => file.copyWith(sha256))) ?? (await this.current(sheet));
-    return copy?.header.sha256 === sha256 ? new Blob([copy.body]) : null;
+    if (copy?.header.sha256 === sha256) return new Blob([copy.body]);
+    // It may have been damaged behind its header, and so may the rest.
+    this.checked.clear();
+    return null;
   }
 
   private async digest(sheet: string): Promise<{ digest: InkDigest; series?: string } | null> {
+    const found = await this.check(sheet);
+    if (!found) return null;
+    const { format, sha256, revision, series } = found.header;
+    const digest = { sheet, format, sha256, size: found.size };
+    return { digest, series: revision === 0 ? NOT_STORED : series };
+  }
+
+  private async check(sheet: string): Promise<Checked | null> {
+    const known = this.inks.unsavedSheets().includes(sheet) ? undefined : this.checked.get(sheet);
+    if (known && (await this.inks.file(sheet).bothHave(known.header))) return known;
     const copy = await this.current(sheet);
     if (!copy || excessOf(copy.body, INK_LIMITS)) return null;
-    const { format, sha256, revision, series } = copy.header;
-    const digest = { sheet, format, sha256, size: copy.body.length };
-    return { digest, series: revision === 0 ? NOT_STORED : series };
+    const found = { header: copy.header, size: copy.body.length };
+    this.checked.set(sheet, found);
+    return found;
   }
 
   /** Marks that a full device could not store are included: a bundle may be their only rescue. */

@@ -4,7 +4,7 @@ import { isProblem, Problem } from '../../models/problem';
 import { copyPaths } from '../../models/library/stored-paths';
 import type { Files } from './disk';
 import type { DataFiles } from './file-store';
-import { makeCopy, readCopy, readHeader, type StoredCopy, toBlob } from './stored-copy';
+import { type Header, makeCopy, readCopy, readHeader, type StoredCopy, toBlob } from './stored-copy';
 
 type Side = 0 | 1;
 
@@ -53,13 +53,10 @@ export class TwinFile<T> {
   async load(): Promise<T> {
     this.abandoned = false;
     const format = currentFormat(this.format);
-    const [a, b] = await Promise.all(this.paths.map((path) => this.files.read(path)));
     const known = this.current;
-    if (known?.other === 'same') {
-      const headers = await Promise.all([a, b].map(async (f) => f && readHeader(f, format)));
-      if (headers.every((header) => sameValue(header, known.header))) return known.value;
-    }
+    if (known?.other === 'same' && (await this.bothHave(known.header))) return known.value;
 
+    const [a, b] = await Promise.all(this.paths.map((path) => this.files.read(path)));
     const [first, second] = await Promise.all([a, b].map(async (f) => f && readCopy(f, format)));
     const level = !!first && sameValue(first.header, second?.header);
     const newest = (second?.header.revision ?? -1) > (first?.header.revision ?? -1) ? 1 : 0;
@@ -80,6 +77,15 @@ export class TwinFile<T> {
     }
     this.current = null;
     return this.format.empty;
+  }
+
+  /** Whether both copies start with this header, so that nothing was saved since it was read. */
+  async bothHave(header: Header): Promise<boolean> {
+    const headers = this.paths.map(async (path) => {
+      const file = await this.files.read(path);
+      return file && readHeader(file, currentFormat(this.format));
+    });
+    return (await Promise.all(headers)).every((found) => sameValue(found, header));
   }
 
   /** As `load`, but damaged copies count as empty, and the next `save` replaces them. */
