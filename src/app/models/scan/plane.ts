@@ -1,5 +1,5 @@
 // One number for each pixel of a small picture, and the filters that scanning needs.
-import type { Size } from '../geometry';
+import { clamp, type Size } from '../geometry';
 import type { Pixels } from '../pages/survey/printed';
 
 export interface Plane extends Size {
@@ -25,37 +25,51 @@ export function quantile(values: ArrayLike<number>, share: number): number {
   return Float32Array.from(values).sort()[Math.floor(share * (values.length - 1))] ?? 0;
 }
 
-/**
- * Gives each pixel the greatest value within `radius` along its row, times `sign`, and swaps rows
- * with columns. The rows get `grow` longer at each end, where their last pixel is repeated.
- */
-function spread({ data, width, height }: Plane, radius: number, grow: number, sign: number): Plane {
-  const length = width + 2 * grow;
-  const window = 2 * radius + 1;
-  const result = new Float32Array(length * height);
-  const row = new Float32Array(length + 2 * radius);
-  for (let y = 0; y < height; y++) {
-    for (let x = 0; x < row.length; x++) {
-      row[x] = data[y * width + Math.min(width - 1, Math.max(0, x - radius - grow))] ?? 0;
+/** Gives each value the greatest of `window` values from it on, which lie `stride` apart. */
+function spread(values: Uint8Array, window: number, stride: number): void {
+  // Each pass doubles the stretch that a value stands for.
+  for (let covered = 1; covered < window; covered *= 2) {
+    const step = stride * Math.min(covered, window - covered);
+    for (let at = 0, end = values.length - step; at < end; at++) {
+      const own = values[at] ?? 0;
+      const less = own - (values[at + step] ?? 0);
+      // The greater of the two without a branch, which a photo's noise would make slow.
+      values[at] = own - (less & (less >> 31));
     }
-    // Each pass doubles the stretch that a pixel stands for.
-    for (let covered = 1; covered < window; covered *= 2) {
-      const step = Math.min(covered, window - covered);
-      for (let x = 0; x + step < row.length; x++)
-        row[x] = Math.max(row[x] ?? 0, row[x + step] ?? 0);
-    }
-    for (let x = 0; x < length; x++) result[x * height + y] = sign * (row[x] ?? 0);
   }
-  return { data: result, width: height, height: length };
+}
+
+function invert(values: Uint8Array): void {
+  for (let at = 0; at < values.length; at++) values[at] = 255 - (values[at] ?? 0);
 }
 
 /**
  * Fills in whatever is dark and narrower than twice the radius, which leaves the paper without its
- * print. The edges of larger things, such as the page or a shadow, stay where they are.
+ * print. The edges of larger things, such as the page or a shadow, stay where they are. The plane
+ * holds shades from 0 to 255.
  */
-export function withoutPrint(plane: Plane, radius: number): Plane {
-  const lightest = spread(spread(plane, radius, radius, 1), radius, radius, -1);
-  return spread(spread(lightest, radius, -radius, 1), radius, -radius, -1);
+export function withoutPrint({ data, width, height }: Plane, radius: number): Plane {
+  // The picture's outer pixels are repeated in a margin, which the two spreads use up.
+  const margin = 2 * radius;
+  const stride = width + 2 * margin;
+  const padded = new Uint8Array(stride * (height + 2 * margin));
+  for (let y = -margin, at = 0; y < height + margin; y++, at += stride) {
+    const from = width * clamp(y, 0, height - 1);
+    padded.fill(data[from] ?? 0, at, at + margin);
+    padded.set(data.subarray(from, from + width), at + margin);
+    padded.fill(data[from + width - 1] ?? 0, at + margin + width, at + stride);
+  }
+  // The light spreads first, and then the dark.
+  for (let round = 0; round < 2; round++) {
+    spread(padded, margin + 1, 1);
+    spread(padded, margin + 1, stride);
+    invert(padded);
+  }
+  const result = new Float32Array(data.length);
+  for (let y = 0; y < height; y++) {
+    result.set(padded.subarray(y * stride, y * stride + width), y * width);
+  }
+  return { data: result, width, height };
 }
 
 function blurredAndSwapped({ data, width, height }: Plane): Plane {

@@ -2,7 +2,7 @@
 import { clamp } from '../../models/geometry';
 import type { Pixels } from '../../models/pages/survey/printed';
 import { DEEPEST_SHADOW } from '../../models/scan/paper';
-import { blurred, channelsOf, planeOf, quantile, withoutPrint } from '../../models/scan/plane';
+import { blurred, channelsOf, type Plane, quantile, withoutPrint } from '../../models/scan/plane';
 
 /** In pixels of the small copy. Beams and strokes of a highlighter are narrower than twice this. */
 const PRINT_RADIUS = 9;
@@ -15,33 +15,34 @@ const CONTRAST = 1.6;
 /** The table shows along a wavy edge, at most this share of the page deep. */
 const SLIVER = 0.012;
 
+/** The paper's usual shade is taken from one pixel in so many. */
+const SAMPLED = 7;
 const STEPS = 1024;
 const OPAQUE_WHITE = -1;
 const TONES = Uint8Array.from({ length: STEPS + 1 }, (_, i) => 255 * (i / STEPS) ** CONTRAST);
 
+/** One colour of the bare paper at each pixel, and its usual shade. */
+function groundOf(channel: Plane) {
+  const { data } = blurred(withoutPrint(channel, PRINT_RADIUS));
+  const some = new Float32Array(Math.ceil(data.length / SAMPLED)).map(
+    (_, i) => data[SAMPLED * i] ?? 0,
+  );
+  return { data, paper: Math.max(1, quantile(some, 0.75)) };
+}
+
 /** For red, green and blue in turn, at each pixel of the small copy: what makes its paper `STEPS`. */
 function gainsOf(small: Pixels): Float32Array {
-  const grounds = channelsOf(small).map((plane) => blurred(withoutPrint(plane, PRINT_RADIUS)).data);
-  const papers = grounds.map((ground) =>
-    Math.max(
-      1,
-      quantile(
-        ground.filter((_, at) => at % 7 === 0),
-        0.75,
-      ),
-    ),
-  );
-  const lit = (channel: number, at: number) =>
-    (grounds[channel]?.[at] ?? 0) / (papers[channel] ?? 1);
-  const light = planeOf(small, (at) =>
-    Math.max(lit(0, at), lit(1, at), lit(2, at), DEEPEST_SHADOW),
-  );
-  const gains = new Float32Array(3 * light.data.length);
-  for (let index = 0; index < gains.length; index++) {
-    const channel = index % 3;
-    const at = (index - channel) / 3;
-    const share = Math.max(lit(channel, at), LEAST_TINT * (light.data[at] ?? 1));
-    gains[index] = STEPS / (WHITE * share * (papers[channel] ?? 1));
+  const [reds, greens, blues] = channelsOf(small);
+  const [red, green, blue] = [groundOf(reds), groundOf(greens), groundOf(blues)];
+  const gains = new Float32Array(3 * red.data.length);
+  for (let at = 0; at < red.data.length; at++) {
+    const r = (red.data[at] ?? 0) / red.paper;
+    const g = (green.data[at] ?? 0) / green.paper;
+    const b = (blue.data[at] ?? 0) / blue.paper;
+    const least = LEAST_TINT * Math.max(r, g, b, DEEPEST_SHADOW);
+    gains[3 * at] = STEPS / (WHITE * Math.max(r, least) * red.paper);
+    gains[3 * at + 1] = STEPS / (WHITE * Math.max(g, least) * green.paper);
+    gains[3 * at + 2] = STEPS / (WHITE * Math.max(b, least) * blue.paper);
   }
   return gains;
 }
