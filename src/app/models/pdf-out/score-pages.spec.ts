@@ -48,13 +48,15 @@ test('a viewer shows a mark where the stage does, however the page is turned and
 });
 
 test.each([
-  [{ width: 1000, height: 2000 }, WHOLE_PAGE, [421, 842]],
-  [{ width: 2000, height: 1000 }, WHOLE_PAGE, [842, 421]],
-  [{ width: 2000, height: 1000 }, { ...WHOLE_PAGE, width: 0.5 }, [595, 595]],
-])('what shows of a photo fits the paper', (pixels, part, expected) => {
-  const page = { rotation: 0, part };
-  const { width, height } = framed(photoOn(PAPERS.A4, pixels, page), page).box;
-  expect([width, height].map(Math.round)).toEqual(expected);
+  [{ width: 1000, height: 2000 }, 0, WHOLE_PAGE, [595, 842], [96, 18]],
+  [{ width: 2000, height: 1000 }, 0, WHOLE_PAGE, [842, 595], [18, 96]],
+  [{ width: 2000, height: 1000 }, 90, WHOLE_PAGE, [842, 595], [18, 96]],
+  [{ width: 2000, height: 1000 }, 0, { ...WHOLE_PAGE, x: 0.5, width: 0.5 }, [595, 842], [18, 141]],
+])('what shows of a photo lies in the middle of the paper', (pixels, rotation, part, size, gap) => {
+  const page = { rotation, part };
+  const { box, paper } = framed(photoOn(PAPERS.A4, pixels, page), page);
+  expect([paper.width, paper.height].map(Math.round)).toEqual(size);
+  expect([box.x - paper.x, box.y - paper.y].map(Math.round)).toEqual(gap);
 });
 
 test.each([

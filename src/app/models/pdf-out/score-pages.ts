@@ -26,6 +26,8 @@ export interface Original {
   readonly box: Rect;
   /** The clockwise turn at which the stage shows it. */
   readonly upright: number;
+  /** The paper that it is centred on, turned as `box` is. Without one, the page is what is left of it. */
+  readonly paper?: Size;
 }
 
 /** A PDF's transformation: x becomes ax + cy + e, and y becomes bx + dy + f. */
@@ -34,6 +36,8 @@ export type Matrix = readonly [a: number, b: number, c: number, d: number, e: nu
 export interface Framed {
   /** What is left after cutting and trimming. */
   readonly box: Rect;
+  /** The edges of the new page. */
+  readonly paper: Rect;
   readonly rotation: number;
   /** The upright original, on which marks are stored. */
   readonly markedSize: Size;
@@ -43,7 +47,7 @@ export interface Framed {
 
 type Framing = Pick<ShownPage, 'rotation' | 'part'>;
 
-export function framed({ box, upright }: Original, page: Framing): Framed {
+export function framed({ box, upright, paper }: Original, page: Framing): Framed {
   const inPdf = (stored: Point): Point => {
     const { x, y } = turnedPoint(stored, (360 - upright) % 360);
     return { x: box.x + x * box.width, y: box.y + (1 - y) * box.height };
@@ -52,8 +56,16 @@ export function framed({ box, upright }: Original, page: Framing): Framed {
   const origin = inPdf({ x: 0, y: 0 });
   const step = (to: Point, length: number) =>
     [(inPdf(to).x - origin.x) / length, (inPdf(to).y - origin.y) / length] as const;
+  const left = boundsOf([0, 1].map((at) => inPdf(storedPoint({ x: at, y: at }, page))));
+  const { width, height } = paper ?? left;
   return {
-    box: boundsOf([0, 1].map((corner) => inPdf(storedPoint({ x: corner, y: corner }, page)))),
+    box: left,
+    paper: {
+      x: left.x + (left.width - width) / 2,
+      y: left.y + (left.height - height) / 2,
+      width,
+      height,
+    },
     rotation: (upright + page.rotation) % 360,
     markedSize,
     markMatrix: [
@@ -65,11 +77,16 @@ export function framed({ box, upright }: Original, page: Framing): Framed {
   };
 }
 
+/** A quarter of an inch, since most printers cannot reach the paper's edge. */
+const PHOTO_MARGIN = 18;
+
 /** A photo has no size in inches, so what is shown of it is made to fit the paper, either way up. */
 export function photoOn(paper: Size, pixels: Size, { rotation, part }: Framing): Original {
   const { width, height } = turnedSize(pixels, rotation);
   const shown = { width: width * part.width, height: height * part.height };
-  const scale = scaleToFit(shown, turnedSize(paper, shown.width > shown.height ? 90 : 0));
+  const held = turnedSize(paper, shown.width > shown.height ? 90 : 0);
+  const room = { width: held.width - 2 * PHOTO_MARGIN, height: held.height - 2 * PHOTO_MARGIN };
+  const scale = scaleToFit(shown, room);
   const box = { x: 0, y: 0, width: pixels.width * scale, height: pixels.height * scale };
-  return { box, upright: 0 };
+  return { box, upright: 0, paper: turnedSize(held, rotation) };
 }

@@ -40,15 +40,16 @@ export class PdfBook {
 
   /** `marks` are as they are stored: on the whole page, before it was turned, cut or trimmed. */
   async addScorePage(music: Music, page: ShownPage, marks: readonly Mark[]): Promise<void> {
-    const { box, rotation, markedSize, markMatrix } = framed(music.original, page);
+    const { box, paper, rotation, markedSize, markMatrix } = framed(music.original, page);
     const content = new Content(this.pdf.context);
+    content.add(`${numbers([box.x, box.y, box.width, box.height])} re W n`);
     content.apart(() => {
       if (music.matrix) content.add(transform(music.matrix));
       content.add(`${content.name('XObject', music.object)} Do`);
     });
     content.add(transform(markMatrix));
     await this.drawMarks(content, drawingsOf(marks, markedSize));
-    this.add(content, box, { ...music.entries?.(), Rotate: this.pdf.context.obj(rotation) });
+    this.add(content, paper, { ...music.entries?.(), Rotate: this.pdf.context.obj(rotation) });
   }
 
   async addPrint({ texts, bars }: Print, marks: readonly Drawing[] = []): Promise<void> {
