@@ -1,4 +1,8 @@
 <app-screen-frame heading="Save as PDF" exitLabel="Close" (exit)="dialog.cancel()">
+  <button action class="button main" [disabled]="attempt.busy()" (click)="savePdf()">
+    Save PDF
+  </button>
+
   @if (attempt.busy()) {
     <app-progress-bar label="Writing the file" [done]="job().done()" (cancelled)="job().cancel()" />
   } @else if (failure(); as failure) {
@@ -37,7 +41,6 @@
     <label class="check"><input type="checkbox" [formField]="form.marks" /> Include my marks</label>
 
     <div class="button-row">
-      <button class="button main" (click)="savePdf()">Save PDF</button>
       @if (printing.printsPdfs) {
         <button class="button" (click)="print()">Print</button>
       }
