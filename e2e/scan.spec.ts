@@ -1,3 +1,4 @@
+import { PHONE } from './support/browser.ts';
 import { listFiles, settled } from './support/disk.ts';
 import { inked } from './support/ink.ts';
 import { DOT, isGreen, isWhite, isWood, patchIn, snapshot } from './support/photos.ts';
@@ -82,7 +83,10 @@ test('a stored photo is straightened, and its marks stay on their notes', async 
 });
 
 test('the next page can be shot while the last is worked on', async ({ app, page }) => {
+  await page.setViewportSize(PHONE);
   await app.pick('Camera scan', upload(snapshot('One', 'tilted')));
+  await expect(app.button('Scan next page')).toBeInViewport();
+  await expect(app.button('Save as PDF')).toHaveCount(0);
   await expect(tile(page)).toBeVisible();
   const { promise: released, resolve: release } = Promise.withResolvers();
   await page.context().route('**/worker-*.js', (route) => released.then(() => route.continue()));
@@ -92,5 +96,6 @@ test('the next page can be shot while the last is worked on', async ({ app, page
   await expect(app.button('Save')).toBeDisabled();
   release();
   await expect(app.text('3 pages')).toBeVisible();
+  await expect(tile(page, 3)).toBeInViewport();
   await expect(app.button('Save')).toBeEnabled();
 });

@@ -27,17 +27,21 @@
     <app-text-field label="Tags" placeholder="Wedding, jazz" [field]="form.tags" />
     <app-text-field label="Remarks" type="multiline" [field]="form.remarks" />
 
-    <div class="button-row">
-      @if (song.kind === 'pdf') {
-        <button class="button" (click)="split()">
-          <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
-        </button>
-      }
-      @if (base && song.kind !== 'chordpro') {
-        <button class="button" (click)="replaceMusic()">Replace music</button>
-      }
-      <button class="button" (click)="saveAsPdf()">Save as PDF</button>
-    </div>
+    @if (base || song.kind === 'pdf') {
+      <div class="button-row">
+        @if (song.kind === 'pdf') {
+          <button class="button" (click)="split()">
+            <ion-icon aria-hidden="true" [icon]="icons.split" /> Split into songs
+          </button>
+        }
+        @if (base && song.kind !== 'chordpro') {
+          <button class="button" (click)="replaceMusic()">Replace music</button>
+        }
+        @if (base) {
+          <button class="button" (click)="saveAsPdf()">Save as PDF</button>
+        }
+      </div>
+    }
 
     @if (song.kind === 'chordpro') {
       <app-chart-editor
@@ -50,16 +54,17 @@
     } @else {
       <app-score-editor [(score)]="score" />
     }
-    @if (song.kind === 'image') {
-      <div class="button-row">
-        <button class="button" (click)="addPages('camera')">
-          <ion-icon name="camera" aria-hidden="true" /> Scan next page
-        </button>
-        <button class="button" (click)="addPages('photos')">
-          <ion-icon name="photos" aria-hidden="true" /> Add photos
-        </button>
-        <app-import-progress />
-      </div>
-    }
   </main>
+
+  @if (song.kind === 'image') {
+    <footer class="button-row">
+      <app-import-progress />
+      <button class="button" (click)="addPages('camera')">
+        <ion-icon name="camera" aria-hidden="true" /> Scan next page
+      </button>
+      <button class="button" (click)="addPages('photos')">
+        <ion-icon name="photos" aria-hidden="true" /> Add photos
+      </button>
+    </footer>
+  }
 </app-screen-frame>

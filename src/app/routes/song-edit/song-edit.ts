@@ -22,6 +22,7 @@ import { OpenedChart } from '../../services/library/opened-chart';
 import { chartFile } from '../../services/library/song-files';
 import { UndoableChanges } from '../../services/repertoire/undoable-changes';
 import { KeyHint } from '../chart-sheet/key-hint';
+import { afterPaint } from '../parts/after-paint';
 import { Dialogs } from '../parts/dialogs';
 import { Drafts } from '../parts/forms/drafts';
 import { checkForm, EditSession } from '../parts/forms/edit-session';
@@ -52,7 +53,7 @@ const BLANK = newSong('', 0, { kind: 'pdf' });
   ],
   providers: [DraftFiles],
   templateUrl: './song-edit.html',
-  styles: '.icon-button[action] { margin-inline-end: 12px }',
+  styleUrl: './song-edit.css',
   host: { class: 'ion-page' },
 })
 export class SongEdit {
@@ -118,6 +119,7 @@ export class SongEdit {
     if (draft) {
       this.files.attach(draft.files);
       this.score.update((score) => withAddedPages(score, draft.song.pages));
+      afterPaint(() => this.scoreEditor()?.showLastPage());
       // The camera may be open again, and what was set aside for that lacks these pages.
       if (this.adding > 0) await this.park();
     }

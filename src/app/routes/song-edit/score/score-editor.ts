@@ -1,4 +1,12 @@
-import { Component, computed, inject, linkedSignal, model, viewChild } from '@angular/core';
+import {
+  Component,
+  computed,
+  ElementRef,
+  inject,
+  linkedSignal,
+  model,
+  viewChild,
+} from '@angular/core';
 import type { Score } from '../../../models/library/page';
 import { numberedPages, playedPages } from '../../../models/library/page-order';
 import { damageNote } from '../../../models/pages/damage';
@@ -33,6 +41,9 @@ import { PlayOrderField } from './play-order-field';
 export class ScoreEditor {
   private readonly readiness = inject(Readiness);
   private readonly field = viewChild(PlayOrderField);
+  private readonly grid = viewChild.required<PageGrid, ElementRef<Element>>(PageGrid, {
+    read: ElementRef,
+  });
 
   readonly score = model.required<Score>();
 
@@ -51,5 +62,9 @@ export class ScoreEditor {
   /** Says whether the score may be saved. If not, it shows why. */
   check(): boolean {
     return this.field()?.check() ?? true;
+  }
+
+  showLastPage(): void {
+    this.grid().nativeElement.querySelector('li:last-child')?.scrollIntoView({ block: 'nearest' });
   }
 }
