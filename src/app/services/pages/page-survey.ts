@@ -2,12 +2,11 @@ import { inject, Injectable } from '@angular/core';
 import type { Rect } from '../../models/geometry';
 import type { Page, PagePicture } from '../../models/library/page';
 import { numberedPages } from '../../models/library/page-order';
-import { inkOf } from '../../models/library/sheet';
 import { markBoxes, trimAround } from '../../models/pages/score/margins';
 import { SURVEY_BOX } from '../../models/pages/survey/gaps';
-import { InkStore } from '../library/ink-store';
 import type { Job } from '../tasks/job';
 import { until } from '../tasks/until';
+import { DraftMarks } from './draft-marks';
 import { ImageTools } from './image-tools';
 import { PageFlaws } from './page-flaws';
 import { PageImages } from './page-images';
@@ -19,7 +18,7 @@ export class PageSurvey {
   private readonly images = inject(PageImages);
   private readonly tools = inject(ImageTools);
   private readonly flaws = inject(PageFlaws);
-  private readonly inks = inject(InkStore);
+  private readonly marks = inject(DraftMarks);
 
   /** One box that holds the print and the player's marks of every page. Null if all must stay. */
   async trim(pages: Page[], job: Job): Promise<Rect | null> {
@@ -27,7 +26,7 @@ export class PageSurvey {
     await this.each(numberedPages({ pages }), job, async (page, image) => {
       const size = { width: image.width, height: image.height };
       const printed = await this.tools.printedBox(image);
-      const marks = await this.inks.marks(inkOf(page));
+      const marks = await this.marks.of(page);
       boxes.push(printed ? [printed] : [], markBoxes(marks, page, size));
     });
     return trimAround(boxes.flat());

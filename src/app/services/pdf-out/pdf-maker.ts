@@ -4,11 +4,10 @@ import { playedIn } from '../../models/chordpro/chords/entry-key';
 import { keyLabel, playing } from '../../models/chordpro/chords/playing';
 import type { Reading } from '../../models/chordpro/chords/reading';
 import { parseChart } from '../../models/chordpro/parse';
-import type { Mark } from '../../models/ink/mark';
 import type { Gig } from '../../models/library/gig';
 import { playedPages, type ShownPage } from '../../models/library/page-order';
 import { runningOrder, type SongSlot } from '../../models/library/running-order';
-import { inkOf, type Sheet } from '../../models/library/sheet';
+import { inkOf } from '../../models/library/sheet';
 import type { Song } from '../../models/library/song';
 import { writtenSetlist } from '../../models/library/written-setlist';
 import { chartDrawings, type MarkedChart } from '../../models/pdf-out/chart-marks';
@@ -21,6 +20,7 @@ import { isProblem, Problem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
 import { LibraryStore } from '../library/library-store';
 import { SongFiles } from '../library/song-files';
+import { DraftMarks } from '../pages/draft-marks';
 import { PdfTools } from '../pages/pdf/pdf-tools';
 import { EntitlementStore } from '../subscription/entitlement-store';
 import type { Job } from '../tasks/job';
@@ -63,6 +63,7 @@ export class PdfMaker {
   private readonly library = inject(LibraryStore);
   private readonly files = inject(SongFiles);
   private readonly inks = inject(InkStore);
+  private readonly pageMarks = inject(DraftMarks);
   private readonly tools = inject(PdfTools);
   private readonly entitlements = inject(EntitlementStore);
 
@@ -117,13 +118,9 @@ export class PdfMaker {
   private async chartOf({ song, editedText }: SongDraft, withMarks: boolean): Promise<MarkedChart> {
     const storedText = async () => (song.chart ? this.files.chartText(song.chart.file) : '');
     const text = editedText ?? (await storedText());
-    let marks = await this.marksOf(song.chart, withMarks);
+    let marks = song.chart && withMarks ? await this.inks.marks(inkOf(song.chart)) : [];
     if (editedText && marks.length > 0) marks = carryMarks(marks, await storedText(), text);
     return { text, chart: parseChart(text), marks };
-  }
-
-  private async marksOf(sheet: Sheet | null, wanted: boolean): Promise<readonly Mark[]> {
-    return sheet && wanted ? this.inks.marks(inkOf(sheet)) : [];
   }
 
   private async write(book: PdfBook, parts: readonly Part[], choice: PdfChoice, job: Job) {
@@ -139,7 +136,7 @@ export class PdfMaker {
         await inSlices(pages, signal, async (page) => {
           const [music, marks] = await Promise.all([
             sources.of(page),
-            this.marksOf(page, choice.marks),
+            choice.marks ? this.pageMarks.of(page) : [],
           ]);
           if (music) await book.addScorePage(music, page, marks);
           else await book.addPrint(lostPage(song.title, page.shownNumber, await book.press()));
