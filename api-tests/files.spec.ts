@@ -1,6 +1,6 @@
 import { randomBytes } from 'node:crypto';
 import { expect, test } from 'vitest';
-import { backupCharge } from '../server/models/quota.ts';
+import { backupCharge, sharesCharge } from '../server/models/quota.ts';
 import { backendForFile, backUp, backupBody, backups, BLOCK, eventually } from './support/api.ts';
 import {
   fetchFile,
@@ -82,7 +82,7 @@ test('files are collected seven days after anything last named them', async () =
   expect(await goneAfter(6.9)).toEqual([loose, asked]);
   expect(await goneAfter(0.2)).toEqual([loose, asked, backedUp]);
   expect(await goneAfter(13)).toEqual([loose, asked, backedUp, both]);
-  expect([(await me(user)).bytesUsed, await blobCount()]).toEqual([BLOCK, 1]);
+  expect([(await me(user)).bytesUsed, await blobCount()]).toEqual([BLOCK + sharesCharge(1), 1]);
 });
 
 test('a backup that races collection is refused, or keeps every file', async () => {
