@@ -2,7 +2,7 @@ import { visit } from './support/audit.ts';
 import { backUp, restore } from './support/backups.ts';
 import { PHONE } from './support/browser.ts';
 import { expect, test } from './support/cloud.ts';
-import { listFiles, readText } from './support/disk.ts';
+import { listFiles, readText, settled } from './support/disk.ts';
 import { buildMarkedGig, markGig, playMarkedGig } from './support/marked-gig.ts';
 import { chart } from './support/scores.ts';
 
@@ -48,6 +48,21 @@ async function phoneAndTablet(cloud, { platform, ...screen } = {}) {
   await turnOn(tablet, '2 songs and 1 gig will come to this device');
   return { phone, tablet };
 }
+
+test('waking with nothing changed asks for the library once', async ({ cloud }) => {
+  const phone = await cloud.device({ handle: 'alto' });
+  await phone.app.importSong('ChordPro file', chart('Air', '[G]la'));
+  await turnOn(phone, 'This is the first device');
+  const syncsEnded = () => phone.page.evaluate(() => navigator.locks.request('syncing', () => {}));
+  await syncsEnded();
+  const before = phone.requests.length;
+  const calls = (wanted) => phone.requests.slice(before).filter(({ name }) => name === wanted);
+  await phone.page.evaluate(() => dispatchEvent(new Event('online')));
+  await expect.poll(() => calls('GET /me')[0]?.status).toBe(200);
+  await settled(phone.page);
+  await syncsEnded();
+  expect(calls('GET /library')).toHaveLength(1);
+});
 
 test('edits and marks made apart, one device offline, end up on both', async ({ cloud }) => {
   const { phone, tablet } = await phoneAndTablet(cloud, { platform: 'ios', viewport: PHONE });

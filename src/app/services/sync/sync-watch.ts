@@ -80,8 +80,10 @@ export class SyncWatch {
       if (deleted && deleted === this.choice.value().userId)
         untracked(() => void this.choose(false).catch(noteFailure));
     });
+    // The account is read again at each waking. Only another answer calls for another sync.
+    const subscribed = computed(() => this.account.subscribed());
     effect(() => {
-      void this.account.subscribed();
+      subscribed();
       if (this.due()) untracked(() => this.syncAfter(0));
     });
     effect(() => {
