@@ -188,6 +188,8 @@ test('it is offered once when another device has a backup, and a lapse removes n
   await expect(phone.app.text('Backed up')).toBeVisible();
   await phone.app.button('Back').click();
   await turnOn(phone, 'first device');
+  await phone.app.button('Settings').click();
+  await expect(phone.app.text(/Nothing has changed since/)).toBeVisible();
 
   const tablet = await cloud.device({ handle: 'alto' });
   await tablet.app.button('Set up').click();

@@ -18,7 +18,8 @@ export class LibrarySnapshots {
     missingThere?: Selection['missingThere'],
   ): Promise<T> {
     return this.writer.write(
-      (library) => ({ library, settings: this.settings.value(), ink: true, missingThere }),
+      // A sync's mark on the library is left out, since a new one is no change to back up.
+      ({ songs, gigs }) => ({ library: { songs, gigs }, settings: this.settings.value(), ink: true, missingThere }),
       use,
       signal,
     );
