@@ -12,7 +12,8 @@ const library = (titles, gigs = []) => ({ songs: titles.map((title) => song(titl
 
 describe('joining', () => {
   it.each([
-    [[], [], 'This is the first device. Turn'],
+    [[], [], 'so nothing will come yet'],
+    [[], [], 'use Restore from cloud'],
     [['A'], [], 'so its 1 song will be copied to the cloud'],
     [[], ['No. 10', 'No. 9'], '2 songs will come to this device, including “No. 9” and “No. 10”.'],
     [['A', 'B'], ['A'], '1 song from here will be copied to your other devices.'],

@@ -35,7 +35,8 @@ export function describeJoining(
   const paragraphs =
     theirs.songs.length + theirs.gigs.length === 0
       ? [
-          `This is the first device${copied && `, so its ${copied} will be copied to the cloud`}. Turn this on in Settings on your other devices too.`,
+          `This is the first device to turn this on${copied ? `, so its ${copied} will be copied to the cloud` : ', so nothing will come yet'}. Turn it on in Settings on your other devices too.`,
+          !copied && 'For the music of a device that you no longer have, use Restore from cloud.',
         ]
       : [
           coming

@@ -30,7 +30,7 @@ import { shownTime } from '../parts/shown-time';
             <strong>Backups have stopped with your subscription.</strong> The earlier ones are kept.
           }
         } @else {
-          <strong>This device has not been backed up.</strong>
+          <strong>This device has not been backed up.</strong> Daily backups start with the first.
         }
       </p>
     }

@@ -14,7 +14,7 @@
       </li>
       <li>
         <strong>Cloud backup</strong>
-        <span class="muted">Restore your library on any device.</span>
+        <span class="muted">Restore your library on any device, and keep your phone and tablet the same.</span>
       </li>
     </ul>
 

@@ -44,7 +44,7 @@ import { showPaywall } from '../paywall/paywall';
     @defer (on immediate) {
       <app-sign-in-steps>
         <p class="muted">
-          Only sharing and cloud backup need an account. Apple shares neither your name nor your
+          Only sharing, cloud backup and syncing need an account. Apple shares neither your name nor your
           e-mail address.
         </p>
       </app-sign-in-steps>

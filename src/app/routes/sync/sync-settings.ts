@@ -18,7 +18,7 @@ import { SyncFlows } from './sync-flows';
     }
     <p class="muted" role="status">
       @if (!watch.ticked()) {
-        Songs, gigs and markings follow you between your phone and tablet.
+        A subscriber's songs, gigs and markings stay the same on phone and tablet.
       } @else if (watch.summary() || watch.standing().failure; as words) {
         {{ words }}
       } @else if (watch.checkedAt(); as time) {
