@@ -97,9 +97,12 @@ test('a restore shows progress at once, waits out a cut, and keeps the screen on
   await backUp(old);
   const device = await cloud.device({ platform: 'ios', handle: 'alto' });
   const { app, page, phone } = device;
-  device.breakRequest(1, 'stall', /^GET \/backups/);
+  // Home asks for the list too, to make its offer.
+  await expect(app.button('Set up')).toBeVisible();
+  const stalled = device.breakRequest(1, 'stall', /^GET \/backups/);
   await app.button('Restore from cloud').click();
   await expect(app.text('Looking for your backups')).toBeVisible();
+  await expect.poll(() => stalled.hit).toBe('GET /backups');
   await app.button('Cancel').click();
 
   // The manifest's two parts come first, and then two files and one sheet's ink.

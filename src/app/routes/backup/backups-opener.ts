@@ -29,7 +29,7 @@ export class BackupsOpener {
   private loadedFlows() {
     return this.progress.run('Looking for your backups', async ({ signal }) => {
       const flows = this.injector.get((await until(signal, import('./backup-flows'))).BackupFlows);
-      await flows.load(signal);
+      await until(signal, flows.load(signal));
       return flows;
     });
   }
