@@ -19,10 +19,21 @@ describe('joining', () => {
     [['A', 'B'], ['A'], '1 song from here will be copied to your other devices.'],
     [['A'], ['A'], 'No new songs or gigs will come'],
   ])('with %j here and %j there says %j, and counts no zeros', (here, there, words) => {
-    const plan = { library: library([...new Set([...here, ...there])]), formerIds: new Map() };
+    const plan = {
+      library: library([...new Set([...here, ...there])]),
+      formerIds: new Map(),
+      differences: [],
+    };
     const text = describeJoining(library(here), library(there), plan);
     expect(text).toContain(words);
-    expect(text).not.toMatch(/\b0 /);
+    expect(text).not.toMatch(/\b0 |differs/);
+  });
+
+  it('warns that the values of an old backup would be used everywhere', () => {
+    const both = library(['A']);
+    const differences = [{ of: 'songs', path: ['A', 'tempoBpm'], theirs: 96 }];
+    const text = describeJoining(both, both, { library: both, formerIds: new Map(), differences });
+    expect(text).toContain('in 1 place. Its version will be used on all of them');
   });
 });
 

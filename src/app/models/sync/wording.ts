@@ -1,5 +1,6 @@
 import type { Library } from '../library/library';
 import { countOf, someOf } from '../phrases';
+import type { Difference } from './differences';
 
 function onlyIn({ songs, gigs }: Library, other: Library): Library {
   const ids = new Set([...other.songs, ...other.gigs].map(({ id }) => id));
@@ -20,11 +21,18 @@ function firstOf(titles: readonly string[]): string {
   return someOf(titles.toSorted(new Intl.Collator(undefined, { numeric: true }).compare));
 }
 
-/** What joining will do. `formerIds` has the songs that are here already under another id. */
+interface Joining {
+  readonly library: Library;
+  /** The songs that are here already under another id. */
+  readonly formerIds: ReadonlyMap<string, string>;
+  readonly differences: readonly Difference[];
+}
+
+/** What joining will do. */
 export function describeJoining(
   before: Library,
   theirs: Library,
-  { library, formerIds }: { library: Library; formerIds: ReadonlyMap<string, string> },
+  { library, formerIds, differences }: Joining,
 ): string {
   const own = onlyIn(library, theirs);
   const copied = some(own.songs.length, own.gigs.length);
@@ -44,6 +52,8 @@ export function describeJoining(
             : 'No new songs or gigs will come to this device.',
           copied && `${copied} from here will be copied to your other devices.`,
           before.songs.length > 0 && 'The same music on both becomes one song.',
+          differences.length > 0 &&
+            `This device differs from the others in ${countOf(differences.length, 'place')}. Its version will be used on all of them, and theirs kept for you to choose. If theirs is newer, cancel, and first restore a fresh backup of theirs here.`,
         ];
   return [
     ...paragraphs.filter(Boolean),

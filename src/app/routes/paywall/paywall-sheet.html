@@ -14,7 +14,9 @@
       </li>
       <li>
         <strong>Cloud backup</strong>
-        <span class="muted">Restore your library on any device, and keep your phone and tablet the same.</span>
+        <span class="muted"
+          >Restore your library on any device, and keep your phone and tablet the same.</span
+        >
       </li>
     </ul>
 

@@ -44,8 +44,8 @@ import { showPaywall } from '../paywall/paywall';
     @defer (on immediate) {
       <app-sign-in-steps>
         <p class="muted">
-          Only sharing, cloud backup and syncing need an account. Apple shares neither your name nor your
-          e-mail address.
+          Only sharing, cloud backup and syncing need an account. Apple shares neither your name nor
+          your e-mail address.
         </p>
       </app-sign-in-steps>
       @if (account.signedIn()) {

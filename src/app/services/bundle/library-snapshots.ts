@@ -19,7 +19,12 @@ export class LibrarySnapshots {
   ): Promise<T> {
     return this.writer.write(
       // A sync's mark on the library is left out, since a new one is no change to back up.
-      ({ songs, gigs }) => ({ library: { songs, gigs }, settings: this.settings.value(), ink: true, missingThere }),
+      ({ songs, gigs }) => ({
+        library: { songs, gigs },
+        settings: this.settings.value(),
+        ink: true,
+        missingThere,
+      }),
       use,
       signal,
     );
