@@ -1,7 +1,7 @@
 import { inject } from '@angular/core';
 import { inkOf, type Sheet } from '../../models/library/sheet';
 import type { Song } from '../../models/library/song';
-import { byLine } from '../../models/merge/lines';
+import { byLine, withMyLines } from '../../models/merge/lines';
 import { merge } from '../../models/merge/merge';
 import { orElse } from '../tasks/best-effort';
 import { InkStore } from './ink-store';
@@ -24,16 +24,17 @@ export class OpenedChart {
 
   /**
    * The typed text with the lines that were changed elsewhere, and the base to save it against. If
-   * both changed the same lines, both come back as they were, and saving reports the conflict.
+   * both changed the same lines, those are as typed and the base stays, so that saving reports the
+   * conflict.
    */
   async merged(base: Song | null, typed: string): Promise<{ base: Song | null; text: string }> {
     const asTyped = { base, text: typed };
     const file = this.stored(base)?.file;
     if (!base?.chart || !file || file === base.chart.file) return asTyped;
     const [opened, stored] = await Promise.all([this.text, this.read(file)]);
-    if (stored === null) return asTyped;
+    if (opened === null || stored === null) return asTyped;
     const { merged, clashes } = merge(byLine, opened, typed, stored);
-    if (clashes.length > 0) return asTyped;
+    if (clashes.length > 0) return { base, text: withMyLines(opened, typed, stored) };
     return { base: { ...base, chart: { ...base.chart, file } }, text: merged };
   }
 
