@@ -13,9 +13,10 @@ function countWhile(holds: (count: number) => boolean): number {
 }
 
 /**
- * Lines that were added or removed beside their like can be read as coming earlier or later, and a
- * comparison takes any reading. Musicians add and remove whole sections, and build a song from the
- * top, so this takes the latest reading that holds whole sections. Lines at the very top stay.
+ * When added or removed lines read the same as the lines next to them, as when a chorus is pasted
+ * under itself, the change fits in several places, and a comparison picks any of them. Musicians add
+ * and remove whole sections, and build a song from the top, so this moves the change to the last place
+ * where it is made of whole sections. A change at the very top stays there.
  */
 export function slideToSections<T extends Passage>(
   before: readonly T[],

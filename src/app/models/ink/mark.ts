@@ -63,8 +63,6 @@ export type Mark = v.InferOutput<typeof MarkSchema>;
 /** All the marks of one sheet. */
 export const InkSchema = v.object({
   marks: v.pipe(v.array(MarkSchema), v.maxLength(MAX_MARKS)),
-  /** These were made after the earlier ones were lost to damage, which a sync must not take for erasing. */
-  partial: v.optional(v.literal(true)),
 });
 export type Ink = v.InferOutput<typeof InkSchema>;
 

@@ -1,5 +1,6 @@
-import { Injectable, signal } from '@angular/core';
+import { inject, Injectable, signal } from '@angular/core';
 import { localDay } from '../../models/library/gig';
+import { Lifecycle } from './lifecycle';
 
 const MINUTE_MS = 60_000;
 
@@ -18,6 +19,6 @@ export class Today {
     };
     everyMinute();
     // Timers stand still while the device sleeps.
-    document.addEventListener('visibilitychange', look);
+    inject(Lifecycle).onWake(look);
   }
 }
