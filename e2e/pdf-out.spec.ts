@@ -81,6 +81,7 @@ test('a page that cannot be copied is named in its place, and the others come ou
     "Torn\nPage 2 is damaged and can't be shown properly.",
     'Torn, blue',
   ]);
+  await expect(app.text('“Torn”: Page 2 is damaged.')).toBeVisible();
 });
 
 test.describe('offline', () => {

@@ -12,6 +12,6 @@ export class PdfFlow {
   async open(subject: PdfSubject): Promise<void> {
     const { PdfForm } = await import('./pdf-form');
     const handed = await this.dialogs.modal<Handed>(PdfForm, 'Save as PDF', { subject }, 'gone');
-    if (handed) await this.notice.show(handed.done, handed.saved);
+    if (handed) await this.notice.show(handed.done, handed.saved, handed.damage);
   }
 }

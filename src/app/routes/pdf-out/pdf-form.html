@@ -7,6 +7,8 @@
     <app-progress-bar label="Writing the file" [done]="job().done()" (cancelled)="job().cancel()" />
   } @else if (failure(); as failure) {
     <p class="notice error" role="alert"><strong>That didn't work.</strong> {{ failure }}</p>
+  } @else if (damage()) {
+    <p class="notice error" role="alert">{{ damage() }}</p>
   }
 
   <div class="content stack" [inert]="attempt.busy()">

@@ -20,7 +20,7 @@ import { PlayerReading } from '../../services/charts/player-reading';
 import { FileHandover, type SavedFile } from '../../services/device/file-handover';
 import { Printing } from '../../services/device/printing';
 import { LibraryStore } from '../../services/library/library-store';
-import { PdfMaker, type SongDraft } from '../../services/pdf-out/pdf-maker';
+import { type MadePdf, PdfMaker, type SongDraft } from '../../services/pdf-out/pdf-maker';
 import { type Job, WatchedJob } from '../../services/tasks/job';
 import { Attempt } from '../parts/attempt';
 import { checkForm } from '../parts/forms/edit-session';
@@ -39,6 +39,7 @@ export type PdfSubject =
 export interface Handed {
   readonly done: string;
   readonly saved: SavedFile | null;
+  readonly damage: string;
 }
 
 async function* asParts(file: Blob): AsyncIterable<BlobPart[]> {
@@ -53,6 +54,9 @@ async function* asParts(file: Blob): AsyncIterable<BlobPart[]> {
     app-progress-bar {
       padding: 12px var(--gutter);
       border-bottom: 1px solid var(--rule);
+    }
+    .notice {
+      white-space: pre-line;
     }
     h2 {
       font-size: 1.5rem;
@@ -73,6 +77,8 @@ export class PdfForm {
   protected readonly dialog = new ModalForm<Handed>(() => false);
   protected readonly attempt = new Attempt();
   protected readonly job = signal(new WatchedJob());
+  /** Names the damaged pages of what was last sent to the printer. */
+  protected readonly damage = signal('');
   protected readonly readings = READINGS;
   protected readonly papers = (Object.keys(PAPERS) as Paper[]).map((value) => ({
     value,
@@ -129,15 +135,17 @@ export class PdfForm {
       const [{ subject }, song] = [this, this.song()];
       if (!song) return;
       const text = await this.maker.chordPro({ ...subject, song }, this.reading());
-      await this.hand('Saved the ChordPro text', 'cho', text);
+      await this.hand('Saved the ChordPro text', 'cho', { file: text, damage: '' });
     });
   }
 
   /** The form stays open, and can be used again without waiting for the print dialog's answer. */
   protected print(): Promise<void> {
     return this.run(async (job) => {
+      const { file, damage } = await this.pdf(job);
+      this.damage.set(damage);
       this.printing
-        .printPdf(this.title(), await this.pdf(job))
+        .printPdf(this.title(), file)
         .catch((error: unknown) => this.attempt.failure.set(messageOf(error)));
     });
   }
@@ -145,12 +153,13 @@ export class PdfForm {
   private async run(work: (job: Job) => Promise<void>): Promise<void> {
     if (!checkForm(this.form)) return;
     await this.attempt.run(() => {
+      this.damage.set('');
       this.job.set(new WatchedJob());
       return work(this.job());
     });
   }
 
-  private pdf(job: Job): Promise<Blob> {
+  private pdf(job: Job): Promise<MadePdf> {
     const { subject } = this;
     const choice = { marks: this.fields().marks, paper: this.paper(), reading: this.reading() };
     if (subject.gig) return this.maker.gig(subject.gig, choice, job);
@@ -158,10 +167,10 @@ export class PdfForm {
     return this.maker.song({ ...subject, song }, this.pages(), choice, job);
   }
 
-  private async hand(done: string, extension: string, file: Blob): Promise<void> {
+  private async hand(done: string, extension: string, { file, damage }: MadePdf): Promise<void> {
     const reading = this.kinds().has('chordpro') ? this.reading() : 'concert';
     const name = fileName(this.title(), reading, extension);
     const handOver = await this.handover.prepare(name, file.type, asParts(file));
-    this.dialog.finish({ done, saved: await handOver() });
+    this.dialog.finish({ done, saved: await handOver(), damage });
   }
 }

@@ -1,15 +1,16 @@
 import { inject, Injectable } from '@angular/core';
 import * as v from 'valibot';
 import { parseJson } from '../../models/format';
-import type { Page } from '../../models/library/page';
+import { isPdfPage, type Page } from '../../models/library/page';
 import type { Song } from '../../models/library/song';
-import { ChecksSchema, pagesToCheck } from '../../models/pages/page-checks';
+import type { Flaw } from '../../models/pages/damage';
+import { ChecksSchema, filePageId, pagesToCheck } from '../../models/pages/page-checks';
 import { CacheFiles } from '../storage/file-store';
 import { noteFailure } from '../tasks/best-effort';
 import { PageChecker } from './page-checker';
 import { PageFlaws } from './page-flaws';
 import { PreparedPages } from './prepared-pages';
-import { BACKGROUND } from './render-queue';
+import { AWAITED, BACKGROUND, type Demand } from './render-queue';
 
 /** Rename it when the app learns to see more kinds of damage, so that all pages are checked again. */
 const PATH = 'page-checks.json';
@@ -38,14 +39,11 @@ export class DamageSearch {
     let [unsaved, savedAt] = [false, performance.now()];
     for (const [id, page] of pages) {
       if (signal.aborted) break;
-      if (this.sound.has(id) || this.damagedThisRun.has(id)) continue;
-      if (unreadableFiles.has(page.file)) continue;
-      // Only a page without a flaw is ever prepared.
-      if (!this.prepared.has(page) && !(await this.draw(page, signal))) {
+      if (this.isChecked(id) || unreadableFiles.has(page.file)) continue;
+      if (!(await this.check(page, { ...BACKGROUND, signal }))) {
         unreadableFiles.add(page.file);
         continue;
       }
-      (this.flaws.isDamaged(page) ? this.damagedThisRun : this.sound).add(id);
       unsaved = true;
       if (this.flaws.isDamaged(page) || performance.now() - savedAt > SAVE_EVERY_MS) {
         await this.save(pages);
@@ -55,13 +53,31 @@ export class DamageSearch {
     if (unsaved) await this.save(pages);
   }
 
+  /** How a page is damaged, if it is. One that the search has not reached is checked now. */
+  async damageOf(page: Page, signal: AbortSignal): Promise<Flaw | undefined> {
+    await this.loaded;
+    if (isPdfPage(page) && !this.isChecked(filePageId(page))) {
+      await this.check(page, { priority: () => AWAITED, signal });
+    }
+    return this.flaws.isDamaged(page) ? this.flaws.of(page) : undefined;
+  }
+
+  private isChecked(id: string): boolean {
+    return this.sound.has(id) || this.damagedThisRun.has(id);
+  }
+
   /** False if that told nothing about the page, as when its file is missing. */
-  private async draw(page: Page, signal: AbortSignal): Promise<boolean> {
-    const flaw = await this.checker
-      .flawOf(page.file, page.number, { ...BACKGROUND, signal })
-      .catch(() => 'unavailable' as const);
-    if (flaw !== 'unavailable') this.flaws.note(page, flaw);
-    return flaw !== 'unavailable';
+  private async check(page: Page, demand: Demand): Promise<boolean> {
+    // Only a page without a flaw is ever prepared.
+    if (!this.prepared.has(page)) {
+      const flaw = await this.checker
+        .flawOf(page.file, page.number, demand)
+        .catch(() => 'unavailable' as const);
+      if (flaw === 'unavailable') return false;
+      this.flaws.note(page, flaw);
+    }
+    (this.flaws.isDamaged(page) ? this.damagedThisRun : this.sound).add(filePageId(page));
+    return true;
   }
 
   /** Pages that have left the library are forgotten. */

@@ -5,6 +5,7 @@ import { newGig } from '../../models/library/gig';
 import { InkStore } from '../library/ink-store';
 import { LibraryStore } from '../library/library-store';
 import { SongFiles } from '../library/song-files';
+import { DamageSearch } from '../pages/damage-search';
 import { DraftMarks } from '../pages/draft-marks';
 import { PdfTools } from '../pages/pdf/pdf-tools';
 import { EntitlementStore } from '../subscription/entitlement-store';
@@ -13,7 +14,7 @@ import { PdfMaker } from './pdf-maker';
 import { textRuns } from './text-runs';
 
 test('a whole gig is refused without a subscription, before anything is read', async () => {
-  const unused = [LibraryStore, SongFiles, InkStore, DraftMarks, PdfTools];
+  const unused = [LibraryStore, SongFiles, InkStore, DraftMarks, PdfTools, DamageSearch];
   const providers = [
     ...[PdfMaker, EntitlementStore],
     ...unused.map((provide) => ({ provide, useValue: null })),

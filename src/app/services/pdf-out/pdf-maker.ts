@@ -10,6 +10,8 @@ import { runningOrder, type SongSlot } from '../../models/library/running-order'
 import { inkOf } from '../../models/library/sheet';
 import type { Song } from '../../models/library/song';
 import { writtenSetlist } from '../../models/library/written-setlist';
+import { damageWarning } from '../../models/pages/damage';
+import { numbersWhere } from '../../models/pages/readiness';
 import { chartDrawings, type MarkedChart } from '../../models/pdf-out/chart-marks';
 import { chartPages, type ChartSong } from '../../models/pdf-out/chart-pages';
 import { chordProText } from '../../models/pdf-out/chordpro-text';
@@ -20,6 +22,7 @@ import { isProblem, Problem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
 import { LibraryStore } from '../library/library-store';
 import { SongFiles } from '../library/song-files';
+import { DamageSearch } from '../pages/damage-search';
 import { DraftMarks } from '../pages/draft-marks';
 import { PdfTools } from '../pages/pdf/pdf-tools';
 import { EntitlementStore } from '../subscription/entitlement-store';
@@ -33,6 +36,12 @@ export interface SongDraft {
   readonly song: ChartSong;
   /** A chart's text, if it has been changed. */
   readonly editedText?: string | null;
+}
+
+export interface MadePdf {
+  readonly file: Blob;
+  /** Names its damaged pages, a line for each song. Empty if it has none. */
+  readonly damage: string;
 }
 
 /** One song of a PDF. */
@@ -65,6 +74,7 @@ export class PdfMaker {
   private readonly inks = inject(InkStore);
   private readonly pageMarks = inject(DraftMarks);
   private readonly tools = inject(PdfTools);
+  private readonly search = inject(DamageSearch);
   private readonly entitlements = inject(EntitlementStore);
 
   /** `pages` are those of a score that are wanted, in their order. */
@@ -73,7 +83,7 @@ export class PdfMaker {
     pages: readonly ShownPage[],
     choice: PdfChoice,
     job: Job,
-  ): Promise<Blob> {
+  ): Promise<MadePdf> {
     const book = await PdfBook.create(draft.song.title, PAPERS[choice.paper]);
     return this.write(book, [{ ...(await this.partOf(draft, choice)), pages }], choice, job);
   }
@@ -84,7 +94,7 @@ export class PdfMaker {
   }
 
   /** The setlist, and then each song in its entry's key. It is for subscribers. */
-  async gig(gig: Gig, choice: PdfChoice, job: Job): Promise<Blob> {
+  async gig(gig: Gig, choice: PdfChoice, job: Job): Promise<MadePdf> {
     await this.entitlements.loaded;
     if (!this.entitlements.unlimited()) {
       throw new Problem('unpaid', 'Saving a whole gig as a PDF needs a subscription.');
@@ -128,20 +138,26 @@ export class PdfMaker {
     const all = parts.flatMap(({ pages }) => pages);
     const sources = new MusicSources(all, book, this.files, this.tools, signal);
     const total = all.length + parts.length;
+    const warnings = new Set<string>();
     let done = 0;
 
     await inSlices(parts, signal, ({ song, pages, chart, bookmark }) =>
       about(song, async () => {
         if (bookmark) book.bookmark(bookmark);
+        const damaged = new Set<ShownPage>();
         await inSlices(pages, signal, async (page) => {
-          const [music, marks] = await Promise.all([
+          const [music, marks, flaw] = await Promise.all([
             sources.of(page),
             choice.marks ? this.pageMarks.of(page) : [],
+            this.search.damageOf(page, signal),
           ]);
-          if (music) await book.addScorePage(music, page, marks);
+          if (!music || flaw) damaged.add(page);
+          if (music && flaw !== 'lost') await book.addScorePage(music, page, marks);
           else await book.addPrint(lostPage(song.title, page.shownNumber, await book.press()));
           job.progress(++done, total);
         });
+        const warning = damageWarning(numbersWhere(pages, (page) => damaged.has(page)));
+        if (warning) warnings.add(`“${song.title}”: ${warning}.`);
         if (chart) {
           const press = await book.press();
           const prints = chartPages(song, chart.chart, press);
@@ -153,6 +169,7 @@ export class PdfMaker {
     );
     const bytes = await book.finish();
     signal.throwIfAborted();
-    return new Blob([bytes], { type: 'application/pdf' });
+    const file = new Blob([bytes], { type: 'application/pdf' });
+    return { file, damage: [...warnings].join('\n') };
   }
 }
