@@ -49,3 +49,11 @@ test('the marks of a cut spread go to two single pages, each once', () => {
     [2, 0.5, 0.1],
   ]);
 });
+
+test('a mark that starts at the gutter goes with the half that it lies on', () => {
+  const old = scoreWith(1, '', { pages: [{ ...newPage('p1', 'old.pdf', 1), gutter: 0.5 }] });
+  const line = { ...strokeAt('line', 0, 0), points: [0.5, 0.1, 0.9, 0.1] };
+  expect(placed(replaced(old, new Map([['p1', [line]]]), edition(2, 0)))).toEqual([
+    [2, 0, 0.1, 0.8, 0.1],
+  ]);
+});

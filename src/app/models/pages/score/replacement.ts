@@ -1,8 +1,7 @@
 // Replace music: a song takes the pages of a new file, and carries over what belonged to the old.
-import { overlap } from '../../geometry';
-import type { Mark } from '../../ink/mark';
-import { markBounds } from '../../ink/bounds';
-import { type Page, type Score, WHOLE_PAGE } from '../../library/page';
+import { boundsOf } from '../../geometry';
+import { type Mark, pointsOf } from '../../ink/mark';
+import type { Page, Score } from '../../library/page';
 import {
   numberedPages,
   pageFinder,
@@ -14,6 +13,7 @@ import {
 import { someOf } from '../../phrases';
 import { pageList } from '../damage';
 import { A4 } from '../page-layout';
+import { turnedPoint } from '../page-rotation';
 import { shownMarks, storedMarks } from './page-marks';
 
 /** Old page n becomes new page n + offset. */
@@ -35,14 +35,15 @@ export function counterpartIn({
   return ({ shownNumber }) => fresh[shownNumber + offset - 1];
 }
 
-/** A stroke across a gutter belongs to the left half, so that it is carried over only once. */
+/** A mark across a gutter belongs to the half that holds its middle, so that it is carried over once. */
 function marksOn(page: ShownPage, marks: MarksByPage): readonly Mark[] {
-  const shown = shownMarks(marks.get(page.id) ?? [], page, A4);
-  if (!page.half) return shown;
-  return shown.filter((mark) => {
-    const bounds = markBounds(mark);
-    return overlap(bounds, WHOLE_PAGE) && (page.half === 'left' || bounds.x > 0);
-  });
+  const stored = marks.get(page.id) ?? [];
+  const isOnPage = (mark: Mark) => {
+    if (page.gutter === undefined) return true;
+    const { x, width } = boundsOf(pointsOf(mark).map((at) => turnedPoint(at, page.rotation)));
+    return page.half === (x + width / 2 > page.gutter ? 'right' : 'left');
+  };
+  return shownMarks(stored.filter(isOnPage), page, A4);
 }
 
 /** Names the marked pages and the bookmarks that have no new page to go to. Empty if none. */
