@@ -16,18 +16,6 @@ section {
   border-top: 3px solid var(--text);
 }
 
-app-stepper input {
-  width: 100%;
-  min-height: 44px;
-  background: none;
-  text-align: center;
-  appearance: textfield;
-}
-
-app-stepper ::-webkit-inner-spin-button {
-  appearance: none;
-}
-
 figure {
   margin: 0;
   padding: 8px 0;

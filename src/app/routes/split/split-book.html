@@ -76,21 +76,7 @@
       <div class="result">
         <div class="stack">
           @if (source() === 'Index') {
-            <app-stepper
-              less="Lower offset"
-              more="Raise offset"
-              caption="Page offset"
-              (stepped)="offset.set(offset() + $event)"
-            >
-              <input
-                #box
-                type="number"
-                aria-label="Page offset"
-                [value]="offset()"
-                (input)="typeOffset(box)"
-                (blur)="box.valueAsNumber = offset()"
-              />
-            </app-stepper>
+            <app-page-offset [(offset)]="offset" />
           }
           @if (preview(); as preview) {
             <figure>

@@ -18,9 +18,9 @@ import { Dialogs } from '../parts/dialogs';
 import { ModalForm } from '../parts/forms/modal-form';
 import { ScreenFrame } from '../parts/screen-frame';
 import { Thumbnail } from '../parts/thumbnail';
-import { Stepper } from '../performance/tools/stepper';
 import { HandSource } from './hand-source';
 import { IndexSource } from './index-source';
+import { PageOffset } from './page-offset';
 import { isTicked, PartList } from './part-list';
 
 const SOURCES = ['Index', 'Bookmarks', 'By hand'] as const;
@@ -29,7 +29,7 @@ const NO_TUNES: TuneList = { tunes: [], unusable: [] };
 /** Split into songs, in a modal over Song edit. It closes with the number of songs it added. */
 @Component({
   selector: 'app-split-book',
-  imports: [HandSource, IndexSource, PartList, ScreenFrame, Stepper, Thumbnail],
+  imports: [HandSource, IndexSource, PageOffset, PartList, ScreenFrame, Thumbnail],
   templateUrl: './split-book.html',
   styleUrl: './split-book.css',
 })
@@ -97,10 +97,6 @@ export class SplitBook {
     const caption = part ? `“${part.title}” starts on page ${number}:` : `Page ${number}:`;
     return page && { page, number, caption };
   });
-
-  protected typeOffset({ valueAsNumber }: HTMLInputElement): void {
-    if (Number.isSafeInteger(valueAsNumber)) this.offset.set(valueAsNumber);
-  }
 
   protected async add(): Promise<void> {
     if (!(this.source() === 'By hand' ? this.hand()?.check() : await this.mayDropTyped())) return;

@@ -21,16 +21,8 @@ figure p {
 
 /* Two steppers do not fit side by side on a phone. */
 @media (max-width: 480px) {
-  app-stepper {
+  app-stepper,
+  app-page-offset {
     grid-column: span 2;
   }
-}
-
-input {
-  width: 100%;
-  min-height: 44px;
-  padding: 0;
-  background: none;
-  text-align: center;
-  appearance: textfield;
 }

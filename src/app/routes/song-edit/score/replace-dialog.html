@@ -34,21 +34,7 @@
         >
           {{ page.shownNumber }}
         </app-stepper>
-        <app-stepper
-          less="Lower offset"
-          more="Raise offset"
-          caption="Page offset"
-          (stepped)="offset.set(offset() + $event)"
-        >
-          <input
-            #field
-            type="number"
-            aria-label="Page offset"
-            [value]="offset()"
-            (input)="typeOffset(field)"
-            (blur)="field.valueAsNumber = offset()"
-          />
-        </app-stepper>
+        <app-page-offset [(offset)]="offset" />
       </div>
       @if (loss()) {
         <p class="notice error" role="status">{{ loss() }}</p>

@@ -14,11 +14,12 @@ import { ModalForm } from '../../parts/forms/modal-form';
 import { ScreenFrame } from '../../parts/screen-frame';
 import { Thumbnail } from '../../parts/thumbnail';
 import { Stepper } from '../../performance/tools/stepper';
+import { PageOffset } from '../../split/page-offset';
 
 /** Shows an old page beside the new one that takes its marks, until the offset is right. */
 @Component({
   selector: 'app-replace-dialog',
-  imports: [ScreenFrame, Stepper, Thumbnail],
+  imports: [PageOffset, ScreenFrame, Stepper, Thumbnail],
   templateUrl: './replace-dialog.html',
   styleUrl: './replace-dialog.css',
 })
@@ -59,10 +60,6 @@ export class ReplaceDialog {
 
   protected step(by: number): void {
     this.place.update((place) => clamp(place + by, 0, this.oldPages().length - 1));
-  }
-
-  protected typeOffset({ valueAsNumber }: HTMLInputElement): void {
-    if (Number.isInteger(valueAsNumber)) this.offset.set(valueAsNumber);
   }
 
   protected rotate(): void {
