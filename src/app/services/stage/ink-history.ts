@@ -2,6 +2,7 @@ import { computed, inject, Injectable, signal, type WritableSignal } from '@angu
 import type { Mark } from '../../models/ink/mark';
 import type { SlotPosition } from '../../models/stage/evening';
 import type { InkSheet } from '../library/ink-sheet';
+import { LibraryStore } from '../library/library-store';
 import { Playhead } from './playhead';
 
 export interface SheetEdit {
@@ -15,6 +16,9 @@ interface Step {
   readonly at: SlotPosition;
   readonly changes: readonly SheetEdit[];
   readonly series?: object;
+  readonly songId: string;
+  /** The file of a chart's text. Its marks' anchors hold only for that version. */
+  readonly text?: string;
 }
 
 function apply(changes: readonly SheetEdit[]): void {
@@ -28,11 +32,12 @@ function apply(changes: readonly SheetEdit[]): void {
 @Injectable()
 export class InkHistory {
   private readonly playhead = inject(Playhead);
+  private readonly songs = inject(LibraryStore).songsById;
   private readonly done = signal<readonly Step[]>([]);
   private readonly undone = signal<readonly Step[]>([]);
 
-  readonly canUndo = computed(() => this.done().length > 0);
-  readonly canRedo = computed(() => this.undone().length > 0);
+  readonly canUndo = computed(() => this.done().some((step) => this.holds(step)));
+  readonly canRedo = computed(() => this.undone().some((step) => this.holds(step)));
   /** How many times Undo or Redo has been used. */
   readonly reversals = signal(0);
 
@@ -42,7 +47,10 @@ export class InkHistory {
     apply(changes);
     const last = this.done().at(-1);
     const earlier = series && last?.series === series ? last.changes : undefined;
+    const songId = this.playhead.song()?.id ?? '';
     const step = {
+      songId,
+      text: this.textOf(songId),
       at: this.playhead.slotPosition(),
       changes: changes.map((c, i) => ({ ...c, removed: earlier?.[i]?.removed ?? c.removed })),
       series,
@@ -59,17 +67,26 @@ export class InkHistory {
     this.reverseLast(this.undone, this.done);
   }
 
+  private textOf(songId: string): string | undefined {
+    return this.songs().get(songId)?.chart?.file;
+  }
+
+  /** False once the chart has been edited, when its old marks could come back on other words. */
+  private holds({ songId, text }: Step): boolean {
+    return this.textOf(songId) === text;
+  }
+
   /** It turns to the place, so that no mark comes or goes unseen. */
   private reverseLast(
     from: WritableSignal<readonly Step[]>,
     to: WritableSignal<readonly Step[]>,
   ): void {
-    const step = from().at(-1);
+    const step = from().findLast((step) => this.holds(step));
     if (!step) return;
     const changes = step.changes.map((c) => ({ ...c, added: c.removed, removed: c.added }));
     apply(changes);
     this.reversals.update((count) => count + 1);
-    from.update((steps) => steps.slice(0, -1));
+    from.update((steps) => steps.filter((other) => other !== step));
     to.update((steps) => [...steps, { ...step, changes }]);
     this.playhead.returnTo(step.at);
   }
