@@ -101,6 +101,9 @@ export class SongEdit {
       !sameValue(this.score(), scoreOf(this.base ?? BLANK)) ||
       !!this.scoreEditor()?.wrong(),
   );
+  /** For a dialog that saves the form as a part of its own work, and shows any failure itself. */
+  private readonly storeFromDialog = () =>
+    this.session.store((overwrite) => this.storeForm(overwrite));
 
   constructor() {
     if (!this.base && !this.draft) this.navigation.replace('/');
@@ -139,7 +142,7 @@ export class SongEdit {
   protected async split(): Promise<void> {
     if (!this.valid()) return;
     const { SplitBook } = await import('../split/split-book');
-    const props = { pages: numberedPages(this.score()), storeBook: () => this.storeForm(false) };
+    const props = { pages: numberedPages(this.score()), storeBook: this.storeFromDialog };
     const added = await this.dialogs.modal<number>(SplitBook, 'Split into songs', props);
     if (!added) return;
     this.navigation.showAllSongs();
@@ -149,8 +152,7 @@ export class SongEdit {
   }
 
   protected async replaceMusic(): Promise<void> {
-    const storeSong = () => this.storeForm(false);
-    if (this.valid() && (await this.replacing.run(this.id, this.score(), storeSong))) {
+    if (this.valid() && (await this.replacing.run(this.id, this.score(), this.storeFromDialog))) {
       this.session.finish('songs', this.id);
     }
   }

@@ -1,9 +1,12 @@
 import { DestroyRef, inject } from '@angular/core';
 import type { FieldTree } from '@angular/forms/signals';
+import { isProblem } from '../../../models/problem';
 import { ParkedDraft } from '../../../services/import/parked-draft';
 import { Attempt } from '../attempt';
 import { Dialogs, type Question } from '../dialogs';
 import { Navigation } from '../navigation';
+
+type Change = (overwrite: boolean) => Promise<void>;
 
 /** Shows the form's errors, with the focus on the first, and says whether there are none. */
 export function checkForm<T>(form: FieldTree<T>): boolean {
@@ -18,6 +21,7 @@ export class EditSession {
   private readonly navigation = inject(Navigation);
   private readonly saving = new Attempt();
   private finished = false;
+  private metConflict = false;
 
   readonly busy = this.saving.busy;
   readonly problem = this.saving.problem;
@@ -35,10 +39,18 @@ export class EditSession {
   }
 
   /** Runs a change, and says whether it was stored. The form stays as it is either way. */
-  async attempt(change: (overwrite: boolean) => Promise<void>): Promise<boolean> {
-    // Saving again after being told of a conflict keeps the form's version.
-    const overwrite = this.problem()?.kind === 'conflict';
-    return !this.finished && (await this.saving.succeeds(() => change(overwrite)));
+  async attempt(change: Change): Promise<boolean> {
+    return !this.finished && (await this.saving.succeeds(() => this.store(change)));
+  }
+
+  /** Runs a change, and throws if it fails. One that follows a conflict keeps the form's version. */
+  async store(change: Change): Promise<void> {
+    const overwrite = this.metConflict;
+    this.metConflict = false;
+    await change(overwrite).catch((error: unknown) => {
+      this.metConflict = isProblem(error, 'conflict');
+      throw error;
+    });
   }
 
   async delete(question: Question, change: () => Promise<void>): Promise<void> {
