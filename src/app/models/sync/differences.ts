@@ -42,7 +42,9 @@ export function isOpen(library: Library, difference: Difference): boolean {
 }
 
 /** As `withTheirs`, but unchecked, so only for showing. */
-export function withValueOf(library: Library, { of, path, theirs }: Difference): Library {
+export function withValueOf(library: Library, difference: Difference): Library {
+  if (isSecondVersion(difference)) return library;
+  const { of, path, theirs } = difference;
   return withValue(library, [of, ...path], theirs) as Library;
 }
 

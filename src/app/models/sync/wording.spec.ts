@@ -29,6 +29,13 @@ describe('joining', () => {
     expect(text).not.toMatch(/\b0 |differs/);
   });
 
+  it('counts a second version as a difference, and not as a song that comes or goes', () => {
+    const both = library(['A']);
+    const differences = [{ of: 'songs', path: ['B'] }];
+    const plan = { library: library(['A', 'B']), formerIds: new Map(), differences };
+    expect(describeJoining(both, both, plan)).toMatch(/^No new songs.*\n\nThe same music/);
+  });
+
   it('warns that the values of an old backup would be used everywhere', () => {
     const both = library(['A']);
     const differences = [{ of: 'songs', path: ['A', 'tempoBpm'], theirs: 96 }];
@@ -56,6 +63,11 @@ describe('a difference', () => {
       { of: path.startsWith('g ') ? 'gigs' : 'songs', path: path.split(' '), theirs },
     );
     expect(`${name}, ${field}: ${here} / ${there}`).toBe(words);
+  });
+
+  it('that is a second version of a song has its title', () => {
+    const difference = { of: 'songs', path: ['Reel'] };
+    expect(describeDifference({ songs: [reel], gigs: [] }, difference).name).toBe('Reel');
   });
 });
 

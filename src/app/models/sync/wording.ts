@@ -1,6 +1,6 @@
 import type { Library } from '../library/library';
 import { countOf, someOf } from '../phrases';
-import type { Difference } from './differences';
+import { type Difference, isSecondVersion } from './differences';
 
 function onlyIn({ songs, gigs }: Library, other: Library): Library {
   const ids = new Set([...other.songs, ...other.gigs].map(({ id }) => id));
@@ -32,8 +32,10 @@ interface Joining {
 export function describeJoining(
   before: Library,
   theirs: Library,
-  { library, formerIds, differences }: Joining,
+  { library: merged, formerIds, differences }: Joining,
 ): string {
+  const seconds = new Set(differences.filter(isSecondVersion).map(({ path }) => path[0]));
+  const library = { ...merged, songs: merged.songs.filter(({ id }) => !seconds.has(id)) };
   const own = onlyIn(library, theirs);
   const copied = some(own.songs.length, own.gigs.length);
   const titles = onlyIn(library, before).songs.flatMap(({ id, title }) =>
