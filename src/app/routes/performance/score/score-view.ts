@@ -42,7 +42,17 @@ import { playedPages } from '../../../models/library/page-order';
       content: '';
       will-change: transform;
     }
+    /* Trimmed pages have no margins, so without it their staves would seem to run across both. */
+    :host(.abreast)::after {
+      position: absolute;
+      inset: 0 calc(50% - 1px);
+      background: var(--ground);
+      content: '';
+      pointer-events: none;
+      will-change: transform;
+    }
   `,
+  host: { '[class.abreast]': 'abreast()' },
 })
 export class ScoreView implements InkSurface {
   private readonly pageViews = viewChildren(PageView);
@@ -87,6 +97,10 @@ export class ScoreView implements InkSurface {
       pan: (page) => this.panOf(page),
     });
   });
+
+  protected readonly abreast = computed(() =>
+    this.pages().some(({ shown, area }) => shown && isAbreast(area)),
+  );
 
   /** Each page keeps its view, and one that enters takes over from one that left. */
   protected readonly lanes = linkedSignal<StagePage[], Lane<StagePage>[]>({
