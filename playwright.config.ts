@@ -9,7 +9,7 @@ process.env.SETLIST_DATA = 'node_modules/.cache/test-data';
 export default defineConfig({
   testDir: 'e2e',
   fullyParallel: true,
-  workers: 2,
+  workers: '75%',
   timeout: 90_000,
   expect: { timeout: 15_000 },
   reporter: 'list',
