@@ -73,6 +73,29 @@ test('joining makes the same music one song, with the marks of both', async () =
   expect(phone.store.gigs().map(({ setlist }) => setlist.length)).toEqual([2]);
 });
 
+test('a device that joins with an old copy takes nothing back on the others, and loses nothing', async () => {
+  const { phone, account } = await twoDevices();
+  await phone.edit('Étude', { tempoBpm: 60 });
+  await phone.sync();
+  const restored = await copyOf(phone);
+  await restored.use();
+  await restored.syncing.leave();
+  await restored.mark('Ferry', 'own', 1);
+  await phone.edit('Étude', { tempoBpm: 96 });
+  await phone.retype('Ferry', (text) => text.replace('water', 'river'));
+  await phone.sync();
+
+  await level(restored, phone);
+  expect(phone.song('Étude').tempoBpm).toBe(96);
+  expect(await phone.text('Ferry')).toContain('river');
+  expect(await phone.text('Ferry (other version)')).toContain('water');
+  expect(ids(await phone.marks('Ferry (other version)'))).toEqual(['own']);
+  await restored.sync();
+  const tempo = restored.syncing.differences().find(({ path }) => path[1] === 'tempoBpm');
+  await restored.syncing.settle(account.userId, tempo, true);
+  expect(restored.song('Étude').tempoBpm).toBe(60);
+});
+
 test("a device that 0.2.0 restored from another's backup joins with each page once", async () => {
   const { phone, account } = await twoDevices();
   await phone.addScore('Rondo');

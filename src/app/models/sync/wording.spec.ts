@@ -36,11 +36,11 @@ describe('joining', () => {
     expect(describeJoining(both, both, plan)).toMatch(/^No new songs.*\n\nThe same music/);
   });
 
-  it('warns that the values of an old backup would be used everywhere', () => {
+  it('says whose version is used where the devices differ', () => {
     const both = library(['A']);
     const differences = [{ of: 'songs', path: ['A', 'tempoBpm'], theirs: 96 }];
     const text = describeJoining(both, both, { library: both, formerIds: new Map(), differences });
-    expect(text).toContain('in 1 place. Its version will be used on all of them');
+    expect(text).toContain('in 1 place. Their version will be used here too');
   });
 });
 

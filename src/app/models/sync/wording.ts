@@ -55,7 +55,7 @@ export function describeJoining(
           copied && `${copied} from here will be copied to your other devices.`,
           before.songs.length > 0 && 'The same music on both becomes one song.',
           differences.length > 0 &&
-            `This device differs from the others in ${countOf(differences.length, 'place')}. Its version will be used on all of them, and theirs kept for you to choose. If theirs is newer, cancel, and first restore a fresh backup of theirs here.`,
+            `This device differs from the others in ${countOf(differences.length, 'place')}. Their version will be used here too, and Settings will list this device's for you to choose.`,
         ];
   return [
     ...paragraphs.filter(Boolean),

@@ -20,7 +20,7 @@ const SHOWN = 20;
         <li class="stack">
           @if (row.secondVersion) {
             <p>
-              <strong>{{ row.name }}</strong> is from another device. Both changed the same part of
+              <strong>{{ row.name }}</strong> was added. Two devices differed in the same part of
               the music, so both versions were kept. Delete the one that you do not want.
             </p>
             <div class="button-row">
@@ -29,7 +29,7 @@ const SHOWN = 20;
           } @else {
             <p>
               <strong>{{ row.name }}</strong>, {{ row.field }}<br />Now: {{ row.here }}<br />The
-              other device had: {{ row.there }}
+              other version had: {{ row.there }}
             </p>
             <div class="button-row">
               <button class="button" (click)="settle(row.difference, false)">Keep this</button>

@@ -13,11 +13,12 @@ import {
   inParts,
   joined,
   keyOf,
+  partsOf,
   type Sizes,
-  type Version,
 } from '../../models/sync/shared-library';
 import { inSlices } from '../tasks/slices';
-import { marksIn, type Snapshot } from './snapshots';
+import type { Position } from './positions';
+import { marksIn } from './snapshots';
 import { Versions } from './versions';
 
 /** A merged library as devices share it, before anything of it is installed. */
@@ -43,11 +44,15 @@ export class LibraryMerger {
 
   /** With `keepAll`, songs that were deleted elsewhere stay, and so return to the other devices. */
   async plan(
-    base: Version | null,
-    snapshot: Snapshot,
-    theirs: readonly Version['parts'][number][],
+    at: Position,
     { signal, keepAll = false }: { signal: AbortSignal; keepAll?: boolean },
   ): Promise<Plan> {
+    const { common: base, snapshot } = at;
+    const theirs = partsOf(at.theirs);
+    // A device that joins may hold an old backup. Where it differs, the others' version stays.
+    const joining = at.base.key === null;
+    const sides = <T>(here: T, there: T) =>
+      joining ? { mine: there, theirs: here } : { mine: here, theirs: there };
     const sizes = Object.assign({}, ...theirs.map((part) => part.sizes), snapshot.sizes) as Sizes;
     const { library: mine, formerIds } = base
       ? { library: snapshot.shared, formerIds: new Map<string, string>() }
@@ -61,8 +66,7 @@ export class LibraryMerger {
     const parts = await inSlices(inParts(mine), signal, async ({ songs }, index) => {
       const versions = {
         base: base?.parts[index]?.songs ?? null,
-        mine: songs,
-        theirs: theirs[index]?.songs ?? [],
+        ...sides(songs, theirs[index]?.songs ?? []),
       };
       for (const { base, mine, theirs } of sheetsToRead(versions)) {
         if (base) await this.read(base, contents, signal);
@@ -78,7 +82,7 @@ export class LibraryMerger {
     };
     const merged = parts.flatMap(({ songs }) => songs);
     const { library, clashes } = withMergedGigs(
-      { base: base && joined(base.parts), mine, theirs: joined(theirs) },
+      { base: base && joined(base.parts), ...sides(mine, joined(theirs)) },
       keepAll ? [...merged, ...missingFrom(merged)] : merged,
     );
     const differences = [

@@ -55,10 +55,9 @@ export class Sync {
     { signal }: Job,
   ): Promise<{ before: Library; theirs: Library; plan: Plan }> {
     return this.alone(signal, async () => {
-      const { common, snapshot, theirs } = await this.look(userId, signal);
-      const parts = partsOf(theirs);
-      const plan = await this.merger.plan(common, snapshot, parts, { signal });
-      return { before: snapshot.shared, theirs: joined(parts), plan };
+      const at = await this.look(userId, signal);
+      const plan = await this.merger.plan(at, { signal });
+      return { before: at.snapshot.shared, theirs: joined(partsOf(at.theirs)), plan };
     });
   }
 
@@ -139,9 +138,8 @@ export class Sync {
   /** Null if the musician has to be asked first. */
   private async pull(at: Position, job: Job, removal?: Removal): Promise<Position | null> {
     const { signal } = job;
-    const { common, snapshot, theirs } = at;
-    const planned = (keepAll: boolean) =>
-      this.merger.plan(common, snapshot, partsOf(theirs), { signal, keepAll });
+    const { snapshot, theirs } = at;
+    const planned = (keepAll: boolean) => this.merger.plan(at, { signal, keepAll });
     let plan = await planned(false);
     this.note({ awaitedGigs: touchedGigs(snapshot.shared, plan.library) });
     if (plan.removed.length > REMOVED_UNASKED) {
