@@ -4,7 +4,14 @@ import { isProblem, Problem } from '../../models/problem';
 import { copyPaths } from '../../models/library/stored-paths';
 import type { Files } from './disk';
 import type { DataFiles } from './file-store';
-import { type Header, makeCopy, readCopy, readHeader, type StoredCopy, toBlob } from './stored-copy';
+import {
+  type Header,
+  makeCopy,
+  readCopy,
+  readHeader,
+  type StoredCopy,
+  toBlob,
+} from './stored-copy';
 
 type Side = 0 | 1;
 
