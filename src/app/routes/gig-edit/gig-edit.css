@@ -25,3 +25,8 @@ aside {
 app-undo-notice {
   --under-notice: var(--ion-safe-area-bottom, 0px);
 }
+
+/* Buttons with and without an icon have different baselines. */
+.section-head.button-row {
+  align-items: stretch;
+}
