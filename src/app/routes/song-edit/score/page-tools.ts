@@ -76,8 +76,7 @@ export class PageTools {
   protected readonly isCut = computed(() => this.score().pages.some(({ gutter }) => gutter));
 
   protected async trim(): Promise<void> {
-    const { pages } = this.score();
-    const trim = await this.surveying('Finding the margins…', (job) =>
+    const trim = await this.surveying('Finding the margins…', (pages, job) =>
       this.survey.trim(pages, job),
     );
     if (trim) this.setTrim(trim);
@@ -97,13 +96,13 @@ export class PageTools {
   }
 
   protected async cut(): Promise<void> {
-    const { pages } = this.score();
-    const find = (job: Job) => this.survey.gutters(pages, job);
-    const gutters = await this.surveying('Finding the gutters…', find);
+    const gutters = await this.surveying('Finding the gutters…', (pages, job) =>
+      this.survey.gutters(pages, job),
+    );
     if (!gutters) return;
     if (gutters.size === 0) return this.dialogs.tell('No page looks like two', NO_GUTTER);
     this.score.update((score) => withGutters(score, gutters));
-    const whole = pages.length - gutters.size;
+    const whole = this.score().pages.length - gutters.size;
     if (whole > 0) await this.dialogs.tell(`${countOf(whole, 'page')} stayed whole`, NO_GUTTER);
   }
 
@@ -111,13 +110,18 @@ export class PageTools {
     this.score.update((score) => withGutters(score, new Map()));
   }
 
-  /** Undefined if it is cancelled or fails. */
+  /**
+   * Undefined if it is cancelled or fails. It starts again if the pages change meanwhile, because
+   * what was found for other pages could hide music.
+   */
   private async surveying<T>(
     label: string,
-    work: (job: Job) => Promise<T>,
+    work: (pages: Score['pages'], job: Job) => Promise<T>,
   ): Promise<T | undefined> {
     try {
-      return await this.progress.run(label, work);
+      const { pages } = this.score();
+      const found = await this.progress.run(label, (job) => work(pages, job));
+      return pages === this.score().pages ? found : await this.surveying(label, work);
     } catch (error) {
       if (!isProblem(error, 'cancelled')) {
         await this.dialogs.tell("Couldn't read the pages", messageOf(error));
