@@ -17,16 +17,18 @@ import { Phone } from './support/phone.ts';
 import { file, pdf } from './support/scores.ts';
 import { expect, test } from './support/test.ts';
 
-/** From Settings. */
-async function exported({ app, phone }) {
+/** From Settings. Android's notice is a dialog, which is answered. */
+async function exported({ app, phone }, notice = /^Exported/) {
   if (phone.platform === 'web') {
     const [download] = await Promise.all([
       app.page.waitForEvent('download'),
       app.button('Export library').click(),
     ]);
+    await expect(app.text(notice).last()).toBeVisible();
     return file(download.suggestedFilename(), await readFile(await download.path()));
   }
   await app.button('Export library').click();
+  await expect(app.text(notice).last()).toBeVisible();
   if (phone.platform === 'android') await app.answer('Done');
   await expect.poll(() => phone.given).toBeTruthy();
   return file(phone.given.name, phone.given.buffer);
@@ -56,9 +58,8 @@ for (const [platform, other] of [
       await buildMarkedGig({ app, phone });
       await app.button('Settings').click();
       await app.page.getByRole('radio', { name: 'Flats' }).check();
-      const zip = await exported({ app, phone });
+      const zip = await exported({ app, phone }, 'Exported 2 songs and 1 gig');
       expect(zip.name).toMatch(/^setlist-library-[\d-]+\.zip$/);
-      await expect(app.text('Exported 2 songs and 1 gig')).toBeVisible();
 
       await using fresh = await freshInstall(browser, other);
       await chooseWith(fresh, 'Import library', zip);
