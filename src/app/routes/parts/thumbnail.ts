@@ -63,6 +63,8 @@ export class Thumbnail {
   readonly number = input.required<number>();
   /** The most room that it is given, in CSS pixels. */
   readonly box = input<Size>({ width: 170, height: 200 });
+  /** It keeps what it shows, and draws nothing more. */
+  readonly paused = input(false);
 
   /** The proportions of the picture, once it is drawn. */
   readonly shape = signal(A4);
@@ -77,6 +79,7 @@ export class Thumbnail {
 
   constructor() {
     effect((onCleanup) => {
+      if (this.paused()) return;
       const [id, box, stop] = [this.id(), this.pixels(), new AbortController()];
       onCleanup(() => stop.abort());
       // PageImages records a failure as the page's flaw.

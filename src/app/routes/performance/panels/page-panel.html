@@ -60,7 +60,12 @@
         [attr.aria-current]="tile.index === playhead.position().page ? 'page' : null"
         (click)="jump(tile.index)"
       >
-        <app-thumbnail aria-hidden="true" [page]="tile.page" [number]="tile.page.shownNumber" />
+        <app-thumbnail
+          aria-hidden="true"
+          [page]="tile.page"
+          [number]="tile.page.shownNumber"
+          [paused]="!!typedPage()"
+        />
         <b>{{ tile.page.shownNumber }}</b>
       </button>
     }

@@ -53,6 +53,11 @@ export class PagePanel {
     const song = this.playhead.song();
     return song ? placeOfNumber(song, this.typed()) : '';
   });
+  /** Tiles wait while there is one, because drawing them would hold up the jump to it. */
+  protected readonly typedPage = computed(() => {
+    const place = this.destination();
+    return typeof place === 'number' ? this.pages()[place] : undefined;
+  });
   /** Why the typed number leads nowhere. */
   protected readonly refusal = signal('');
   /** The head asks for a new bookmark's name in place of a page number. */
@@ -70,8 +75,7 @@ export class PagePanel {
     effect(() => this.nameField()?.nativeElement.focus());
     // The page is drawn while the finger moves from the last digit to Go.
     effect((onCleanup) => {
-      const place = this.destination();
-      const page = typeof place === 'number' && this.pages()[place];
+      const page = this.typedPage();
       if (!page) return;
       const stop = new AbortController();
       onCleanup(() => stop.abort());
