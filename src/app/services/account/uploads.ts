@@ -2,7 +2,7 @@ import { inject, Injectable, signal } from '@angular/core';
 import pLimit from 'p-limit';
 import { KeysBodySchema } from '../../models/api/files';
 import { cancelled, Problem } from '../../models/problem';
-import { withScreenOn } from '../device/screen-awake';
+import { asTransfer } from '../device/transfers';
 import { Api, type RequestOptions } from './api';
 
 const AT_ONCE = 4;
@@ -66,7 +66,7 @@ export class Uploads {
       (file.size > LARGE_BYTES ? large : small)(() =>
         send(file).catch((error: unknown) => failure.abort(error)),
       );
-    if (missing.length > 0) await withScreenOn(() => Promise.all(missing.map(sendInTurn)));
+    if (missing.length > 0) await asTransfer(() => Promise.all(missing.map(sendInTurn)));
     if (sent > 0) this.rounds.update((rounds) => rounds + 1);
     failure.signal.throwIfAborted();
   }

@@ -12,7 +12,7 @@ import { Downloads } from '../account/downloads';
 import { Uploads } from '../account/uploads';
 import type { Bundle } from '../bundle/bundle';
 import { spoiltFile, type WrittenBundle } from '../bundle/bundle-writer';
-import { withScreenOn } from '../device/screen-awake';
+import { asTransfer } from '../device/transfers';
 import type { Job } from '../tasks/job';
 import { gunzipped, gzipped } from './gzip';
 
@@ -52,7 +52,7 @@ export class CloudBundles {
 
   /** Fetches the manifest. Each file is fetched when it is read. */
   open(manifestKey: string, signal: AbortSignal): Promise<Bundle> {
-    return withScreenOn(async () => {
+    return asTransfer(async () => {
       const root = readRoot(await this.text(manifestKey, signal));
       return {
         manifest: manifestFrom(root, await this.text(root.catalogue, signal)),

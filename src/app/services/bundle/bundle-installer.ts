@@ -7,7 +7,7 @@ import { type Library, LibrarySchema } from '../../models/library/library';
 import { filesOf } from '../../models/library/song';
 import { filePath, inkPaths } from '../../models/library/stored-paths';
 import { asProblem } from '../../models/problem';
-import { withScreenOn } from '../device/screen-awake';
+import { asTransfer } from '../device/transfers';
 import { Digests } from '../library/digests';
 import { InkStore } from '../library/ink-store';
 import { type Change, type ChangeKind, LibraryFile } from '../library/library-file';
@@ -90,7 +90,7 @@ export class BundleInstaller {
     };
     let resumeLater = false;
     try {
-      await withScreenOn(() => this.pending.holding(stageAndCommit));
+      await asTransfer(() => this.pending.holding(stageAndCommit));
     } catch (error) {
       const problem = asProblem(error, 'storage', WRITE_FAILED);
       // A full device needs the room more than the next attempt needs the files.

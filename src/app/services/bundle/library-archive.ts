@@ -1,7 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import { localDay } from '../../models/library/gig';
 import { FileHandover } from '../device/file-handover';
-import { withScreenOn } from '../device/screen-awake';
+import { asTransfer } from '../device/transfers';
 import type { Job } from '../tasks/job';
 import { archiveParts } from './archive-writer';
 import type { Bundle } from './bundle';
@@ -25,7 +25,7 @@ export class LibraryArchive {
       fingerprint: await bundle.fingerprint(),
       handOver: await this.files.prepare(name, 'application/zip', archiveParts(bundle, job)),
     });
-    return withScreenOn(() => this.snapshots.take(make, job.signal));
+    return asTransfer(() => this.snapshots.take(make, job.signal));
   }
 
   /** Replaces the library, and gives the new one's fingerprint. */

@@ -20,9 +20,3 @@ export function holdScreenOn(): () => void {
     }
   };
 }
-
-/** For transfers: a phone suspends the app soon after its screen goes off. */
-export function withScreenOn<T>(work: () => Promise<T>): Promise<T> {
-  const release = holdScreenOn();
-  return work().finally(release);
-}

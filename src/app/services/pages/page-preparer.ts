@@ -5,6 +5,7 @@ import type { PagePicture } from '../../models/library/page';
 import { filePath } from '../../models/library/stored-paths';
 import { chartsToCheck, pagesToPrepare } from '../../models/pages/preparation';
 import { StageScreen } from '../device/stage-screen';
+import { transferring } from '../device/transfers';
 import { LibraryStore } from '../library/library-store';
 import { DataFiles } from '../storage/file-store';
 import { CACHE_BYTES, PageCache, STAND_BACK_MS } from '../storage/page-cache';
@@ -21,7 +22,7 @@ const BUDGET_BYTES = CACHE_BYTES * 0.8;
 
 /**
  * Fills the page cache in the background, and starts over whenever the plan changes. Off stage it
- * goes on to check the rest of the library for damage.
+ * goes on to check the rest of the library for damage, unless that would slow a transfer.
  */
 @Injectable({ providedIn: 'root' })
 export class PagePreparer {
@@ -34,7 +35,6 @@ export class PagePreparer {
   private readonly stage = inject(StageScreen);
   private readonly search = inject(DamageSearch);
   private readonly crowded = signal(false);
-  private readonly pauses = signal(0);
   private run = new AbortController();
 
   /** The last pass ran out of room before it reached the end of its plan. */
@@ -48,28 +48,25 @@ export class PagePreparer {
       if (this.stage.performing()) {
         const plan = this.stagePlan();
         this.start((stop) => this.prepareAll(plan(), stop));
-      } else if (this.pauses() > 0) {
-        this.run.abort();
       } else if (this.store.status() === 'ready') {
         const library = this.store.library();
-        this.start((stop) => this.prepareLibrary(library, stop));
+        const searched = transferring() ? [] : library.songs;
+        this.start((stop) => this.prepareLibrary(library, searched, stop));
       }
     });
   }
 
-  /** For work that changes the library many times, such as a large import. The stage is not paused. */
-  pausedDuring<T>(work: () => Promise<T>): Promise<T> {
-    this.pauses.update((count) => count + 1);
-    return work().finally(() => this.pauses.update((count) => count - 1));
-  }
-
-  private async prepareLibrary(library: Library, stop: AbortSignal): Promise<boolean> {
+  private async prepareLibrary(
+    library: Library,
+    searched: Library['songs'],
+    stop: AbortSignal,
+  ): Promise<boolean> {
     const files = library.songs.flatMap(({ pages }) => pages.map(({ file }) => file));
     await this.prepared.keepOnly(new Set(files));
     const today = localDay(new Date());
     await this.checkCharts(chartsToCheck(library, today));
     const finished = await this.prepareAll(pagesToPrepare(library, today), stop);
-    await this.search.run(library.songs, stop);
+    await this.search.run(searched, stop);
     return finished;
   }
 
