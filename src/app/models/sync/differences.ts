@@ -41,7 +41,7 @@ export function isOpen(library: Library, difference: Difference): boolean {
   return !!holder && JSON.stringify(valueAt(library[of], path)) !== JSON.stringify(theirs);
 }
 
-/** As `withTheirs`, but unchecked, so only for showing. */
+/** As `withTheirs`, but unchecked, so it is not to be stored. */
 export function withValueOf(library: Library, difference: Difference): Library {
   if (isSecondVersion(difference)) return library;
   const { of, path, theirs } = difference;
@@ -51,9 +51,9 @@ export function withValueOf(library: Library, difference: Difference): Library {
 /** The library with the other device's value in place of this one's. */
 export function withTheirs(library: Library, difference: Difference): Library {
   if (!isOpen(library, difference) || isSecondVersion(difference)) return library;
-  const { of, path, theirs } = difference;
-  const [id = '', ...inside] = path;
-  const record = withValue(child(library[of], id), inside, theirs);
+  const { of, path } = difference;
+  const [id = ''] = path;
+  const record = child(withValueOf(library, difference)[of], id);
   const checked = v.parse(of === 'songs' ? SongSchema : GigSchema, record);
   return withValue(library, [of, id], checked) as Library;
 }
