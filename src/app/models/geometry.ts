@@ -61,6 +61,10 @@ export function boundsOf(points: readonly Point[], margin = 0): Rect {
   };
 }
 
+export function distance(a: Point, b: Point): number {
+  return Math.hypot(b.x - a.x, b.y - a.y);
+}
+
 export function contains(rect: Rect, point: Point): boolean {
   return overlap(rect, { x: point.x, y: point.y, width: 0, height: 0 });
 }

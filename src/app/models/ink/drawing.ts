@@ -1,5 +1,5 @@
 // Any mark as vectors. A canvas, a chart's SVG and a PDF all paint from this, so they agree.
-import type { Point, Size } from '../geometry';
+import { distance, type Point, type Size } from '../geometry';
 import { coversPrint, INK_COLOURS, type Inks, type Paint, paintOf } from './colours';
 import { rounded } from './frame';
 import { type Mark, pointsOf } from './mark';
@@ -64,7 +64,7 @@ export function drawingOf(mark: Mark, size: Size, inks: Inks = INK_COLOURS): Dra
   const [left = { x: 0, y: 0 }, right = left] = points;
   const angle = Math.atan2(right.y - left.y, right.x - left.x);
   if (mark.kind === 'text') {
-    const length = Math.hypot(right.x - left.x, right.y - left.y);
+    const length = distance(left, right);
     const matrix = placing({ x: 0, y: -BASELINE * width }, left, angle);
     return { ...paint, kind: 'text', text: mark.text, size: width, length, matrix };
   }

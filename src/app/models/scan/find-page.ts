@@ -1,11 +1,10 @@
 // Decides what a photo needs. In doubt it keeps the whole photo, so that no music is cut off.
-import type { Point, Size } from '../geometry';
+import { distance, type Point, type Size } from '../geometry';
 import type { Pixels } from '../pages/survey/printed';
 import { linesIn } from './lines';
 import { outlinesOf } from './outlines';
 import { isSign, type Paper, paperIn, type PrintedPoint } from './paper';
 import {
-  distance,
   inPixels,
   inverse,
   perspectiveOf,

@@ -1,7 +1,7 @@
 // The ways in which four lines could be the outline of a page.
-import type { Point, Size } from '../geometry';
+import { distance, type Point, type Size } from '../geometry';
 import { crossing, type Line, placeOn } from './lines';
-import { areaOf, distance, isConvex, type Quad } from './quad';
+import { areaOf, isConvex, type Quad } from './quad';
 
 /** Opposite sides are within 40° of each other, and neighbours at least 50° apart. */
 const COSINE = { opposite: 0.77, neighbours: 0.64 } as const;

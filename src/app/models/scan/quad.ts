@@ -1,5 +1,5 @@
 // Four corners, and the perspective that takes a flat page to them.
-import { type Point, shrunkToFit, type Size } from '../geometry';
+import { distance, type Point, shrunkToFit, type Size } from '../geometry';
 
 /** A page's top left, top right, bottom right and bottom left. They may lie outside the photo. */
 export type Quad = [Point, Point, Point, Point];
@@ -42,10 +42,6 @@ export function sidesOf([a, b, c, d]: Quad): [Point, Point][] {
 /** The same shape, starting from its next corner. */
 export function turned([a, b, c, d]: Quad): Quad {
   return [b, c, d, a];
-}
-
-export function distance(a: Point, b: Point): number {
-  return Math.hypot(b.x - a.x, b.y - a.y);
 }
 
 /** Positive if the way from a through b to c turns clockwise on the screen. */

@@ -1,8 +1,9 @@
 import { describe, expect, it } from 'vitest';
+import { distance } from '../geometry';
 import { type Mark, pointsOf } from '../ink/mark';
 import { SYMBOL_NAMES } from '../ink/symbols';
 import { newPage } from '../library/page';
-import { distance, inPixels, perspectiveOf, projected, type Quad, WHOLE_PHOTO } from './quad';
+import { inPixels, perspectiveOf, projected, type Quad, WHOLE_PHOTO } from './quad';
 import { cornersWithin, marksBetween, withVersion } from './straightening';
 
 const corners: Quad = [

@@ -1,13 +1,12 @@
 // A photo's page keeps its id when it is straightened. Its `corners` say where each version lies on
 // the photo as it was taken, so whatever is placed on one version can be taken to any other.
 import { sameValue } from '../fields';
-import { boundsOf, clamp, overlap, type Point } from '../geometry';
+import { boundsOf, clamp, distance, overlap, type Point } from '../geometry';
 import { type Mark, movedMark, pointsOf } from '../ink/mark';
 import { isStorable } from '../ink/storable';
 import { isPdfPage, LEAST_PART, type Page, WHOLE_PAGE } from '../library/page';
 import { shownPoint, storedPoint } from '../pages/score/page-marks';
 import {
-  distance,
   inverse,
   isConvex,
   mapQuad,

@@ -1,4 +1,4 @@
-import type { Point } from '../geometry';
+import { distance, type Point } from '../geometry';
 import type { Direction } from '../pages/page-turn';
 
 /** A drag or a pinch: what was at `from` is now at `to`. Points are CSS pixels on the sheet. */
@@ -41,7 +41,7 @@ function middle(points: readonly Point[]): Point {
 }
 
 function span([a, b]: readonly Point[]): number {
-  return a && b ? Math.max(1, Math.hypot(a.x - b.x, a.y - b.y)) : 1;
+  return a && b ? Math.max(1, distance(a, b)) : 1;
 }
 
 function travel({ start, now }: Contact): number {

@@ -1,4 +1,5 @@
 import { Directive, inject, Injectable } from '@angular/core';
+import { distance } from '../../models/geometry';
 
 const DOUBLE_TAP = { ms: 350, px: 24 } as const;
 
@@ -25,7 +26,7 @@ class Taps {
   /** iOS never counts taps in `detail`, which is 0 for a key on every platform. */
   private follows({ detail, timeStamp, x, y }: MouseEvent): boolean {
     if (!this.byTouch || detail === 0 || !this.last) return detail > 1;
-    const near = Math.hypot(x - this.last.x, y - this.last.y) < DOUBLE_TAP.px;
+    const near = distance(this.last, { x, y }) < DOUBLE_TAP.px;
     return near && timeStamp - this.last.timeStamp < DOUBLE_TAP.ms;
   }
 }
