@@ -225,25 +225,22 @@ test('a 401 in the background signs out, and opens nothing', async ({ cloud, bac
   await signedOut(device);
 });
 
-test('a phone reaches the server that its build names', async ({ cloud, backend }) => {
-  await cloud.account('alto');
-  // A phone's own pages come with no policy against other origins.
-  const device = await cloud.device({ platform: 'ios', bypassCSP: true });
-  const url = backend.url.replace(/\/$/, '');
-  await device.page.route('**/server.json', (route) => route.fulfill({ json: { url } }));
-  // The server allows only the phones' real origins, which a browser cannot take.
-  await device.page.route(`${url}/**`, async (route) => {
-    const response = await route.fetch();
-    const headers = {
-      ...response.headers(),
-      'access-control-allow-origin': '*',
-      'access-control-expose-headers': 'retry-after',
-    };
-    await route.fulfill({ response, headers });
+test.describe("from another origin than the server's", () => {
+  test.use({
+    backendOptions: ({ baseURL }, use) =>
+      use({ settings: { SETLIST_ORIGINS: new URL(baseURL).origin } }),
   });
-  await device.signIn('alto');
-  expect(device.sent()).toEqual([]);
-  await device.page.unrouteAll({ behavior: 'wait' });
+
+  test('a phone reaches the server that its build names', async ({ cloud, backend, baseURL }) => {
+    // A phone's own pages come with no policy against other origins.
+    const device = await cloud.device({ platform: 'ios', bypassCSP: true });
+    const url = backend.url.replace(/\/$/, '');
+    await device.page.route('**/server.json', (route) => route.fulfill({ json: { url } }));
+    await device.page.goto(baseURL);
+    const signIn = device.page.waitForResponse(`${url}/auth/apple`);
+    await device.signIn('alto');
+    expect((await signIn).ok()).toBe(true);
+  });
 });
 
 for (const platform of ['ios', 'android']) {

@@ -1,6 +1,7 @@
 import { deflateSync } from 'node:zlib';
 import { listFiles, readDocument, readText, removeFile, writeFile } from './support/disk.ts';
 import { chart, file, pdf, photo, png } from './support/scores.ts';
+import { changeScripts } from './support/scripts.ts';
 import { fill, pdfOf, scanPage, staves } from './support/staves.ts';
 import { expect, test } from './support/test.ts';
 
@@ -170,11 +171,8 @@ test('a page that the player waits for goes before one of a million paths', asyn
 });
 
 test("a page is drawn on the main thread where PDF.js's painter cannot", async ({ app, page }) => {
-  await page.route('**/pdfjs/pdf.renderer.js', async (route) => {
-    const response = await route.fetch();
-    const noCanvas = 'OffscreenCanvas.prototype.getContext = () => null;';
-    await route.fulfill({ response, body: noCanvas + (await response.text()) });
-  });
+  const noCanvas = 'OffscreenCanvas.prototype.getContext = () => null;';
+  await changeScripts(page, '**/pdfjs/pdf.renderer.js', (script) => noCanvas + script);
   await app.importSong('PDF file', await pdf('Tune', ['red', 'green']));
   await app.play('Songs', 'Tune');
   await app.shows('red');
@@ -223,10 +221,7 @@ test('a 600 dpi one-bit scan shows, inverted or not, and is never unpacked at it
   app,
   page,
 }) => {
-  await page.route('**/pdfjs/pdf.*.js', async (route) => {
-    const response = await route.fetch();
-    await route.fulfill({ response, body: `(${reportCanvases})();${await response.text()}` });
-  });
+  await changeScripts(page, '**/pdfjs/pdf.*.js', (script) => `(${reportCanvases})();${script}`);
   await page.evaluate(() => {
     window.canvases = [];
     window.Worker = class extends Worker {

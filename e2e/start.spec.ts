@@ -1,5 +1,6 @@
 import { App } from './support/app.ts';
 import { pdf, photo } from './support/scores.ts';
+import { changeScripts } from './support/scripts.ts';
 import { expect, test } from './support/test.ts';
 
 test('the page decoder is not started until the library is on the screen', async ({
@@ -67,15 +68,13 @@ test('a list shows no key for a chart until its capo is known', async ({ app, pa
   const row = page.locator('app-song-list .two-lines .muted');
   await expect(row).toHaveText('A');
   const reader = Promise.withResolvers();
-  await page.route(/chunk-/, async (route) => {
-    const response = await route.fetch();
-    if ((await response.text()).includes('unwritten')) await reader.promise;
-    await route.fulfill({ response });
+  await changeScripts(page, /chunk-/, async (script) => {
+    if (script.includes('unwritten')) await reader.promise;
+    return script;
   });
   await page.reload();
   await app.tab('Songs');
   await expect(row).toHaveText('');
   reader.resolve();
   await expect(row).toHaveText('A');
-  await page.unrouteAll({ behavior: 'ignoreErrors' });
 });
