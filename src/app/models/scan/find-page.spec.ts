@@ -85,10 +85,12 @@ describe('finding the page', () => {
     expect(errorOf(findPage(pixels) ?? WHOLE_PHOTO, corners, SIZE)).toBeLessThan(0.02);
   });
 
-  it('whitens grey paper, however even its light', () => {
+  it('whitens the grey paper of a photo, however even its light', () => {
     expect(findPage(pagesOn(TABLE, [WHOLE_PHOTO], () => 0.9))).toBe(WHOLE_PHOTO);
   });
 
+  const greyScan = (width: number) =>
+    pixelsOf({ ...SIZE, width }, (x, y) => dimmed(music(x / width, y / SIZE.height), 0.85));
   const dark: Printing = (x, y) => (music(x, y)[0] > 128 ? [12, 12, 16] : [235, 235, 235]);
   it.each([
     ['a clean scan', pagesOn(TABLE, [WHOLE_PHOTO], bright)],
@@ -97,6 +99,9 @@ describe('finding the page', () => {
       pagesOn([60, 60, 60], [box(0.1, 0.1, 0.9, 0.9)], bright),
     ],
     ['a screenshot of light music on black', pagesOn(TABLE, [WHOLE_PHOTO], bright, dark)],
+    ['a scan of A4 on grey paper', greyScan(362)],
+    ['a scan of Letter on grey paper', greyScan(396)],
+    ['a phone’s screenshot with a grey ground', greyScan(236)],
     ['a picture without print', pagesOn(TABLE, [], uneven)],
   ])('leaves %s as it is', (_, pixels) => {
     expect(findPage(pixels)).toBeNull();

@@ -1,5 +1,5 @@
 // Where a photo shows paper, and where that paper is printed on.
-import type { Point } from '../geometry';
+import type { Point, Size } from '../geometry';
 import type { Pixels } from '../pages/survey/printed';
 import { type Plane, planeOf, quantile, withoutPrint } from './plane';
 
@@ -27,8 +27,15 @@ const PRINT = { share: 0.14, shades: 10 } as const;
 export const DEEPEST_SHADOW = 0.3;
 /** How far the paper's tint may vary across the photo. */
 const TINT_RANGE = 0.13;
-/** Clean paper is white or cream. Grey paper is whitened, however even its light. */
-const CLEAN = { shade: 225, red: 240, range: 5 } as const;
+/** Clean paper is at least this light, and its shade varies by no more than this. */
+const CLEAN = { shade: 190, range: 5 } as const;
+/** White or cream. A camera makes white paper grey, so in a photo only this is clean. */
+const WHITE = { shade: 225, red: 240 } as const;
+
+/** A phone's photos are 4 by 3. A scan has the shape of its paper, and a screenshot of its screen. */
+function hasCameraShape({ width, height }: Size): boolean {
+  return Math.abs(Math.max(width / height, height / width) - 4 / 3) < 0.01;
+}
 
 /** Of 25 pixels around print, at least so many are within this share of the paper's shade. */
 const BARE = { least: 8, range: 0.05 } as const;
@@ -132,6 +139,8 @@ export function paperIn(photo: Pixels): Paper {
     printed.map((at) => reds.data[at] ?? 0),
     0.5,
   );
+  const isWhite = dim >= WHITE.shade && red >= WHITE.red;
+  const isEven = dim >= CLEAN.shade && light - dim <= CLEAN.range;
   return {
     shades,
     ground,
@@ -141,6 +150,6 @@ export function paperIn(photo: Pixels): Paper {
       sheet: sheets[at] ?? 0,
     })),
     share: isPaper.data.reduce((sum, one) => sum + one, 0) / isPaper.data.length,
-    clean: dim >= CLEAN.shade && red >= CLEAN.red && light - dim <= CLEAN.range,
+    clean: isEven && (isWhite || !hasCameraShape(photo)),
   };
 }
