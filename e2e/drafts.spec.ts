@@ -170,6 +170,7 @@ test.describe('on Android', () => {
     const fields = { Key: 'F', Tempo: '9', 'Time signature': '6/8', Duration: '2:10' };
     await pick(app, phone, 'Camera scan', photo('red'));
     await app.fill(fields);
+    await expect(app.text('1 page')).toBeVisible();
     await app.button('Scan next page').click();
     await expect.poll(() => phone.called('Camera.takePhoto')).toHaveLength(2);
     page.on('dialog', (dialog) => dialog.accept());

@@ -8,7 +8,12 @@
       <ion-icon name="trash" aria-hidden="true" />
     </button>
   }
-  <button action class="button main" [disabled]="session.busy() || !!importing()" (click)="save()">
+  <button
+    action
+    class="button main"
+    [disabled]="session.busy() || !!importing() || isEmpty()"
+    (click)="save()"
+  >
     Save
   </button>
 
@@ -51,7 +56,7 @@
         (edited)="editedText.set($event)"
         [(fields)]="fields"
       />
-    } @else {
+    } @else if (!isEmpty()) {
       <app-score-editor [(score)]="score" />
     }
   </main>

@@ -1,5 +1,5 @@
 import { CdkScrollable } from '@angular/cdk/scrolling';
-import { Component, DestroyRef, inject, signal, viewChild } from '@angular/core';
+import { Component, computed, DestroyRef, inject, signal, viewChild } from '@angular/core';
 import { form, validateStandardSchema } from '@angular/forms/signals';
 import { ActivatedRoute } from '@angular/router';
 import { IonIcon } from '@ionic/angular/ion-icon';
@@ -12,7 +12,7 @@ import { countOf } from '../../models/phrases';
 import { numberedPages } from '../../models/library/page-order';
 import { newSong, type Song, songForm, SongFormSchema } from '../../models/library/song';
 import { scoreOf, withAddedPages } from '../../models/pages/score/score-edits';
-import { checkSources } from '../../services/import/chosen-file';
+import { checkSources, type ChosenFile } from '../../services/import/chosen-file';
 import { DraftFiles } from '../../services/import/draft-files';
 import { FileSources } from '../../services/import/file-sources';
 import { Importer } from '../../services/import/importer';
@@ -75,6 +75,8 @@ export class SongEdit {
   private adding = 0;
   /** The next photo can be taken while one is read. It then waits, so that pages keep their order. */
   private readonly inTurn = pLimit(1);
+  /** A page can arrive while the form is being set aside, and the later state must be written last. */
+  private readonly parking = pLimit(1);
 
   protected readonly navigation = inject(Navigation);
   protected readonly icons = { split: cutSharp };
@@ -84,6 +86,10 @@ export class SongEdit {
   protected readonly song = this.base ?? this.draft?.song ?? BLANK;
   private readonly opened = new OpenedChart(this.base);
   protected readonly score = signal(scoreOf(this.draft?.song ?? this.song));
+  /** A camera scan has no page until its first shot is cleaned. */
+  protected readonly isEmpty = computed(
+    () => this.song.kind === 'image' && this.score().pages.length === 0,
+  );
   protected readonly chartEditor = viewChild(ChartEditor);
   /** Null while the chart's text is as it was. */
   protected readonly editedText = signal<string | null>(null);
@@ -108,25 +114,16 @@ export class SongEdit {
   constructor() {
     if (!this.base && !this.draft) this.navigation.replace('/');
     if (this.draft?.files) this.files.attach(this.draft.files);
+    const shots = this.draft?.shots;
+    if (shots) void this.add(() => Promise.resolve(shots));
   }
 
-  protected async addPages(source: 'camera' | 'photos'): Promise<void> {
-    this.adding++;
-    // A browser opens a picker only in the tap's own handler, so there nothing is awaited first.
-    if (this.parked.needed) await this.park();
-    const photos = await this.flow.picked(this.sources[source]());
-    const result = await this.inTurn(() => this.importer.pages(photos));
-    this.adding--;
-    if (this.lifetime.destroyed) return;
-    const { draft } = result;
-    if (draft) {
-      this.files.attach(draft.files);
-      this.score.update((score) => withAddedPages(score, draft.song.pages));
-      afterPaint(() => this.scoreEditor()?.showLastPage());
-      // The camera may be open again, and what was set aside for that lacks these pages.
-      if (this.adding > 0) await this.park();
-    }
-    await this.flow.report(result);
+  protected addPages(source: 'camera' | 'photos'): Promise<void> {
+    return this.add(async () => {
+      // A browser opens a picker only in the tap's own handler, so there nothing is awaited first.
+      if (this.parked.needed) await this.park();
+      return this.flow.picked(this.sources[source]());
+    });
   }
 
   protected async save(): Promise<void> {
@@ -170,9 +167,29 @@ export class SongEdit {
     );
   }
 
+  private async add(pick: () => Promise<readonly ChosenFile[]>): Promise<void> {
+    this.adding++;
+    const photos = await pick();
+    const result = await this.inTurn(() => this.importer.pages(photos));
+    this.adding--;
+    if (this.lifetime.destroyed) return;
+    const { draft } = result;
+    if (draft) {
+      // The first page must not scroll the title away from someone who is typing it.
+      if (!this.isEmpty()) afterPaint(() => this.scoreEditor()?.showLastPage());
+      this.files.attach(draft.files);
+      this.score.update((score) => withAddedPages(score, draft.song.pages));
+      // The camera may be open again, and what was set aside for that lacks these pages.
+      if (this.adding > 0) await this.park();
+    }
+    await this.flow.report(result);
+  }
+
   private park(): Promise<void> {
-    const song = { ...this.song, ...this.score() };
-    return this.parked.park({ song, fields: this.fields(), files: this.files.of(song) });
+    return this.parking(() => {
+      const song = { ...this.song, ...this.score() };
+      return this.parked.park({ song, fields: this.fields(), files: this.files.of(song) });
+    });
   }
 
   private valid(): boolean {

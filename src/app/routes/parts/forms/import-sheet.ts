@@ -42,6 +42,7 @@ export class ImportSheet {
         { text: 'New ChordPro text', icon: 'write', handler: write },
         { text: 'Other files', icon: folderOpenSharp, handler: () => void other() },
       ],
+      (_, picking) => void this.scan(picking),
     );
   }
 
@@ -52,16 +53,17 @@ export class ImportSheet {
     return taken ?? [];
   }
 
-  private show(take: Take, more: SheetButton[]): Promise<void> {
+  private show(take: Take, more: SheetButton[], takeShot = take): Promise<void> {
     const source = (
       text: string,
       icon: string,
       kind: Song['kind'],
       pick: () => Promise<ChosenFile[]>,
-    ) => ({ text, icon, handler: () => void take(kind, pick()) });
+      taker = take,
+    ) => ({ text, icon, handler: () => void taker(kind, pick()) });
     const buttons: SheetButton[] = [
       source('Photo library', 'photos', 'image', () => this.sources.photos()),
-      source('Camera scan', 'camera', 'image', () => this.sources.camera()),
+      source('Camera scan', 'camera', 'image', () => this.sources.camera(), takeShot),
       source('PDF file', 'pdf', 'pdf', () => this.sources.pdfs()),
       source('ChordPro file', 'chart', 'chordpro', () => this.sources.anyFiles()),
       ...more,
@@ -75,6 +77,15 @@ export class ImportSheet {
     const lone = await this.importer.save(read.draft ? [read.draft] : []);
     for (const result of [read, lone]) await this.flow.reportFaults(result);
     return [...new Set([...read.saved, ...lone.saved, ...read.known.map(({ as }) => as)])];
+  }
+
+  /** Song edit opens before the first shot is cleaned, so that the next can be taken meanwhile. */
+  private async scan(picking: Promise<ChosenFile[]>): Promise<void> {
+    const shots = await this.flow.picked(picking);
+    if (shots.length === 0) return;
+    if (!this.navigation.atHome()) return this.import('image', picking);
+    this.navigation.showAllSongs();
+    this.drafts.open({ song: this.reader.blank('image'), shots });
   }
 
   private async import(kind: Song['kind'], picking: Promise<ChosenFile[]>): Promise<void> {
