@@ -30,7 +30,8 @@ export const PageSchema = v.object({
   gutter: v.optional(numberIn({ min: LEAST_PART, max: 1 - LEAST_PART })),
   /**
    * Where a straightened photo's corners lay on the photo as it was taken, from 0 to 1. That photo
-   * is not kept. They take marks from one version of the page to another.
+   * is not kept. They take marks from one version of the page to another. A photo that replaces
+   * the page inherits them.
    */
   corners: v.optional(v.tuple([Corner, Corner, Corner, Corner])),
   /** The number that it keeps, where pages before it were deleted or not sent. */

@@ -63,8 +63,15 @@ function photo(webPath: string | undefined, path: string | undefined): ChosenFil
 /** The system's pickers and camera. */
 @Injectable({ providedIn: 'root' })
 export class FileSources {
+  /** A phone keeps photos apart from files, behind a picker of their own. */
+  readonly hasPhotoLibrary = Capacitor.isNativePlatform();
+
   pdfs(): Promise<ChosenFile[]> {
     return this.files(['application/pdf']);
+  }
+
+  pdfsOrPictures(): Promise<ChosenFile[]> {
+    return this.files(['application/pdf', 'image/*']);
   }
 
   /** A phone's picker filters by MIME type, which would hide .cho files, so none is given. */
@@ -75,7 +82,7 @@ export class FileSources {
   photos(): Promise<ChosenFile[]> {
     // In a browser the camera plugin drops files that are not images without a word, and reads
     // the rest into base64 before their size can be checked.
-    if (!Capacitor.isNativePlatform()) return this.files(['image/*']);
+    if (!this.hasPhotoLibrary) return this.files(['image/*']);
     // Its successor, `chooseFromGallery`, leaves HEIC as it is on Android, and without the system
     // picker copies every photo to one name. This one writes a JPEG for each.
     const picking = Camera.pickImages(PHOTO_OPTIONS);

@@ -1,5 +1,7 @@
 import { expect, test } from 'vitest';
 import { newPage } from '../../library/page';
+import { inPixels, WHOLE_PHOTO } from '../../scan/quad';
+import { marksBetween } from '../../scan/straightening';
 import { lossBy, replaced } from './replacement';
 import { orderOf, scoreWith, strokeAt } from './scores.fake';
 
@@ -39,6 +41,19 @@ test('marks of a rotated page land where they were seen', () => {
   const old = scoreWith(1, '', { pages: [{ ...newPage('p1', 'old.pdf', 1), rotation: 90 }] });
   expect(placed(replaced(old, marks, edition(1, 0)))).toEqual([[1, 0.9, 0.2]]);
 });
+
+const cornersAt = (share) => inPixels(WHOLE_PHOTO, { width: share, height: share });
+test.each([{}, { corners: cornersAt(0.9) }])(
+  'on a new photo, marks keep their place on other devices too: %#',
+  (straightened) => {
+    const old = { ...newPage('p1', 'old.jpg', 1), ...straightened };
+    const pages = [{ ...newPage('n1', 'new.jpg', 1), corners: cornersAt(0.5) }];
+    const result = replaced(scoreWith(1, '', { pages: [old] }), marks, { pages, offset: 0 });
+    expect(placed(result)).toEqual([[1, 0.2, 0.1]]);
+    const elsewhere = [{ ...strokeAt('theirs', 0.2, 0.1), color: 'red' }];
+    expect(marksBetween(elsewhere, old, result.score.pages[0])).toEqual(elsewhere);
+  },
+);
 
 test('the marks of a cut spread go to two single pages, each once', () => {
   const old = scoreWith(1, '', { pages: [{ ...newPage('p1', 'old.pdf', 1), gutter: 0.5 }] });

@@ -1,7 +1,7 @@
-// Replace music: a song takes the pages of a new file, and carries over what belonged to the old.
+// Replace music: a song takes the pages of a new PDF or photos, and carries over what belonged to the old.
 import { boundsOf } from '../../geometry';
 import { type Mark, pointsOf } from '../../ink/mark';
-import type { Page, Score } from '../../library/page';
+import { isPdfPage, type Page, type Score } from '../../library/page';
 import {
   numberedPages,
   pageFinder,
@@ -64,18 +64,28 @@ export function lossBy(old: Score, marks: MarksByPage, replacement: Replacement)
   return `Some old pages have no new page. Replacing deletes ${lost.join(', and ')}.`;
 }
 
-/** A new page takes the id of the page that it replaces, so that other devices know it as the same. */
+/**
+ * A new page takes the id of the page that it replaces, so that other devices know it as the same.
+ * They move marks by a change of `corners`, as for one photo that is straightened again. So another
+ * photo takes the old page's corners too, and marks keep their place on it everywhere.
+ */
+function inPlaceOf({ id, corners }: Page, fresh: Page): Page {
+  const page = { ...fresh, id, corners };
+  if (!corners || isPdfPage(page)) delete page.corners;
+  return page;
+}
+
 function withOldIds(old: readonly ShownPage[], replacement: Replacement): Page[] {
   const counterpart = counterpartIn(replacement);
-  const ids = new Map<string, string>();
+  const placed = new Map<string, Page>();
   const taken = new Set<string>();
   for (const page of old) {
     const fresh = counterpart(page);
-    if (!fresh || ids.has(fresh.id) || taken.has(page.id)) continue;
-    ids.set(fresh.id, page.id);
+    if (!fresh || placed.has(fresh.id) || taken.has(page.id)) continue;
+    placed.set(fresh.id, page);
     taken.add(page.id);
   }
-  return replacement.pages.map((page) => ({ ...page, id: ids.get(page.id) ?? page.id }));
+  return replacement.pages.map((page) => inPlaceOf(placed.get(page.id) ?? page, page));
 }
 
 /**

@@ -23,7 +23,7 @@
             <app-thumbnail [page]="fresh" [number]="fresh.shownNumber" [box]="box" />
           } @else {
             <figcaption>New</figcaption>
-            <p class="muted">The new file has no page here.</p>
+            <p class="muted">The new music has no page here.</p>
           }
         </figure>
         <app-stepper

@@ -1,6 +1,6 @@
 import { Component, computed, inject, linkedSignal, signal } from '@angular/core';
 import { clamp } from '../../../models/geometry';
-import type { Page, Score } from '../../../models/library/page';
+import { isPdfPage, type Page, type Score } from '../../../models/library/page';
 import { numberedPages, rotated } from '../../../models/library/page-order';
 import {
   counterpartIn,
@@ -52,10 +52,11 @@ export class ReplaceDialog {
   protected readonly oldPage = computed(() => this.oldPages()[this.place()]);
   protected readonly counterpart = computed(() => counterpartIn(this.replacement()));
   protected readonly loss = computed(() => lossBy(this.old, this.marks, this.replacement()));
-  /** A new scan may lie on its side as the old one did. */
+  /** A photo may lie on its side, and so may a new scan if the old one did. */
   protected readonly mayRotate = computed(
     () =>
-      this.old.pages.some(({ rotation }) => rotation) && !this.pages.some(({ gutter }) => gutter),
+      (!this.pages.some(isPdfPage) || this.old.pages.some(({ rotation }) => rotation)) &&
+      !this.pages.some(({ gutter }) => gutter),
   );
 
   protected step(by: number): void {

@@ -6,12 +6,11 @@ import { isProblem, messageOf } from '../../../models/problem';
 import { checkSources, type ChosenFile } from '../../../services/import/chosen-file';
 import { DraftFiles } from '../../../services/import/draft-files';
 import { FileSources } from '../../../services/import/file-sources';
-import { SongReader } from '../../../services/import/song-reader';
+import { NewMusic } from '../../../services/import/new-music';
 import type { Attachments } from '../../../services/library/library-file';
 import { MusicReplacer } from '../../../services/pages/music-replacer';
 import { PageSurvey } from '../../../services/pages/page-survey';
 import type { Job } from '../../../services/tasks/job';
-import { until } from '../../../services/tasks/until';
 import { Dialogs } from '../../parts/dialogs';
 import { ImportFlow } from '../../parts/forms/import-flow';
 import { Progress } from '../../parts/progress';
@@ -21,7 +20,7 @@ import { Progress } from '../../parts/progress';
 export class ReplaceFlow {
   private readonly sources = inject(FileSources);
   private readonly importFlow = inject(ImportFlow);
-  private readonly reader = inject(SongReader);
+  private readonly music = inject(NewMusic);
   private readonly survey = inject(PageSurvey);
   private readonly replacer = inject(MusicReplacer);
   private readonly progress = inject(Progress);
@@ -33,11 +32,10 @@ export class ReplaceFlow {
    * stores that just before the music is replaced. Says whether it was.
    */
   async run(songId: string, old: Score, saveForm: () => Promise<void>): Promise<boolean> {
-    const [chosen, ...others] = await this.importFlow.picked(this.sources.pdfs());
-    for (const other of others) void other.release();
-    if (!chosen) return false;
+    const chosen = await this.pick();
+    if (chosen.length === 0) return false;
     try {
-      const { pages, files } = await this.progress.run('Reading the new file…', (job) =>
+      const { pages, files } = await this.progress.run('Reading the new music…', (job) =>
         this.read(chosen, old, job),
       );
       const replace = async (replacement: Replacement) => {
@@ -58,17 +56,31 @@ export class ReplaceFlow {
     }
   }
 
+  private async pick(): Promise<ChosenFile[]> {
+    const { sources, importFlow } = this;
+    if (!sources.hasPhotoLibrary) return importFlow.picked(sources.pdfsOrPictures());
+    let picking: Promise<ChosenFile[]> | undefined;
+    const from = (pick: () => Promise<ChosenFile[]>) => () => {
+      picking = importFlow.picked(pick());
+    };
+    await this.dialogs.sheet('Replace music', [
+      { text: 'Photo library', icon: 'photos', handler: from(() => sources.photos()) },
+      { text: 'PDF file', icon: 'pdf', handler: from(() => sources.pdfs()) },
+      { text: 'Cancel', icon: 'close', role: 'cancel' },
+    ]);
+    return picking ?? [];
+  }
+
   /** If the old pages were cut in two, so are those of the new ones that look like two. */
   private async read(
-    chosen: ChosenFile,
+    chosen: readonly ChosenFile[],
     old: Score,
     job: Job,
   ): Promise<{ pages: Page[]; files: Attachments }> {
-    const [read] = await until(job.signal, this.reader.read('pdf', chosen));
-    if (!read) throw new Error('It has no pages.');
-    const { song, files } = read;
+    const { pages, files } = await this.music.read(chosen, job);
     this.draft.attach(files);
-    if (!old.pages.some(({ gutter }) => gutter)) return { pages: song.pages, files };
-    return { pages: withGutters(song, await this.survey.gutters(song.pages, job)).pages, files };
+    if (!old.pages.some(({ gutter }) => gutter)) return { pages, files };
+    const score = { pages, playOrder: null, bookmarks: [], trim: null };
+    return { pages: withGutters(score, await this.survey.gutters(pages, job)).pages, files };
   }
 }
