@@ -1,9 +1,10 @@
 import { createCipheriv, createHash, randomBytes } from 'node:crypto';
 import { deflateSync } from 'node:zlib';
-import { PDFDocument, PDFHexString, PDFName, PDFRawStream } from '@cantoo/pdf-lib';
-import { bandmate, gig, newestShare, song } from './support/band.ts';
+import { PDFDocument, PDFHexString, PDFName, PDFRawStream, rgb } from '@cantoo/pdf-lib';
+import { bandmate, gig, newestShare, song, stroke } from './support/band.ts';
 import { expect, test } from './support/cloud.ts';
 import { listFiles, removeFile } from './support/disk.ts';
+import { boxOfColour, WrittenPdf } from './support/pdf-tools.ts';
 import { COLOURS } from './support/scores.ts';
 
 test.describe.configure({ timeout: 120_000 });
@@ -90,4 +91,66 @@ test('of a book with an owner’s password only the tune is sent, and only once'
   expect(alto.device.sent(/POST \/files$/)).toHaveLength(1);
   await bass.app.button('Inbox').click();
   await expect(bass.share('Gala')).toContainText('Already in your library');
+});
+
+/** Green on the left and red on the right, when it is turned a quarter clockwise. */
+async function spread(page) {
+  const paint = (colour) => rgb(...COLOURS[colour].map((value) => value / 255));
+  const book = await PDFDocument.create();
+  const sheet = book.addPage([400, 600]);
+  sheet.drawRectangle({ x: 0, y: 0, width: 400, height: 300, color: paint('green') });
+  sheet.drawRectangle({ x: 0, y: 300, width: 400, height: 300, color: paint('red') });
+  sheet.drawText('Unsent', { x: 50, y: 450 });
+  const photo = await page.evaluate(({ red, green }) => {
+    const canvas = Object.assign(document.createElement('canvas'), { width: 400, height: 600 });
+    const context = canvas.getContext('2d');
+    for (const [y, colour] of [red, green].entries()) {
+      context.fillStyle = `rgb(${colour})`;
+      context.fillRect(0, 300 * y, 400, 300);
+    }
+    return canvas.toDataURL('image/jpeg').split(',')[1];
+  }, COLOURS);
+  return { 'a.pdf': Buffer.from(await book.save()), 'b.jpg': Buffer.from(photo, 'base64') };
+}
+
+async function asPdf(jpeg) {
+  const pdf = await PDFDocument.create();
+  pdf.addPage([400, 600]).drawImage(await pdf.embedJpg(new Uint8Array(jpeg)));
+  return pdf.save();
+}
+
+test('a half that is left out is not sent, from a PDF or a photo, nor are its marks', async ({
+  cloud,
+}) => {
+  const [alto, account] = [await bandmate(cloud, 'alto'), await cloud.account('bass')];
+  const files = await spread(alto.page);
+  const songs = Object.keys(files).map((file) => {
+    const {
+      pages: [page],
+      ...rest
+    } = song(file, file, [[1, 90]]);
+    const score = { pages: [{ ...page, gutter: 0.5 }], playOrder: [`${page.id}/left`] };
+    return { ...rest, ...score, artist: '', tags: [], bookmarks: [], trim: null };
+  });
+  const marks = [stroke('unsent'), stroke('sent', { points: [0.2, 0.8, 0.8, 0.8] })];
+  const ink = Object.fromEntries(songs.map(({ pages }) => [pages[0].id, marks]));
+  await alto.stock({ songs, gigs: [gig('Gala', songs)], files, ink, format: 3 });
+  await alto.send('Gala', 'bass');
+
+  const { manifest, files: sent } = await newestShare(account);
+  expect(manifest.files).toHaveLength(2);
+  for (const { name, sha256 } of manifest.files) {
+    const data = sent.get(sha256);
+    const pdf = new WrittenPdf({ name, buffer: name.endsWith('.pdf') ? data : await asPdf(data) });
+    const picture = pdf.picture();
+    expect(boxOfColour(picture, COLOURS.red)).toBeNull();
+    const { y, width, height } = boxOfColour(picture, COLOURS.green);
+    // A JPEG blurs the cut by a pixel or two.
+    expect([y, width, height].map((length) => Math.round(length / 10))).toEqual([30, 40, 30]);
+    expect([pdf.texts().join('').trim(), pdf.images()]).toEqual(['', ['jpeg']]);
+  }
+  const ids = manifest.ink.map(({ sha256 }) =>
+    JSON.parse(sent.get(sha256)).marks.map(({ id }) => id),
+  );
+  expect(ids).toEqual([['sent'], ['sent']]);
 });

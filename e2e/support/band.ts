@@ -72,14 +72,14 @@ export class Bandmate {
     this.recipients = device.page.getByRole('list', { name: 'Recipients' }).getByRole('listitem');
   }
 
-  /** Puts this library in place of the device's, and starts the app again. */
-  async stock({ songs, gigs, files = {}, ink = {} }) {
+  /** Puts this library in place of the device's, and starts the app again. `format` is the library's. */
+  async stock({ songs, gigs, files = {}, ink = {}, format = 2 }) {
     await settled(this.page);
     const revision = (this.#revision += 1000);
     const sheets = Object.entries(ink).map(([id, strokes]) => [`ink/${id}`, { strokes }]);
-    for (const [name, value] of [['library', { songs, gigs }], ...sheets]) {
+    for (const [name, value, its = 2] of [['library', { songs, gigs }, format], ...sheets]) {
       const body = JSON.stringify(value);
-      const text = `${JSON.stringify({ format: 2, revision, sha256: sha256(body) })}\n${body}`;
+      const text = `${JSON.stringify({ format: its, revision, sha256: sha256(body) })}\n${body}`;
       for (const side of 'ab') await writeFile(this.page, `/DATA/${name}.${side}.jsonl`, text);
     }
     for (const [name, data] of Object.entries(files))

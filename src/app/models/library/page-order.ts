@@ -123,7 +123,7 @@ export function withoutPages<S extends Score>(score: S, ids: ReadonlySet<string>
   return { ...score, pages, playOrder: playOrderOf(pages, listed), bookmarks };
 }
 
-/** What a share sends. A page of which one half is played goes whole. */
+/** The pages that a share lists: those of which at least one half is played. */
 export function withoutLeftOut<S extends Score>(score: S): S {
   const leftOut = new Set(score.pages.map(({ id }) => id));
   for (const { id } of playedPages(score)) leftOut.delete(id);

@@ -98,7 +98,7 @@ export function relativesOf({ songs, gigs }: Library, share: SharedGig): Map<str
 
 /** The recipient's songs that could be among these, if their pages were taken from their books too. */
 export function namesakesOf(songs: readonly Song[], sent: readonly Song[]): Song[] {
-  const scores = sent.filter(({ kind }) => kind === 'pdf');
+  const scores = sent.filter((song) => excerptsOf(song).length > 0);
   const pageCount = (song: Song) => excerptsOf(song).flatMap(({ numbers }) => numbers).length;
   const keyOf = (song: Song) => song.title.normalize().toLowerCase();
   const byTitle = Map.groupBy(scores, keyOf);

@@ -4,6 +4,7 @@ import { withoutMissingFiles } from '../../models/bundle/install-rule';
 import { excessOf, MANIFEST_LIMITS } from '../../models/bundle/json-limits';
 import { type InkDigest, newManifest } from '../../models/bundle/manifest';
 import { stableJson } from '../../models/bundle/stable-json';
+import type { Mark } from '../../models/ink/mark';
 import type { Digest, FileDigest } from '../../models/library/digest';
 import type { Library } from '../../models/library/library';
 import { inkOf } from '../../models/library/sheet';
@@ -26,6 +27,8 @@ export interface Selection {
   readonly library: Library;
   readonly settings: Settings | null;
   readonly ink: boolean;
+  /** Marks that go in place of the stored ones, by the name of their ink. */
+  readonly marks?: ReadonlyMap<string, readonly Mark[]>;
   /** Files that its songs name and that are not stored, such as pages cut from a book. */
   readonly attachments?: Attachments;
   /**
@@ -105,7 +108,8 @@ export class BundleWriter {
 
     const inkNames = new Set(selection.ink ? songs.flatMap(sheetsOf).map(inkOf) : []);
     const { ink, damaged } = await this.inkFiles.digests((name) => inkNames.has(name), signal);
-    const inkByName = new Map(ink.map((digest) => [digest.sheet, digest]));
+    const given = await this.inkFiles.made(selection.marks ?? []);
+    const inkByName = new Map([...ink, ...given.ink].map((digest) => [digest.sheet, digest]));
     // InkFiles knows ink by its stored name, and a manifest by its sheet's id.
     const inkOfSongs = (some: readonly Song[]) =>
       some.flatMap(sheetsOf).flatMap((sheet) => {
@@ -123,7 +127,8 @@ export class BundleWriter {
     if (excess) throw new Problem('refused', `The list of your songs and gigs ${excess}.`);
 
     const sources = new Map([...ink, ...files.values()].map((digest) => [digest.sha256, digest]));
-    const open = ({ sha256 }: Digest) => this.open(sources.get(sha256), attachments);
+    const open = async ({ sha256 }: Digest) =>
+      given.files.get(sha256) ?? this.open(sources.get(sha256), attachments);
     const harmed = songs.filter((song) =>
       sheetsOf(song).some((sheet) => damaged.has(inkOf(sheet)) || files.get(sheet.file)?.damaged),
     );

@@ -3,7 +3,7 @@ import pLimit from 'p-limit';
 import { excessOf, INK_LIMITS } from '../../models/bundle/json-limits';
 import type { InkDigest } from '../../models/bundle/manifest';
 import { currentFormat } from '../../models/format';
-import { INK_FORMAT } from '../../models/ink/mark';
+import { INK_FORMAT, type Mark } from '../../models/ink/mark';
 import { INK_FOLDER, inkOfCopy } from '../../models/library/stored-paths';
 import { isProblem } from '../../models/problem';
 import { InkStore } from '../library/ink-store';
@@ -44,6 +44,17 @@ export class InkFiles {
       series: new Map(names.map((name, index) => [name, found[index]?.series])),
       damaged: new Set(names.filter((_, index) => !found[index])),
     };
+  }
+
+  /** Digests for marks that are not stored as such, and their files by SHA-256. */
+  async made(sheets: Iterable<[string, readonly Mark[]]>) {
+    const [ink, files] = [[] as InkDigest[], new Map<string, Blob>()];
+    for (const [sheet, marks] of sheets) {
+      const { header, body } = await makeCopy(currentFormat(INK_FORMAT), 0, { marks });
+      ink.push({ sheet, format: header.format, sha256: header.sha256, size: body.length });
+      files.set(header.sha256, new Blob([body]));
+    }
+    return { ink, files };
   }
 
   /** Null if the sheet no longer has the ink of the digest. */

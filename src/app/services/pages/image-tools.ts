@@ -86,8 +86,17 @@ export class ImageTools {
   }
 
   /** Upright, on white, and no larger than the box. */
-  jpeg(photo: Blob, box: Size): Promise<Blob> {
-    return encode((tools) => tools.jpeg(photo, box));
+  jpeg(photo: Blob | ImageBitmap, box: Size): Promise<Blob> {
+    return encode((tools) => tools.jpeg(handedOver(photo), box));
+  }
+
+  /** The photo at its own size, and white outside this part. */
+  jpegOfOnly(photo: Blob, part: Rect): Promise<Blob> {
+    return encode((tools) => tools.jpegOfOnly(photo, part));
+  }
+
+  isWhite(page: ImageBitmap): Promise<boolean> {
+    return this.decoder.run((tools) => tools.isWhite(transfer(page, [page])));
   }
 
   gaps(page: ImageBitmap): Promise<Gap[]> {

@@ -3,11 +3,13 @@ import { expose, transfer } from 'comlink';
 import { type Rect, sameSize, shrunkToFit, type Size } from '../../models/geometry';
 import type { Mark } from '../../models/ink/mark';
 import { WHOLE_PAGE } from '../../models/library/page';
-import { gutterOf, printedBox } from '../../models/pages/survey/content';
+import { gutterOf, isWhite, printedBox } from '../../models/pages/survey/content';
 import { type Gap, gapsOf, SURVEY_BOX } from '../../models/pages/survey/gaps';
 import { type Rotation, turnedSize } from '../../models/pages/page-rotation';
 import { granted } from './canvas-context';
 import { paintInk } from './paint-ink';
+
+const JPEG = { type: 'image/jpeg', quality: 0.9 };
 
 /** Draws the `part` of the rotated image on white, to fill a canvas of this size. */
 function drawn(image: ImageBitmap, size: Size, rotation: Rotation, part: Rect, toRead = false) {
@@ -73,17 +75,26 @@ const tools = {
     return transfer(image, [image]);
   },
 
-  async jpeg(photo: Blob, box: Size): Promise<Blob> {
+  async jpeg(photo: Blob | ImageBitmap, box: Size): Promise<Blob> {
     const image = await decode(photo);
-    return paint(image, shrunkToFit(image, box)).convertToBlob({
-      type: 'image/jpeg',
-      quality: 0.9,
-    });
+    return paint(image, shrunkToFit(image, box)).convertToBlob(JPEG);
+  },
+
+  async jpegOfOnly(photo: Blob, part: Rect): Promise<Blob> {
+    const image = await decode(photo);
+    const { width, height } = image;
+    const context = drawn(image, { width, height }, 0, WHOLE_PAGE);
+    image.close();
+    context.rect(0, 0, width, height);
+    context.rect(part.x * width, part.y * height, part.width * width, part.height * height);
+    context.fill('evenodd');
+    return context.canvas.convertToBlob(JPEG);
   },
 
   gaps: finder(gapsOf),
   printedBox: finder(printedBox),
   gutter: finder(gutterOf),
+  isWhite: finder(isWhite),
 
   async pngWithGaps(page: ImageBitmap): Promise<{ png: Blob; gaps: Gap[] }> {
     const gaps = gapsOf(surveyed(page));

@@ -4,11 +4,11 @@ import type { Page } from '../../library/page';
 import { listingsOf, playedPages } from '../../library/page-order';
 import { byField, byId, merge } from '../../merge/merge';
 import { EditionSchema } from './edition';
+import { mergeHalves, type ScoreRules, type Source } from './halves';
 import { orderOf, type Pages, playedIds, playing, withPagesBack } from './page-numbers';
 
-/** A page's file, its number in that file and its corners only make sense together, so they merge as one. */
-type Source = 'file' | 'number' | 'corners';
-type Paired = Omit<Page, Source> & { source: Pick<Page, Source> };
+/** A page's source merges as one. */
+type Paired = Omit<Page, keyof Source> & { source: Source };
 
 const paired = (pages: readonly Page[]): Paired[] =>
   pages.map(({ file, number, corners, ...rest }) => ({
@@ -55,13 +55,6 @@ function mergePages(base: Pages, mine: Pages, theirs: Pages) {
   return { score: playing(pages, order), clashed: ordersClash || clashes.length > 0 };
 }
 
-export interface ScoreRules {
-  /** Where both sides changed the same thing, the sender's change wins. */
-  readonly take: boolean;
-  /** Whether the recipient has marks of their own on a page. */
-  readonly isMarked: (id: string) => boolean;
-}
-
 /**
  * Merges a song's pages and play order. A page that the sender no longer sends leaves the play
  * order. It also leaves the song, unless the recipient has marked it.
@@ -76,12 +69,13 @@ export function mergeScore(base: Pages | undefined, mine: Pages, theirs: Pages, 
   if (sameValue(active, theirs)) return { score: mine, clashed: false };
   const ours = base ? mergePages(base, active, theirs) : { score: active, clashed: true };
   const others = () => (base ? mergePages(base, theirs, active).score : theirs);
-  const score = ours.clashed && rules.take ? others() : ours.score;
+  const merged = ours.clashed && rules.take ? others() : ours.score;
+  const { score, clashed } = mergeHalves(merged, [base, active, theirs], rules);
 
-  const stays = (id: string) => !base || !inPlay.has(id) || rules.isMarked(id);
+  const stays = (id: string) => !base || !inPlay.has(id) || rules.ownMarks(id).length > 0;
   const unchanged = sameValue(v.parse(EditionSchema.entries.score, score), active);
   return {
     score: unchanged ? mine : withPagesBack(score, mine.pages, stays),
-    clashed: ours.clashed,
+    clashed: ours.clashed || clashed,
   };
 }

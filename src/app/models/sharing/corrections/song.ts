@@ -1,8 +1,9 @@
 import * as v from 'valibot';
 import { sameValue } from '../../fields';
-import type { Mark } from '../../ink/mark';
+import { distinctMarks, type Mark } from '../../ink/mark';
 import { byLine } from '../../merge/lines';
 import { marksBetween } from '../../scan/straightening';
+import { isLeftOut, loneHalves } from '../lone-halves';
 import {
   DETAILS,
   type Edition,
@@ -62,13 +63,18 @@ function correctMarks({ base, mine, theirs }: Sides, result: Edition, sheets: re
   const received = new Map<string, readonly Mark[]>();
   const tally = { added: 0, changed: 0, erased: 0, lost: 0 };
   const sentPages = new Set(theirs.edition.score.pages.map(({ id }) => id));
+  const lone = loneHalves(theirs.edition.score);
   for (const sheet of sheets) {
     const [was, held] = [on(base, sheet), on(mine, sheet)];
-    // A share says nothing of the marks on a page that it leaves out.
+    // A share says nothing of the marks on a page or a half that it leaves out.
     const isSent = !!theirs.marks && (sentPages.size === 0 || sentPages.has(sheet));
+    const unsent = lone.has(sheet)
+      ? asSent(was, sheet).filter((mark) => isLeftOut(mark, lone.get(sheet)))
+      : [];
+    const sent = distinctMarks([...on(theirs, sheet), ...unsent]);
     const before = fromBase(was, sheet);
     const ours = fromMine(held, sheet);
-    const others = isSent ? fromTheirs(on(theirs, sheet), sheet) : before;
+    const others = isSent ? fromTheirs(sent, sheet) : before;
     const merged = mergeMarks(before, ours, others);
 
     const left = new Set(ours.map(({ id }) => id));
@@ -80,7 +86,7 @@ function correctMarks({ base, mine, theirs }: Sides, result: Edition, sheets: re
     tally.lost += lost;
     const moved = held.length > 0 && (mine.edition.text !== result.text || !sameValue(held, ours));
     if (moved || merged.added + merged.changed + merged.erased > 0) marks.set(sheet, merged.marks);
-    received.set(sheet, isSent ? receivedMarks(was, held, on(theirs, sheet)) : asSent(was, sheet));
+    received.set(sheet, isSent ? receivedMarks(was, held, sent) : asSent(was, sheet));
   }
   return { marks, received, tally };
 }
@@ -99,7 +105,7 @@ export function correctSong(
   ];
   const { score, clashed } = mergeScore(base.score, mine.score, theirs.score, {
     take: take('score'),
-    isMarked: (id) => ownMarks(on(sides.base, id), on(sides.mine, id)).length > 0,
+    ownMarks: (id) => ownMarks(on(sides.base, id), on(sides.mine, id)),
   });
   const values = fields.map(({ part, value, clashed }) => [
     part,

@@ -1,10 +1,14 @@
 import { inject, Injectable } from '@angular/core';
+import type { Size } from '../../../models/geometry';
+import type { PagePicture } from '../../../models/library/page';
 import { asProblem, Problem } from '../../../models/problem';
 import type { OutlineEntry } from '../../../models/pages/score/finding-pages';
 import type { Extract } from './extract';
 import type { PdfDocument } from './pdf-document';
 import { PdfReader, type PdfSource } from './pdf-reader';
 import { AWAITED } from '../render-queue';
+
+export const PDF_NOT_READ = 'The PDF could not be read. Try again.';
 
 /** What a PDF holds besides the look of its pages. A failure is a Problem. */
 @Injectable({ providedIn: 'root' })
@@ -36,12 +40,23 @@ export class PdfTools {
     });
   }
 
+  /** A page as the stage would draw it in this box, with its size on paper. */
+  picture(page: PagePicture, box: Size) {
+    return this.ask(page.file, async (pdf, interrupted) => ({
+      original: await pdf.original(page.number),
+      bitmap: (await pdf.render(page, box, interrupted)).bitmap,
+    }));
+  }
+
   /** It goes before thumbnails, and gives way to a page on stage. */
-  private async ask<T>(file: PdfSource, use: (pdf: PdfDocument) => Promise<T>): Promise<T> {
+  private async ask<T>(
+    file: PdfSource,
+    use: (pdf: PdfDocument, interrupted: AbortSignal) => Promise<T>,
+  ): Promise<T> {
     try {
       return await this.reader.inTurn({ priority: () => AWAITED }, (withPdf) => withPdf(file, use));
     } catch (error) {
-      throw asProblem(error, 'unreadable', 'The PDF could not be read. Try again.');
+      throw asProblem(error, 'unreadable', PDF_NOT_READ);
     }
   }
 }

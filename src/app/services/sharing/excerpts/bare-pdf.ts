@@ -12,6 +12,7 @@ import {
   PDFRawStream,
   PDFRef,
 } from '@cantoo/pdf-lib';
+import type { Rect, Size } from '../../../models/geometry';
 import type { Extract } from '../../pages/pdf/extract';
 import { listLayer } from './pdf-layers';
 import { canBeStream, kindOfValue, type PdfKind } from './pdf-drawing-keys';
@@ -43,12 +44,17 @@ export class DrawingCopier {
     return this.source.getPage(this.extract.places[index] as number).node;
   }
 
-  page(page: PDFPageLeaf): PDFPageLeaf {
+  /** A caller that has unpacked the page's `instructions` passes them, since that is slow. */
+  page(page: PDFPageLeaf, instructions?: Uint8Array): PDFPageLeaf {
     for (const key of PDFPageLeaf.InheritableEntries.map((name) => PDFName.of(name))) {
       const value = page.getInheritableAttribute(key);
       if (value) page.set(key, value);
     }
-    return PDFPageLeaf.fromMapWithContext(this.entries(page, 'page').asMap(), this.target, false);
+    return PDFPageLeaf.fromMapWithContext(
+      this.entries(page, 'page', instructions).asMap(),
+      this.target,
+      false,
+    );
   }
 
   private copy(object: PDFObject | undefined, kind: Kind): PDFObject {
@@ -74,21 +80,21 @@ export class DrawingCopier {
     return copy;
   }
 
-  private entries(owner: PDFObject, kind: PdfKind): PDFDict {
+  private entries(owner: PDFObject, kind: PdfKind, instructions?: Uint8Array): PDFDict {
     const copy = this.target.obj({});
     for (const [key, value] of dictOf(owner)?.entries() ?? []) {
       const inner = kindOfValue(kind, key.decodeText());
-      if (inner === 'resources') copy.set(key, this.resources(owner));
+      if (inner === 'resources') copy.set(key, this.resources(owner, instructions));
       else if (inner === 'looks') copy.set(key, this.looks(owner));
       else if (inner) copy.set(key, this.copy(value, inner));
     }
     return copy;
   }
 
-  private resources(owner: PDFObject): PDFDict {
+  private resources(owner: PDFObject, instructions?: Uint8Array): PDFDict {
     const copy = this.target.obj({});
     const resources = dictOf(fieldOf(owner, 'Resources')) ?? copy;
-    for (const [table, names] of usedResources(owner, resources)) {
+    for (const [table, names] of usedResources(owner, resources, instructions)) {
       const listed = dictOf(fieldOf(resources, table))?.entries() ?? [];
       const kind = kindOfValue('resources', table) ?? 'plain';
       const used = listed
@@ -124,5 +130,21 @@ export async function barePdf(extract: Extract): Promise<Blob> {
     const page = copier.page(copier.original(index));
     bare.addPage(PDFPage.of(page, bare.context.register(page), bare));
   }
-  return new Blob([new Uint8Array(await bare.save({ updateFieldAppearances: false }))]);
+  return saved(bare);
+}
+
+/** A page of this size, which is blank but for the picture. `part` is from 0 to 1 across and down. */
+export async function picturePdf(jpeg: Blob, { width, height }: Size, part: Rect): Promise<Blob> {
+  const pdf = await PDFDocument.create({ updateMetadata: false });
+  pdf.addPage([width, height]).drawImage(await pdf.embedJpg(await jpeg.arrayBuffer()), {
+    x: part.x * width,
+    y: (1 - part.y - part.height) * height,
+    width: part.width * width,
+    height: part.height * height,
+  });
+  return saved(pdf);
+}
+
+async function saved(pdf: PDFDocument): Promise<Blob> {
+  return new Blob([new Uint8Array(await pdf.save({ updateFieldAppearances: false }))]);
 }

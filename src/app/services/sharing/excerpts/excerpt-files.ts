@@ -1,5 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import pLimit from 'p-limit';
+import { isPdfPage } from '../../../models/library/page';
 import { usesFile } from '../../../models/library/stored-paths';
 import { type Excerpt, excerptId } from '../../../models/sharing/excerpt';
 import { LibraryStore } from '../../library/library-store';
@@ -7,6 +8,7 @@ import { PdfTools } from '../../pages/pdf/pdf-tools';
 import { CacheFiles } from '../../storage/file-store';
 import { sha256 } from '../../storage/sha256';
 import { noteFailure, orElse } from '../../tasks/best-effort';
+import { HalfPages } from './half-pages';
 
 const FOLDER = 'excerpts';
 /** Raise it whenever the same pages would give other bytes, so that none is sent from the cache. */
@@ -19,6 +21,7 @@ const EDITION = 2;
 @Injectable({ providedIn: 'root' })
 export class ExcerptFiles {
   private readonly tools = inject(PdfTools);
+  private readonly halves = inject(HalfPages);
   private readonly cache = inject(CacheFiles);
   private readonly library = inject(LibraryStore);
   private readonly pageCounts = new Map<string, number>();
@@ -28,20 +31,27 @@ export class ExcerptFiles {
   /** Null if the excerpt is the whole file. */
   of(pages: Excerpt): Promise<Blob | null> {
     return this.inTurn(async () => {
-      const { file, numbers } = pages;
+      const { file, numbers, only } = pages;
+      const half = async () => (only ? this.halves.of(file, numbers[0] ?? 1, only) : null);
+      // A photo's is made about as quickly as a kept one could be checked.
+      if (!isPdfPage(pages)) return half();
       const path = `${FOLDER}/${await sha256(new TextEncoder().encode(`${EDITION} ${excerptId(pages)}`))}-${file}`;
       // If the cache fails, the excerpt is made again.
       const kept = await this.kept(path, numbers.length).catch(orElse(null));
       if (kept) return kept;
 
-      const pageCount = this.pageCounts.get(file) ?? (await this.tools.pageCount(file));
-      this.pageCounts.set(file, pageCount);
-      if (numbers.length >= pageCount) return null;
-      const { barePdf } = await import('./bare-pdf');
-      const excerpt = await barePdf(await this.tools.extract(file, numbers));
-      await this.keep(path, excerpt).catch(noteFailure);
+      const excerpt = (await half()) ?? (await this.copied(pages));
+      if (excerpt) await this.keep(path, excerpt).catch(noteFailure);
       return excerpt;
     });
+  }
+
+  private async copied({ file, numbers }: Excerpt): Promise<Blob | null> {
+    const pageCount = this.pageCounts.get(file) ?? (await this.tools.pageCount(file));
+    this.pageCounts.set(file, pageCount);
+    if (numbers.length >= pageCount) return null;
+    const { barePdf } = await import('./bare-pdf');
+    return barePdf(await this.tools.extract(file, numbers));
   }
 
   /** It is read into memory, as the system may empty the cache. Opening it proves that it is whole. */

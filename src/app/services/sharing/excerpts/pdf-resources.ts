@@ -75,12 +75,21 @@ export function instructionsOf(owner: PDFObject | undefined): Uint8Array {
 }
 
 /** The names that the owner's instructions use, for each table of its resources. */
-export function usedResources(owner: PDFObject, resources: PDFDict): Map<string, Set<PDFName>> {
+export function usedResources(
+  owner: PDFObject,
+  resources: PDFDict,
+  instructions = instructionsOf(owner),
+): Map<string, Set<PDFName>> {
   const used = new Map([['ColorSpace', new Set(DEFAULT_COLOURS.map((name) => PDFName.of(name)))]]);
   const drawers = new Set<PDFObject | undefined>([owner]);
+  const seen = new Set<string>();
   for (const drawer of drawers) {
-    const bytes = instructionsOf(drawer);
+    const bytes = drawer === owner ? instructions : instructionsOf(drawer);
     for (const { index, 1: text = '', 2: operator = '' } of latin1.decode(bytes).matchAll(CALL)) {
+      // An engraved page names its font again for every note.
+      const call = `${text} ${operator}`;
+      if (seen.has(call)) continue;
+      seen.add(call);
       const name = nameOf(bytes.subarray(index + 1, index + 1 + text.length));
       // A colour space is also named inside an inline picture, with no operator after it.
       const table = TABLES[operator] ?? 'ColorSpace';
