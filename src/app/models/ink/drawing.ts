@@ -12,7 +12,12 @@ export type Matrix = readonly [a: number, b: number, c: number, d: number, e: nu
 export type Drawing = Paint &
   (
     | /** With round caps and joins. Draw it as one path, or a highlight would blotch. */
-      { readonly kind: 'line'; readonly path: string; readonly width: number }
+      {
+        readonly kind: 'line';
+        readonly points: readonly Point[];
+        readonly path: string;
+        readonly width: number;
+      }
     | { readonly kind: 'fill'; readonly path: string; readonly matrix: Matrix }
     /** One line whose baseline starts at 0, 0. Fonts differ, so it is stretched to `length`. */
     | {
@@ -32,17 +37,24 @@ export function textFont(size: number): string {
 /** How far the baseline is below the middle of a text, in ems. */
 const BASELINE = 0.34;
 
+/** The quadratic curves that smooth a stroke, on from its first sample. The last one is straight. */
+export function curvesOf(points: readonly Point[]): { control: Point; to: Point }[] {
+  return points.slice(1).map((control, i) => {
+    const next = points[i + 2];
+    const to = next ? { x: (control.x + next.x) / 2, y: (control.y + next.y) / 2 } : control;
+    return { control, to };
+  });
+}
+
 /** SVG path data that curves through every sample. With round caps, one sample makes a dot. */
 export function smoothPath(points: readonly Point[]): string {
   const [first] = points;
   if (!first) return '';
-  const at = (x: number, y: number) => `${rounded(x)} ${rounded(y)}`;
-  const curves = points.slice(1).map((point, i) => {
-    const next = points[i + 2];
-    if (!next) return `L${at(point.x, point.y)}`;
-    return `Q${at(point.x, point.y)} ${at((point.x + next.x) / 2, (point.y + next.y) / 2)}`;
-  });
-  return `M${at(first.x, first.y)}${curves.join('')}l0.001 0`;
+  const at = ({ x, y }: Point) => `${rounded(x)} ${rounded(y)}`;
+  const curves = curvesOf(points).map(({ control, to }) =>
+    control === to ? `L${at(to)}` : `Q${at(control)} ${at(to)}`,
+  );
+  return `M${at(first)}${curves.join('')}l0.001 0`;
 }
 
 /** Scales a picture, turns it by `angle`, and puts its point `from` at `to`. */
@@ -59,7 +71,18 @@ export function drawingOf(mark: Mark, size: Size, inks: Inks = INK_COLOURS): Dra
     pointsOf(mark, size),
     mark.width * size.width,
   ];
-  if (mark.kind === 'stroke') return { ...paint, kind: 'line', path: smoothPath(points), width };
+  if (mark.kind === 'stroke') {
+    return {
+      ...paint,
+      kind: 'line',
+      points,
+      width,
+      // Made on demand, since a PDF is written from the points.
+      get path() {
+        return smoothPath(points);
+      },
+    };
+  }
 
   const [left = { x: 0, y: 0 }, right = left] = points;
   const angle = Math.atan2(right.y - left.y, right.x - left.x);

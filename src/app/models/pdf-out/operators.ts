@@ -1,4 +1,6 @@
 // The instructions that a PDF draws with, as text. The operator comes after its numbers.
+import { distanceToSegment, type Point } from '../geometry';
+import { curvesOf } from '../ink/drawing';
 
 /** A PDF has no exponents, and needs no more than a hundredth of a point. */
 export function numbers(values: readonly number[], decimals = 2): string {
@@ -18,18 +20,35 @@ export function paint(colour: string): string {
 
 const OPERATORS: Readonly<Record<string, string>> = { M: 'm', L: 'l', C: 'c', Z: 'h' };
 
-/** From the SVG path data of a mark: M, L, C, Q and Z, and l for a short step. */
-export function pathOperators(path: string): string {
-  let [x, y] = [0, 0];
-  const steps = Array.from(path.matchAll(/([MLCQZl])([^MLCQZl]*)/g), ([, name = '', data = '']) => {
-    let values = data.match(/-?\d*\.?\d+(?:e-?\d+)?/g)?.map(Number) ?? [];
-    const [a = 0, b = 0, c = 0, d = 0] = values;
-    if (name === 'l') values = [x + a, y + b];
+/** From the SVG path data of a symbol's outline: M, L, C and Z, with spaces between the numbers. */
+export function outlineOperators(path: string): string {
+  return path.replace(
+    /([MLCZ])([^MLCZ]*)/g,
+    (_, name: string, data: string) => `${data} ${OPERATORS[name]}\n`,
+  );
+}
+
+/** Steps to a point. One is finer than a dot at 1,200 to the inch. */
+const STEPS = 20;
+
+/**
+ * Draws a stroke with round ends and corners, and leaves the coordinates changed. It is written in
+ * whole steps from its first sample, because those are short and quick to write.
+ */
+export function strokeOperators(points: readonly Point[], width: number): string {
+  const [start] = points;
+  if (!start) return '';
+  const at = (x: number, y: number) =>
+    `${Math.round((x - start.x) * STEPS)} ${Math.round((y - start.y) * STEPS)}`;
+  const pieces = curvesOf(points).map(({ control, to }, i, all) => {
+    const from = all[i - 1]?.to ?? start;
+    // A pen's samples lie so close that most curves bend by less than a step.
+    if ((STEPS * distanceToSegment(control, from, to)) / 2 < 1) return `${at(to.x, to.y)} l`;
     // A PDF has only cubic curves. This one has the same shape.
-    if (name === 'Q') values = [x + 2 * a, y + 2 * b, c + 2 * a, d + 2 * b].map((n) => n / 3);
-    if (name === 'Q') values.push(c, d);
-    [x = x, y = y] = values.slice(-2);
-    return `${numbers(values)} ${OPERATORS[name === 'Q' ? 'C' : name.toUpperCase()]}`;
+    const near = ({ x, y }: Point) => at((x + 2 * control.x) / 3, (y + 2 * control.y) / 3);
+    return `${near(from)} ${near(to)} ${at(to.x, to.y)} c`;
   });
-  return steps.join('\n');
+  const place = transform([1 / STEPS, 0, 0, 1 / STEPS, start.x, start.y]);
+  // A line of no length is a dot.
+  return `${place} 1 J 1 j ${numbers([width * STEPS])} w 0 0 m\n${pieces.join('\n') || '0 0 l'} S`;
 }

@@ -27,8 +27,13 @@ export class Content {
     return `/${name}`;
   }
 
-  finish(): { Contents: PDFRef; Resources: PDFDict } {
-    const stream = this.context.flateStream(new TextEncoder().encode(this.instructions.join('\n')));
+  /** The browser's own compression is about twice as fast as pdf-lib's. */
+  async finish(): Promise<{ Contents: PDFRef; Resources: PDFDict }> {
+    const { body } = new Response(this.instructions.join('\n'));
+    const packed = await new Response(
+      body?.pipeThrough(new CompressionStream('deflate')),
+    ).arrayBuffer();
+    const stream = this.context.stream(new Uint8Array(packed), { Filter: 'FlateDecode' });
     return { Contents: this.context.register(stream), Resources: this.context.obj(this.tables) };
   }
 }

@@ -50,11 +50,13 @@ export class PdfPages {
     const node = this.copier.original(index);
     const contents = node.lookup(CONTENTS);
     // A form has one stream, so several are joined. A damaged one is cut off where it breaks.
-    const usable = contents instanceof PDFRawStream && unpacked(contents).whole;
-    const whole = usable ? contents : node.context.flateStream(instructionsOf(node));
+    const single =
+      contents instanceof PDFRawStream ? { contents, ...unpacked(contents) } : undefined;
+    const instructions = single?.bytes ?? instructionsOf(node);
+    const whole = single?.whole ? single.contents : node.context.flateStream(instructions);
     // Set directly, it is copied with the page and not as an object of its own.
     node.set(CONTENTS, whole);
-    const copy = this.copier.page(node);
+    const copy = this.copier.page(node, instructions);
     const field = (name: string) => copy.get(PDFName.of(name));
     const stream = copy.get(CONTENTS) as PDFRawStream;
     const form = { Subtype: 'Form', BBox: corners(original.box), Resources: field('Resources') };

@@ -4,7 +4,13 @@ import { type Drawing, drawingsOf } from '../../models/ink/drawing';
 import type { Mark } from '../../models/ink/mark';
 import type { ShownPage } from '../../models/library/page-order';
 import type { Print } from '../../models/pdf-out/lines';
-import { numbers, paint, pathOperators, transform } from '../../models/pdf-out/operators';
+import {
+  numbers,
+  outlineOperators,
+  paint,
+  strokeOperators,
+  transform,
+} from '../../models/pdf-out/operators';
 import type { Press } from '../../models/pdf-out/paginate';
 import { framed } from '../../models/pdf-out/score-pages';
 import { Content } from './content';
@@ -49,7 +55,10 @@ export class PdfBook {
     });
     content.add(transform(markMatrix));
     await this.drawMarks(content, drawingsOf(marks, markedSize));
-    this.add(content, paper, { ...music.entries?.(), Rotate: this.pdf.context.obj(rotation) });
+    await this.add(content, paper, {
+      ...music.entries?.(),
+      Rotate: this.pdf.context.obj(rotation),
+    });
   }
 
   async addPrint({ texts, bars }: Print, marks: readonly Drawing[] = []): Promise<void> {
@@ -60,7 +69,7 @@ export class PdfBook {
     }
     for (const piece of texts) text.draw(content, piece);
     await this.drawMarks(content, marks);
-    this.add(content, { x: 0, y: 0, ...this.paper });
+    await this.add(content, { x: 0, y: 0, ...this.paper });
   }
 
   finish(): Promise<Uint8Array<ArrayBuffer>> {
@@ -68,12 +77,16 @@ export class PdfBook {
     return this.pdf.save({ updateFieldAppearances: false });
   }
 
-  private add(content: Content, box: Rect, entries: Record<string, PDFObject | undefined> = {}) {
+  private async add(
+    content: Content,
+    box: Rect,
+    entries: Record<string, PDFObject | undefined> = {},
+  ) {
     const { context } = this.pdf;
     const dict = context.obj({
       Type: 'Page',
       MediaBox: corners(box),
-      ...content.finish(),
+      ...(await content.finish()),
       ...entries,
     });
     const leaf = PDFPageLeaf.fromMapWithContext(dict.asMap(), context, false);
@@ -87,12 +100,10 @@ export class PdfBook {
         const { colour, opacity } = drawing;
         content.add(paint(colour));
         if (opacity < 1) content.add(`${content.name('ExtGState', this.seenThrough(opacity))} gs`);
-        if (drawing.kind === 'line') {
-          content.add(`1 J 1 j ${numbers([drawing.width])} w`, pathOperators(drawing.path), 'S');
-          return;
-        }
+        if (drawing.kind === 'line')
+          return content.add(strokeOperators(drawing.points, drawing.width));
         content.add(transform(drawing.matrix));
-        if (drawing.kind === 'fill') return content.add(pathOperators(drawing.path), 'f');
+        if (drawing.kind === 'fill') return content.add(outlineOperators(drawing.path), 'f');
         const lettering = { size: drawing.size, colour, bold: true };
         const natural = text?.measure(drawing.text, lettering) || drawing.length;
         content.add(transform([drawing.length / natural, 0, 0, 1, 0, 0]));

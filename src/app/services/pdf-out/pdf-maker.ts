@@ -1,4 +1,5 @@
 import { inject, Injectable } from '@angular/core';
+import pLimit from 'p-limit';
 import { carryMarks } from '../../models/chart-ink/carry';
 import { playedIn } from '../../models/chordpro/chords/entry-key';
 import { keyLabel, playing } from '../../models/chordpro/chords/playing';
@@ -9,7 +10,7 @@ import { playedPages, type ShownPage } from '../../models/library/page-order';
 import { runningOrder, type SongSlot } from '../../models/library/running-order';
 import { inkOf } from '../../models/library/sheet';
 import type { Song } from '../../models/library/song';
-import { writtenSetlist } from '../../models/library/written-setlist';
+import { type WrittenSetlist, writtenSetlist } from '../../models/library/written-setlist';
 import { damageWarning } from '../../models/pages/damage';
 import { numbersWhere } from '../../models/pages/readiness';
 import { chartDrawings, type MarkedChart } from '../../models/pdf-out/chart-marks';
@@ -54,6 +55,8 @@ interface Part {
 
 /** With "text/plain", some browsers would add ".txt" to the name. */
 const CHORDPRO_TYPE = 'application/octet-stream';
+
+const INKS_AT_ONCE = 8;
 
 /** Says which song a failure is about, since a gig has many. */
 async function about<T>({ title }: Song, work: () => Promise<T>): Promise<T> {
@@ -114,9 +117,7 @@ export class PdfMaker {
     });
 
     const book = await PdfBook.create(setlist.name, PAPERS[choice.paper]);
-    book.bookmark('Setlist');
-    for (const page of setlistPages(setlist, await book.press())) await book.addPrint(page);
-    return this.write(book, parts, choice, job);
+    return this.write(book, parts, choice, job, setlist);
   }
 
   private async partOf(draft: SongDraft, { reading, marks }: PdfChoice): Promise<Part> {
@@ -133,7 +134,13 @@ export class PdfMaker {
     return { text, chart: parseChart(text), marks };
   }
 
-  private async write(book: PdfBook, parts: readonly Part[], choice: PdfChoice, job: Job) {
+  private async write(
+    book: PdfBook,
+    parts: readonly Part[],
+    choice: PdfChoice,
+    job: Job,
+    setlist?: WrittenSetlist,
+  ) {
     const { signal } = job;
     const all = parts.flatMap(({ pages }) => pages);
     const sources = new MusicSources(all, book, this.files, this.tools, signal);
@@ -141,18 +148,25 @@ export class PdfMaker {
     const warnings = new Set<string>();
     let done = 0;
 
+    if (setlist) {
+      book.bookmark('Setlist');
+      for (const page of setlistPages(setlist, await book.press())) await book.addPrint(page);
+    }
     await inSlices(parts, signal, ({ song, pages, chart, bookmark }) =>
       about(song, async () => {
         if (bookmark) book.bookmark(bookmark);
         const damaged = new Set<ShownPage>();
-        await inSlices(pages, signal, async (page) => {
-          const [music, marks, flaw] = await Promise.all([
+        const marks = await pLimit(INKS_AT_ONCE).map(choice.marks ? pages : [], (page) => {
+          signal.throwIfAborted();
+          return this.pageMarks.of(page);
+        });
+        await inSlices(pages, signal, async (page, index) => {
+          const [music, flaw] = await Promise.all([
             sources.of(page),
-            choice.marks ? this.pageMarks.of(page) : [],
             this.search.damageOf(page, signal),
           ]);
           if (!music || flaw) damaged.add(page);
-          if (music && flaw !== 'lost') await book.addScorePage(music, page, marks);
+          if (music && flaw !== 'lost') await book.addScorePage(music, page, marks[index] ?? []);
           else await book.addPrint(lostPage(song.title, page.shownNumber, await book.press()));
           job.progress(++done, total);
         });

@@ -11,6 +11,15 @@ export function rangedFile(size: number, slice: RangedFile['slice']): RangedFile
   return { size, slice, read };
 }
 
+/** Each read gives a copy. */
+export function rangesInMemory(bytes: Uint8Array<ArrayBuffer>): RangedFile {
+  return {
+    size: bytes.length,
+    slice: (begin, end) => Promise.resolve(new Blob([bytes.subarray(begin, end)])),
+    read: (begin, end) => Promise.resolve(bytes.slice(begin, end)),
+  };
+}
+
 /** A slice has a type, because Chromium makes a second Blob of one without when a Response reads it. */
 export function rangesOf(file: Blob): RangedFile {
   return rangedFile(file.size, (begin, end) =>

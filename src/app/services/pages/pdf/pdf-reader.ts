@@ -1,7 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import { Problem } from '../../../models/problem';
 import { SongFiles } from '../../library/song-files';
-import { type RangedFile, rangesOf } from '../../storage/ranged-file';
+import { type RangedFile, rangesInMemory, rangesOf } from '../../storage/ranged-file';
 import { keepingReads } from './kept-reads';
 import type { PdfDocument } from './pdf-document';
 import type { PdfEngine } from './pdf-engine';
@@ -13,8 +13,8 @@ const IDLE_MS = 3000;
 /** A job that is interrupted and has run this long may be stuck, so its workers are stopped. */
 const STUCK_MS = 1000;
 
-/** The name of a song's file, or a file that is not in the library. */
-export type PdfSource = string | Blob;
+/** The name of a song's file, a file that is not in the library, or one that has been read already. */
+export type PdfSource = string | Blob | Uint8Array<ArrayBuffer>;
 
 /** Opens a PDF and does something with it. Call it only inside the job that it was given to. */
 export type WithPdf = <T>(
@@ -98,6 +98,7 @@ export class PdfReader {
   }
 
   private async fileOf(source: PdfSource): Promise<RangedFile> {
+    if (source instanceof Uint8Array) return rangesInMemory(source);
     return keepingReads(
       source instanceof Blob ? rangesOf(source) : await this.files.ranges(source),
     );
