@@ -1,4 +1,4 @@
-import { orderGigs, songIdsOf } from '../library/gig';
+import { type Gig, orderGigs, songIdsOf } from '../library/gig';
 import type { Library } from '../library/library';
 import { playedPages, type ShownPage } from '../library/page-order';
 import type { Song } from '../library/song';
@@ -19,27 +19,33 @@ function bookmarkedPages(song: Song): ShownPage[] {
   return listedBookmarks(song).flatMap(({ place }) => playedPages(song)[place ?? -1] ?? []);
 }
 
+function pagesOf(gigs: readonly Gig[], songs: readonly Song[]): ShownPage[] {
+  const byId = new Map(songs.map((song) => [song.id, song]));
+  return [...new Set(gigs.flatMap(({ setlist }) => songIdsOf(setlist)))]
+    .flatMap((id) => byId.get(id) ?? [])
+    .flatMap(playedPages);
+}
+
+export function upcomingPages({ songs, gigs }: Library, today: string): ShownPage[] {
+  return [...new Set(pagesOf(orderGigs(gigs, today).upcoming, songs))];
+}
+
 /**
  * The pages worth having ready, most urgent first: upcoming gigs, the newest songs, then the last
  * few gigs.
  */
 export function pagesToPrepare({ songs, gigs }: Library, today: string): ShownPage[] {
-  const byId = new Map(songs.map((song) => [song.id, song]));
   const { upcoming, past } = orderGigs(gigs, today);
-  const pagesOf = (list: typeof gigs) =>
-    [...new Set(list.flatMap(({ setlist }) => songIdsOf(setlist)))]
-      .flatMap((id) => byId.get(id) ?? [])
-      .flatMap(playedPages);
   const recent = songs
     .filter(({ kind }) => kind === 'pdf')
     .slice(-RECENT_SONGS)
     .reverse();
   const pages = [
-    ...pagesOf(upcoming),
+    ...pagesOf(upcoming, songs),
     ...recent.flatMap((song) => playedPages(song).slice(0, 2)),
     ...recent.flatMap(bookmarkedPages),
     ...recent.flatMap((song) => playedPages(song).slice(2, OPENING_PAGES)),
-    ...pagesOf(past.slice(0, RECENT_PAST_GIGS)),
+    ...pagesOf(past.slice(0, RECENT_PAST_GIGS), songs),
   ];
   return [...new Set(pages)];
 }

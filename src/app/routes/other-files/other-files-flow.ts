@@ -1,5 +1,6 @@
 import { inject, Injectable } from '@angular/core';
 import { isProblem } from '../../models/problem';
+import { asTransfer } from '../../services/device/transfers';
 import type { ChosenFile } from '../../services/import/chosen-file';
 import { Adder, type AddReport } from '../../services/other-apps/adder';
 import type { Findings } from '../../services/other-apps/findings';
@@ -26,7 +27,9 @@ export class OtherFilesFlow {
 
   async run(files: readonly ChosenFile[]): Promise<void> {
     try {
-      const findings = await this.progress.run('Reading', (job) => this.survey.of(files, job));
+      const findings = await this.progress.run('Reading', (job) =>
+        asTransfer(() => this.survey.of(files, job)),
+      );
       if (findings.empty) {
         const why = listed(findings.refused) || 'There are no songs or sets in it.';
         return await this.dialogs.tell("Couldn't read this file", why);
@@ -50,7 +53,7 @@ export class OtherFilesFlow {
     }
     const { gigs, then } = decision;
     const added = await this.progress.run('Importing', (job) =>
-      this.adder.add(findings, gigs, job),
+      asTransfer(() => this.adder.add(findings, gigs, job)),
     );
     await this.report(added);
     const [song] = [...added.songs, ...findings.heldSongs];

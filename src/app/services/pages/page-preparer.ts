@@ -3,7 +3,7 @@ import { localDay } from '../../models/library/gig';
 import type { Library } from '../../models/library/library';
 import type { PagePicture } from '../../models/library/page';
 import { filePath } from '../../models/library/stored-paths';
-import { chartsToCheck, pagesToPrepare } from '../../models/pages/preparation';
+import { chartsToCheck, pagesToPrepare, upcomingPages } from '../../models/pages/preparation';
 import { StageScreen } from '../device/stage-screen';
 import { transferring } from '../device/transfers';
 import { LibraryStore } from '../library/library-store';
@@ -22,7 +22,8 @@ const BUDGET_BYTES = CACHE_BYTES * 0.8;
 
 /**
  * Fills the page cache in the background, and starts over whenever the plan changes. Off stage it
- * goes on to check the rest of the library for damage, unless that would slow a transfer.
+ * goes on to check the rest of the library for damage. During a transfer it prepares only the
+ * upcoming gigs: the newest songs change with each batch of an import.
  */
 @Injectable({ providedIn: 'root' })
 export class PagePreparer {
@@ -50,23 +51,24 @@ export class PagePreparer {
         this.start((stop) => this.prepareAll(plan(), stop));
       } else if (this.store.status() === 'ready') {
         const library = this.store.library();
-        const searched = transferring() ? [] : library.songs;
-        this.start((stop) => this.prepareLibrary(library, searched, stop));
+        const busy = transferring();
+        this.start((stop) => this.prepareLibrary(library, busy, stop));
       }
     });
   }
 
   private async prepareLibrary(
     library: Library,
-    searched: Library['songs'],
+    busy: boolean,
     stop: AbortSignal,
   ): Promise<boolean> {
     const files = library.songs.flatMap(({ pages }) => pages.map(({ file }) => file));
     await this.prepared.keepOnly(new Set(files));
     const today = localDay(new Date());
     await this.checkCharts(chartsToCheck(library, today));
+    if (busy) return this.prepareAll(upcomingPages(library, today), stop);
     const finished = await this.prepareAll(pagesToPrepare(library, today), stop);
-    await this.search.run(searched, stop);
+    await this.search.run(library.songs, stop);
     return finished;
   }
 
