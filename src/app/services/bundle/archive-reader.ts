@@ -8,8 +8,8 @@ import {
 import { unreadable } from '../../models/import/import-rules';
 import type { RangedFile } from '../storage/ranged-file';
 import type { Bundle } from './bundle';
-import { type FileEntry, STORED } from './zip';
-import { unpack, unpacking, unpackText, zipEntries } from './zip-entries';
+import type { FileEntry } from './zip';
+import { unpackText, unpackUnchecked, zipEntries } from './zip-entries';
 
 async function entriesOf(file: RangedFile): Promise<FileEntry[]> {
   try {
@@ -31,22 +31,13 @@ export async function readArchive(file: RangedFile): Promise<Bundle> {
   await unpackText(listing, (piece) => json.add(piece));
   const byTag = Map.groupBy(entries, ({ filename }) => tagIn(filename));
 
-  /** A stored file is only a part of the zip, and needs no unpacking. Its SHA-256 is its check. */
-  const contentOf = async (entry: FileEntry, signal: AbortSignal) => {
-    if (entry.compressionMethod !== STORED || entry.encrypted) return unpack(entry, signal);
-    await entry.getData(new WritableStream(), { checkOverlappingEntryOnly: true, signal });
-    const start = entry.localDirectory?.dataOffset ?? 0;
-    const size = Math.min(entry.compressedSize, entry.uncompressedSize);
-    // Given a slice of a file, WebKit's IndexedDB stores the whole file. This Blob is no slice.
-    return new Response(await file.slice(start, start + size)).blob();
-  };
   return {
     manifest: readManifest(json.parse()),
     checkWhole: true,
     async read({ sha256, size }, signal) {
       const tagged = byTag.get(tagOf(sha256)) ?? [];
       const entry = tagged.find(({ uncompressedSize }) => uncompressedSize === size);
-      if (entry) return unpacking(entry, () => contentOf(entry, signal));
+      if (entry) return unpackUnchecked(file, entry, signal);
       if (!tagged[0]) return null;
       throw unreadable(
         `“${tagged[0].filename}” in it was altered: it is not the size that it had.`,

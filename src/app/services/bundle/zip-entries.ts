@@ -1,14 +1,18 @@
 // Reads any zip by range, and names what is wrong with it.
+import { crc32 } from 'hash-wasm';
 import { unreadable } from '../../models/import/import-rules';
 import { countOf } from '../../models/phrases';
 import { asProblem, messageOf } from '../../models/problem';
-import type { RangedFile } from '../storage/ranged-file';
+import type { Bytes, RangedFile, ReadFile } from '../storage/ranged-file';
+import { WHOLE_HASH_BYTES } from '../storage/sha256';
 import {
   BlobWriter,
   ERR_ENCRYPTED,
   ERR_UNSUPPORTED_COMPRESSION,
   type FileEntry,
   Reader,
+  STORED,
+  Uint8ArrayWriter,
   ZipReader,
 } from './zip';
 
@@ -49,7 +53,7 @@ class RangeReader extends Reader<RangedFile> {
 }
 
 /** zip.js stops an entry that unpacks past its stated size, which callers have checked. */
-export async function unpacking<T>(entry: FileEntry, unpack: () => Promise<T>): Promise<T> {
+async function unpacking<T>(entry: FileEntry, unpack: () => Promise<T>): Promise<T> {
   try {
     return await unpack();
   } catch (error) {
@@ -61,9 +65,42 @@ export async function unpacking<T>(entry: FileEntry, unpack: () => Promise<T>): 
   }
 }
 
-/** An entry's content, checked against its CRC. */
-export function unpack(entry: FileEntry, signal?: AbortSignal): Promise<Blob> {
-  return unpacking(entry, () => entry.getData<Blob>(new BlobWriter(), { ...CHECKS, signal }));
+/** An entry that is not compressed is only a part of the zip, and needs no unpacking. */
+function isPart({ compressionMethod, encrypted, compressedSize, uncompressedSize }: FileEntry) {
+  return compressionMethod === STORED && !encrypted && compressedSize === uncompressedSize;
+}
+
+async function partOf(zip: RangedFile, entry: FileEntry, signal?: AbortSignal): Promise<Blob> {
+  await entry.getData(new WritableStream(), { checkOverlappingEntryOnly: true, signal });
+  const start = entry.localDirectory?.dataOffset ?? 0;
+  // Given a slice of a file, WebKit's IndexedDB stores the whole file. This Blob is no slice.
+  return new Response(await zip.slice(start, start + entry.uncompressedSize)).blob();
+}
+
+function streamed(entry: FileEntry, signal?: AbortSignal): Promise<Blob> {
+  return entry.getData<Blob>(new BlobWriter(), { ...CHECKS, signal });
+}
+
+/** For a caller that checks the content against a hash of its own. The CRC may go unchecked. */
+export function unpackUnchecked(zip: RangedFile, entry: FileEntry, signal: AbortSignal) {
+  return unpacking(entry, () =>
+    isPart(entry) ? partOf(zip, entry, signal) : streamed(entry, signal),
+  );
+}
+
+/** An entry's content, checked against its CRC. Unless it is large, its bytes come with it. */
+export function unpack(zip: RangedFile, entry: FileEntry): Promise<ReadFile> {
+  return unpacking(entry, async () => {
+    if (entry.uncompressedSize > WHOLE_HASH_BYTES) return { data: await streamed(entry) };
+    if (!isPart(entry)) {
+      const bytes = await entry.getData<Bytes>(new Uint8ArrayWriter(), CHECKS);
+      return { data: new Blob([bytes]), bytes };
+    }
+    const data = await partOf(zip, entry);
+    const bytes = new Uint8Array(await data.arrayBuffer());
+    if (parseInt(await crc32(bytes), 16) !== entry.crc32) throw new Error('The CRC differs.');
+    return { data, bytes };
+  });
 }
 
 /** Hands over an entry's text piece by piece. If `take` throws, the rest is not unpacked. */

@@ -9,6 +9,7 @@ export {
   ERR_UNSUPPORTED_COMPRESSION,
   type FileEntry,
   Reader,
+  Uint8ArrayWriter,
   ZipReader,
   ZipWriter,
 } from '@zip.js/zip.js/lib/zip-core.js';

@@ -1,5 +1,6 @@
 import { Problem } from '../../models/problem';
 import type { Attachments } from '../library/library-file';
+import type { Bytes } from '../storage/ranged-file';
 
 /** A file that the user chose. It is not read until its size has been checked. */
 export interface ChosenFile {
@@ -8,6 +9,8 @@ export interface ChosenFile {
   readonly size?: number;
   /** On a phone, where it lies, for reading by range. */
   readonly uri?: string;
+  /** Its content, if that is in memory already. */
+  readonly bytes?: Bytes;
   read(): Promise<Blob>;
   /** Deletes the copies that the picker made. What `read` has given stays readable. */
   release(): Promise<void>;

@@ -23,9 +23,6 @@ export class ImportResult {
   readonly damaged: Remark[] = [];
 }
 
-/** One of several songs, with the SHA-256 of its file. A lone PDF is spared the time of that. */
-type HashedSong = NewSong & { readonly hash?: string };
-
 /** Reading a small file is mostly waiting, so charts are read this many at a time. */
 const CHARTS_AHEAD = 32;
 
@@ -78,7 +75,8 @@ export class Importer {
     files: readonly ChosenFile[],
     result: ImportResult,
     job: Job,
-  ): AsyncGenerator<HashedSong> {
+  ): AsyncGenerator<NewSong> {
+    // A lone PDF is spared the time that its hash takes.
     const several = kind !== 'image' && files.length > 1;
     const queue = files.map((file, index) => ({ file, index, size: file.size ?? 0 }));
     const read = async ({ file }: { file: ChosenFile }) => {
@@ -96,10 +94,11 @@ export class Importer {
   }
 
   /** Leaves out what the library has, and what has come earlier among several files. */
-  private async *onlyNew(songs: AsyncIterable<HashedSong>, result: ImportResult) {
+  private async *onlyNew(songs: AsyncIterable<NewSong>, result: ImportResult) {
     const find = this.knownFiles.finder();
     const earlier = new Map<string | undefined, Song>();
-    for await (const { hash, ...found } of songs) {
+    for await (const found of songs) {
+      const { hash } = found;
       const contents = new Map(
         [...found.files].map(([name, data]) => [name, contentOf(data, hash)]),
       );
@@ -121,9 +120,10 @@ function contentOf(data: Blob, hash?: string): Content {
 }
 
 /** A file that has gone missing meanwhile gets no hash, and is named when it is saved. */
-async function hashed(found: NewSong): Promise<HashedSong> {
+async function hashed({ bytes, ...found }: NewSong): Promise<NewSong> {
   const [data] = found.files.values();
-  return { ...found, hash: data && (await contentOf(data).sha256().catch(orElse(undefined))) };
+  const digest = data && (await digestOf(bytes ?? data).catch(orElse(undefined)));
+  return { ...found, hash: digest?.sha256 };
 }
 
 /** A book that was deleted comes back on the file that its tunes have kept. */

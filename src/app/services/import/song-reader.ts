@@ -19,6 +19,7 @@ import { chartFile } from '../library/song-files';
 import { ImageTools } from '../pages/image-tools';
 import { PageChecker } from '../pages/page-checker';
 import { PdfTools } from '../pages/pdf/pdf-tools';
+import type { Bytes, ReadFile } from '../storage/ranged-file';
 import type { ChosenFile } from './chosen-file';
 
 /** A song that is not saved yet, with its files. */
@@ -27,6 +28,10 @@ export interface NewSong {
   readonly files: Attachments;
   /** Names the pages that cannot be shown, if there are any. */
   readonly damage?: string;
+  /** The content of its one file, if that is in memory. */
+  readonly bytes?: Bytes;
+  /** The SHA-256 of its one file, if that has been worked out. */
+  readonly hash?: string;
 }
 
 const NOT_A_PICTURE = 'It is damaged, or not a picture that this device can show. Try JPEG or PNG.';
@@ -88,9 +93,11 @@ export class SongReader {
    * but none is drawn, which is several times as fast.
    */
   read(kind: Song['kind'], chosen: ChosenFile, thorough = true): Promise<NewSong[]> {
-    return opening(kind, chosen, async (title, file) => {
-      if (kind === 'chordpro') return this.charts(title, file);
-      return [await (kind === 'pdf' ? this.pdf(title, file, thorough) : this.image(title, file))];
+    const { bytes } = chosen;
+    return opening(kind, chosen, async (title, data) => {
+      if (kind === 'chordpro') return this.charts(title, bytes ?? (await data.arrayBuffer()));
+      if (kind === 'image') return [await this.image(title, data)];
+      return [await this.pdf(title, { data, bytes }, thorough)];
     });
   }
 
@@ -110,7 +117,7 @@ export class SongReader {
     const [file, stored] = chartFile(text);
     const chart = { id: crypto.randomUUID(), file };
     const song = this.blank('chordpro', { ...details, title: details.title || title, chart });
-    return { song, files: new Map([[file, stored]]) };
+    return { song, files: new Map([[file, stored]]), bytes: new TextEncoder().encode(text) };
   }
 
   /** A picture as it is stored: upright, reduced, and a JPEG. */
@@ -118,21 +125,22 @@ export class SongReader {
     return asPicture(data, () => this.tools.jpeg(data, PHOTO_BOX));
   }
 
-  private async pdf(title: string, data: Blob, thorough: boolean): Promise<NewSong> {
+  private async pdf(title: string, { data, bytes }: ReadFile, thorough: boolean): Promise<NewSong> {
     const { pageCount, damaged } = thorough
       ? await this.checker.check(data)
-      : { pageCount: await this.pdfs.pageCount(data), damaged: [] };
+      : { pageCount: await this.pdfs.pageCount(bytes ?? data), damaged: [] };
     checkPageCount(pageCount);
     const file = `${crypto.randomUUID()}.pdf`;
     const pages = Array.from({ length: pageCount }, (_, index) =>
       newPage(crypto.randomUUID(), file, index + 1),
     );
     const damage = damaged.length > 0 ? damageNote(damaged) : undefined;
-    return { song: this.blank('pdf', { title, pages }), files: new Map([[file, data]]), damage };
+    const song = this.blank('pdf', { title, pages });
+    return { song, files: new Map([[file, data]]), damage, bytes };
   }
 
-  private async charts(fileTitle: string, data: Blob): Promise<NewSong[]> {
-    return readChartFile(await data.arrayBuffer()).map((text, index, all) => {
+  private charts(fileTitle: string, bytes: ArrayBuffer | Bytes): NewSong[] {
+    return readChartFile(bytes).map((text, index, all) => {
       const number = all.length > 1 ? ` ${index + 1}` : '';
       return this.chart(cutTo(fileTitle, TEXT_LIMITS.title - number.length) + number, text);
     });

@@ -20,6 +20,10 @@ export function attachmentsOf(songs: readonly NewSong[]): Map<string, Blob> {
   return new Map(songs.flatMap(({ files }) => [...files]));
 }
 
+function hashesOf(songs: readonly NewSong[]): Map<string, string | undefined> {
+  return new Map(songs.flatMap(({ files, hash }) => [...files.keys()].map((name) => [name, hash])));
+}
+
 /** Saves many new songs. One that cannot be saved is named, and never stops the rest. */
 @Injectable({ providedIn: 'root' })
 export class SongSaver {
@@ -58,7 +62,7 @@ export class SongSaver {
     const [first] = songs;
     if (!first) return;
     const files = attachmentsOf(batch);
-    const problem = await problemOf(this.store.addSongs(songs, files));
+    const problem = await problemOf(this.store.addSongs(songs, files, new Map(), hashesOf(batch)));
     if (!problem) {
       saves.saved.push(...songs);
     } else if (songs.length === 1) {

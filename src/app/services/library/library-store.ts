@@ -18,6 +18,9 @@ import { type Attachments, type Change, type ChangeKind, LibraryFile } from './l
 import { PendingFiles } from './pending-files';
 import { withPhotoMarks } from './photo-marks';
 
+/** The SHA-256 of those new files that need not be hashed again, by name. */
+type Hashes = ReadonlyMap<string, string | undefined>;
+
 /** The songs and gigs, and what can be done to them. A change is shown only once it is stored. */
 @Injectable({ providedIn: 'root' })
 export class LibraryStore {
@@ -63,11 +66,13 @@ export class LibraryStore {
     songs: readonly Song[],
     attachments: Attachments,
     ink: InkSources = new Map(),
+    hashes?: Hashes,
   ): Promise<void> {
-    return this.attaching(attachments, async (library) => ({
+    const add = async (library: Library) => ({
       library: rules.addSongs(library, songs),
       ink: await this.inks.combined(ink),
-    }));
+    });
+    return this.attaching(attachments, add, hashes);
   }
 
   saveSong(edit: Edit<Song>, attachments: Attachments = new Map()): Promise<void> {
@@ -141,6 +146,7 @@ export class LibraryStore {
   private async attaching(
     attachments: Attachments,
     apply: (library: Library) => Promise<Change>,
+    hashes?: Hashes,
   ): Promise<void> {
     const save = () =>
       this.change('edit', async (library) => ({ ...(await apply(library)), attachments }));
@@ -151,13 +157,15 @@ export class LibraryStore {
       await save();
     });
     // A digest that is not learnt now is worked out when it is first needed.
-    void this.learnDigests(attachments).catch(noteFailure);
+    void this.learnDigests(attachments, hashes).catch(noteFailure);
   }
 
   /** Large files are skipped, because hashing one would block the main thread. */
-  private async learnDigests(attachments: Attachments): Promise<void> {
+  private async learnDigests(attachments: Attachments, hashes?: Hashes): Promise<void> {
     for (const [name, data] of attachments) {
-      if (data.size <= WHOLE_HASH_BYTES)
+      const sha256 = hashes?.get(name);
+      if (sha256) await this.digests.learn({ name, sha256, size: data.size });
+      else if (data.size <= WHOLE_HASH_BYTES)
         await this.digests.learn({ name, ...(await digestOf(data)) });
     }
   }

@@ -112,9 +112,10 @@ async function* songsWithFiles(
   for await (const [file, data] of read) {
     job.signal.throwIfAborted();
     job.progress(done++, queue.length);
+    const hash = file.exact ? file.sha256 : undefined;
     for (const song of music.get(file) ?? []) {
       if (typeof data === 'string') saves.unsaved.push({ name: song.title, text: data });
-      else yield { song, files: new Map(sheetsOf(song).map((sheet) => [sheet.file, data])) };
+      else yield { song, files: new Map(sheetsOf(song).map(({ file }) => [file, data])), hash };
     }
   }
 }

@@ -1,3 +1,4 @@
+import { createHash } from 'node:crypto';
 import { beforeEach, expect, test, vi } from 'vitest';
 import { mostWantedFirst } from '../../models/other-apps/found-set';
 import { current, idle } from '../storage/disk.fake';
@@ -107,3 +108,26 @@ test('a book comes back on the file that its bookmark has kept', async () => {
   expect((await tab.import(files)).songs).toMatchObject([{ title: 'a' }]);
   expect(current.disk.paths('DATA/files')).toHaveLength(1);
 });
+
+test.each([0, 9])(
+  'files zipped at level %i are stored whole, each under its true hash',
+  async (level) => {
+    // The large one leaves no room in memory, so it and the next are unpacked again to be added.
+    const sizes = { Kept: 9, Large: 33 * 2 ** 20, Small: 9 };
+    const files = Object.fromEntries(
+      Object.entries(sizes).map(([title, size]) => [title, pdfOf(1, title.padEnd(size))]),
+    );
+    files.Chart = '[G]Là';
+    const { songs } = await tab.import({ zip: await make.zipOf(files, { level }) });
+    await idle();
+    // A file that differs from the hash that it was saved with is marked as damaged.
+    await tab.digests.recheck(UNWATCHED.signal);
+    expect(songs).toHaveLength(4);
+    for (const { title, chart, pages } of songs) {
+      const name = (chart ?? pages[0]).file;
+      const sha256 = createHash('sha256').update(files[title]).digest('hex');
+      const digest = { name, sha256, size: Buffer.byteLength(files[title]) };
+      expect(await tab.digests.of(name)).toEqual(digest);
+    }
+  },
+);

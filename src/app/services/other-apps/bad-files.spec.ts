@@ -1,3 +1,4 @@
+import { createHash } from 'node:crypto';
 import * as fc from 'fast-check';
 import { beforeEach, expect, test, vi } from 'vitest';
 import { zipEntries } from '../bundle/zip-entries';
@@ -79,6 +80,23 @@ test('a zip’s list is not read past the most files that it may hold', async ()
   expect(await zipEntries(zip, 3)).toHaveLength(3);
   await expect(zipEntries(zip, 2)).rejects.toThrow('more than 2 files');
 });
+
+/** Too random to shrink, so it stands in a deflated entry as it is. */
+const NOISE = createHash('shake256', { outputLength: 2000 }).digest();
+const part = (mark) => Buffer.concat([Buffer.from(pdfOf(2, mark)), NOISE]);
+
+test.each([0, 9])(
+  'a file zipped at level %i that fails its CRC is named, and stops no other',
+  async (level) => {
+    const zip = await make.zipOf({ 'Bad.pdf': part('a'), 'Good.pdf': part('b') }, { level });
+    zip[zip.indexOf(NOISE)] ^= 1;
+    const { songs, refused } = await tab.survey({ zip });
+    expect(songs).toMatchObject([{ title: 'Good' }]);
+    expect(refused).toEqual([
+      { name: 'Bad.pdf', text: '“Bad.pdf” in it is damaged or was altered.' },
+    ]);
+  },
+);
 
 const LYRICS = '[V]\n.G  D\n1La la\n2Lo lo\n;soft\n[C]\n Sing';
 const VERSE = '<verse name="v1"><lines><chord root="G" structure="min"/>La<br/>la</lines></verse>';

@@ -137,10 +137,10 @@ export class Candidates {
     try {
       const source = files.get(`${name}.pdf`) ?? files.get(name);
       if (!source) throw unreadable('It is not in the backup.');
-      const { kind, file, data } = await opened(source);
+      const { kind, file, data, bytes } = await opened(source);
       if (kind === 'zip') refuseDocuments(await zipEntries(file, MOST.files));
       if (kind !== 'pdf' && kind !== 'image' && kind !== 'chordpro') throw refusal('unknown');
-      const [music] = await this.shelf.read({ kind, source, data }, false);
+      const [music] = await this.shelf.read({ kind, source, data, bytes }, false);
       if (!music) throw refusal('unknown');
       return music;
     } catch (error) {

@@ -16,21 +16,26 @@ import { readArchive } from '../bundle/archive-reader';
 import type { Bundle } from '../bundle/bundle';
 import type { FileEntry } from '../bundle/zip';
 import { unpack, zipEntries } from '../bundle/zip-entries';
+import { freeNow } from '../device/free-now';
 import type { ChosenFile } from '../import/chosen-file';
 import { rangesOfChosen } from '../import/chosen-ranges';
-import type { RangedFile } from '../storage/ranged-file';
+import { type Bytes, type RangedFile, rangesOf, type ReadFile } from '../storage/ranged-file';
 import type { Job } from '../tasks/job';
 import { readAhead } from '../tasks/read-ahead';
 import { readRecords } from './records-file';
 
 /** A chosen file or a zip's entry. Its name begins with its folders. It can be read many times. */
-export type Source = Omit<ChosenFile, 'release'> & { readonly packed?: boolean };
+export type Source = Omit<ChosenFile, 'release' | 'bytes'> & {
+  /** Only an entry has it. */
+  readonly unpack?: () => Promise<ReadFile>;
+};
 
-/** A PDF, a photo or a chart. `data` holds on to what has been unpacked, and `source` does not. */
+/** A PDF, a photo or a chart. Only `source` does not hold on to what has been unpacked. */
 export interface MusicFile {
   readonly kind: Song['kind'];
   readonly source: Source;
   readonly data: () => Promise<Blob>;
+  readonly bytes?: Bytes;
 }
 
 export type Content =
@@ -56,10 +61,18 @@ const BACKUPS = { 'onsong.sqlite3': 'onSong', 'datafile.txt': 'songbookPro' } as
 
 export async function opened(source: Source) {
   // An entry is unpacked whole, so it may be no larger than the largest music.
-  if (source.packed) checkFileSize('pdf', source.size ?? 0);
-  const file = await rangesOfChosen(source);
-  const kind = kindOf(await file.read(0, Math.min(HEAD_BYTES, file.size)), source.name);
-  return { kind, file, data: () => (source.uri ? source.read() : file.slice(0, file.size)) };
+  if (source.unpack) checkFileSize('pdf', source.size ?? 0);
+  const entry = await source.unpack?.();
+  const [file, bytes] = [entry ? rangesOf(entry.data) : await rangesOfChosen(source), entry?.bytes];
+  const head =
+    bytes?.subarray(0, HEAD_BYTES) ?? (await file.read(0, Math.min(HEAD_BYTES, file.size)));
+  const data = async () => entry?.data ?? (source.uri ? source.read() : file.slice(0, file.size));
+  return { kind: kindOf(head, source.name), file, data, bytes };
+}
+
+function withoutBytes({ data, bytes }: ReadFile): Blob {
+  freeNow(bytes);
+  return data;
 }
 
 /** Why a file cannot come. Cancelling is no such reason, and passes through. */
@@ -93,8 +106,8 @@ async function* contentsOfZip(
   const sourceOf = (entry: FileEntry) => ({
     name: [...partsOf(name).slice(0, -1), ...partsOf(entry.filename)].join('/'),
     size: entry.uncompressedSize,
-    packed: true,
-    read: () => unpack(entry),
+    unpack: () => unpack(file, entry),
+    read: () => unpack(file, entry).then(withoutBytes),
   });
   const sources = entries.map(sourceOf).filter((source) => !isHidden(source.name));
   if (sources.length === 0) throw unreadable('It is a zip with no files in it.');
@@ -129,7 +142,7 @@ export async function* contentsOf(
     const step = stepOf(job, index, queue.length);
     try {
       if ('error' in result) throw result.error;
-      const { kind, file, data } = result;
+      const { kind, file, data, bytes } = result;
       if (kind === 'zip') {
         for await (const content of contentsOfZip(source, file, step, inside))
           yield [content, step];
@@ -140,7 +153,7 @@ export async function* contentsOf(
           step,
         ];
       } else {
-        yield [{ music: { kind, source: { ...source, size: file.size }, data } }, step];
+        yield [{ music: { kind, source: { ...source, size: file.size }, data, bytes } }, step];
       }
     } catch (error) {
       yield [{ refused: remarkOn(source.name, error, job) }, step];

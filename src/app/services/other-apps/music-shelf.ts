@@ -11,6 +11,8 @@ export interface Music {
   readonly name: string;
   readonly size: number;
   readonly sha256: string;
+  /** Whether `data` is sure to give the very bytes that were hashed. */
+  readonly exact: boolean;
   data(): Promise<Blob>;
 }
 
@@ -31,13 +33,15 @@ export class MusicShelf {
   private room = KEPT_BYTES;
 
   /** With `thorough`, a PDF's first page is drawn. Otherwise the later check of all pages must do. */
-  async read({ kind, source, data }: MusicFile, thorough: boolean): Promise<Shelved[]> {
+  async read({ kind, source, data, bytes }: MusicFile, thorough: boolean): Promise<Shelved[]> {
     const { reader } = this;
     const release = () => Promise.resolve();
-    const chosen = { name: baseName(source.name), size: source.size, read: data, release };
+    const chosen = { name: baseName(source.name), size: source.size, bytes, read: data, release };
     const songs = await reader.read(kind, chosen, thorough);
     const again = readingAgain(reader, kind, source);
-    return Promise.all(songs.map((song) => this.shelve(song, again)));
+    // An entry's CRC is checked at each reading. A photo is encoded anew.
+    const checked = kind === 'pdf' && !!source.unpack;
+    return Promise.all(songs.map((song) => this.shelve(song, again, checked)));
   }
 
   /** A zero byte would make the stored chart unreadable. A song without words gets its title. */
@@ -48,15 +52,20 @@ export class MusicShelf {
     return this.shelve(song);
   }
 
-  private async shelve({ song, files }: NewSong, again?: () => Promise<Blob>): Promise<Shelved> {
+  private async shelve(
+    { song, files, bytes }: NewSong,
+    again?: () => Promise<Blob>,
+    checked = false,
+  ): Promise<Shelved> {
     const [[name, data] = []] = files;
     if (!name || !data) throw unreadable('It has no music.');
     if (song.chart) checkChartSize(data.size);
-    const digest = await digestOf(data);
-    const kept = !again || song.chart || (this.room -= data.size) >= 0;
+    const digest = await digestOf(bytes ?? data);
+    const kept = !again || !!song.chart || (this.room -= data.size) >= 0;
     const music = this.byHash.get(digest.sha256) ?? {
       name,
       ...digest,
+      exact: kept || checked,
       data: kept ? keeping(data) : again,
     };
     this.byHash.set(music.sha256, music);

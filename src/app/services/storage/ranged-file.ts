@@ -1,8 +1,16 @@
+export type Bytes = Uint8Array<ArrayBuffer>;
+
+/** Each read of a Blob is a round trip to another process, so bytes that are at hand go with it. */
+export interface ReadFile {
+  readonly data: Blob;
+  readonly bytes?: Bytes;
+}
+
 /** A file of which only the parts that are asked for are read. `end` is never past its size. */
 export interface RangedFile {
   readonly size: number;
   slice(begin: number, end: number): Promise<Blob>;
-  read(begin: number, end: number): Promise<Uint8Array<ArrayBuffer>>;
+  read(begin: number, end: number): Promise<Bytes>;
 }
 
 export function rangedFile(size: number, slice: RangedFile['slice']): RangedFile {
@@ -12,7 +20,7 @@ export function rangedFile(size: number, slice: RangedFile['slice']): RangedFile
 }
 
 /** Each read gives a copy. */
-export function rangesInMemory(bytes: Uint8Array<ArrayBuffer>): RangedFile {
+export function rangesInMemory(bytes: Bytes): RangedFile {
   return {
     size: bytes.length,
     slice: (begin, end) => Promise.resolve(new Blob([bytes.subarray(begin, end)])),
