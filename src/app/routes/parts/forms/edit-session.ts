@@ -1,12 +1,10 @@
 import { DestroyRef, inject } from '@angular/core';
 import type { FieldTree } from '@angular/forms/signals';
-import { isProblem } from '../../../models/problem';
 import { ParkedDraft } from '../../../services/import/parked-draft';
 import { Attempt } from '../attempt';
 import { Dialogs, type Question } from '../dialogs';
 import { Navigation } from '../navigation';
-
-type Change = (overwrite: boolean) => Promise<void>;
+import { type Change, FormSaves } from './form-saves';
 
 /** Shows the form's errors, with the focus on the first, and says whether there are none. */
 export function checkForm<T>(form: FieldTree<T>): boolean {
@@ -16,17 +14,17 @@ export function checkForm<T>(form: FieldTree<T>): boolean {
 }
 
 /** What the two editors share: one save at a time, its failure, and a question before leaving. */
-export class EditSession {
+export class EditSession extends FormSaves {
   private readonly dialogs = inject(Dialogs);
   private readonly navigation = inject(Navigation);
   private readonly saving = new Attempt();
   private finished = false;
-  private metConflict = false;
 
   readonly busy = this.saving.busy;
   readonly problem = this.saving.problem;
 
   constructor(private readonly changed: () => boolean) {
+    super();
     const warn = (event: BeforeUnloadEvent) => {
       if (!this.finished && changed()) event.preventDefault();
     };
@@ -41,16 +39,6 @@ export class EditSession {
   /** Runs a change, and says whether it was stored. The form stays as it is either way. */
   async attempt(change: Change): Promise<boolean> {
     return !this.finished && (await this.saving.succeeds(() => this.store(change)));
-  }
-
-  /** Runs a change, and throws if it fails. One that follows a conflict keeps the form's version. */
-  async store(change: Change): Promise<void> {
-    const overwrite = this.metConflict;
-    this.metConflict = false;
-    await change(overwrite).catch((error: unknown) => {
-      this.metConflict = isProblem(error, 'conflict');
-      throw error;
-    });
   }
 
   async delete(question: Question, change: () => Promise<void>): Promise<void> {

@@ -16,6 +16,7 @@ import { OpenPanel } from '../../../services/stage/open-panel';
 import { Playhead } from '../../../services/stage/playhead';
 import { StageCharts } from '../../../services/stage/stage-charts';
 import { Attempt } from '../../parts/attempt';
+import { FormSaves } from '../../parts/forms/form-saves';
 import type { ChartView } from '../chart/chart-view';
 
 /** Edits a chart's text beside the music, so that the place, the pedal and the metronome carry on. */
@@ -84,6 +85,7 @@ import type { ChartView } from '../chart/chart-view';
 export class CorrectionPanel {
   private readonly store = inject(LibraryStore);
   private readonly charts = inject(StageCharts);
+  private readonly saves = new FormSaves();
   private readonly box = viewChild.required<ElementRef<HTMLTextAreaElement>>('box');
 
   readonly view = input<ChartView>();
@@ -109,7 +111,6 @@ export class CorrectionPanel {
   }
 
   protected save(): Promise<void> {
-    const overwrite = this.saving.problem()?.kind === 'conflict';
     return this.saving.run(async () => {
       const [song, typed] = [this.song, this.box().nativeElement.value];
       if (!song?.chart) return;
@@ -118,7 +119,9 @@ export class CorrectionPanel {
       const { base, text } = await this.opened.merged(song, typed);
       const [file, data] = chartFile(text);
       const edited = { ...song, chart: { ...song.chart, file } };
-      await this.store.saveSong({ base, edited, overwrite }, new Map([[file, data]]));
+      await this.saves.store((overwrite) =>
+        this.store.saveSong({ base, edited, overwrite }, new Map([[file, data]])),
+      );
       this.close();
     });
   }
