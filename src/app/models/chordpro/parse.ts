@@ -239,9 +239,17 @@ class Parser {
  * brackets of that reading, so a new form must not change it.
  */
 export function parseChart(text: string, { strict = false } = {}): Chart {
+  return startParsing(text, strict)();
+}
+
+/** The same in two steps, for a caller that pauses between: it reads the lines, and its result builds the rows. */
+export function startParsing(text: string, strict = false): () => Chart {
   const mayBeChord = memoized((word) => mayBeChords(word, strict ? readPlainChords : readChords));
-  const parser = new Parser(new Brackets(mayBeChord), strict);
-  const items = itemsOf(strict ? text : inChordPro(text, mayBeChord));
-  for (const item of withHeader(readPlainText(items, mayBeChord, strict))) parser.read(item);
-  return parser.finish();
+  const source = itemsOf(strict ? text : inChordPro(text, mayBeChord));
+  const items = withHeader(readPlainText(source, mayBeChord, strict));
+  return () => {
+    const parser = new Parser(new Brackets(mayBeChord), strict);
+    for (const item of items) parser.read(item);
+    return parser.finish();
+  };
 }

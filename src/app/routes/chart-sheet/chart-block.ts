@@ -92,7 +92,8 @@ export class ChartBlock {
 
   /** The height that it had, or else a guess, in ems so that it follows the zoom. */
   private heightWhileEmpty(): string {
-    if (this.host.offsetHeight === 0 || !this.host.hasChildNodes())
+    // Measuring lays the page out, which a long chart cannot afford for each of its empty blocks.
+    if (!this.host.hasChildNodes() || this.host.offsetHeight === 0)
       return `${Math.max(100, this.block().rows.length * 2.5)}em`;
     return `${this.host.offsetHeight / emOf(this.host)}em`;
   }

@@ -1,12 +1,13 @@
 import { computed, effect, inject, Injectable, signal } from '@angular/core';
 import type { Chart } from '../../models/chordpro/chart';
-import { parseChart } from '../../models/chordpro/parse';
+import { startParsing } from '../../models/chordpro/parse';
 import { playing } from '../../models/chordpro/chords/playing';
 import { sameValue } from '../../models/fields';
 import type { Song } from '../../models/library/song';
 import { asProblem, Problem } from '../../models/problem';
 import { LibraryStore } from '../library/library-store';
 import { SongFiles } from '../library/song-files';
+import { nextTask } from '../tasks/slices';
 import { Playhead } from './playhead';
 import { StageKeys } from './stage-keys';
 import { inkOf } from '../../models/library/sheet';
@@ -21,6 +22,15 @@ export interface ReadChart {
   readonly ink: string;
   readonly text: string;
   readonly chart: Chart;
+}
+
+/** A very long chart would freeze the screen if its lines, its rows and its layout were one task. */
+async function parsed(text: string): Promise<Chart> {
+  const finish = startParsing(text);
+  await nextTask();
+  const chart = finish();
+  await nextTask();
+  return chart;
 }
 
 /** The charts of a performance, read and parsed before the player reaches them. */
@@ -75,11 +85,9 @@ export class StageCharts {
     if (!version || sameValue(version, this.requested.get(id))) return;
     this.requested.set(id, version);
     const reading = await this.files.chartText(version.file).then(
-      (text) => ({ ink: inkOf(version), text, chart: parseChart(text) }),
+      async (text) => ({ ink: inkOf(version), text, chart: await parsed(text) }),
       (error: unknown) => asProblem(error, 'storage', 'Its file could not be read.'),
     );
-    // Parsing a very long chart and laying it out would freeze the screen if they were one task.
-    await new Promise((resolve) => setTimeout(resolve));
     if (this.requested.get(id) !== version) return;
     // It is tried again at the next change of song.
     if (reading instanceof Problem) this.requested.delete(id);

@@ -116,7 +116,7 @@ function tokensOf(text: string, start: number, mayBeChord: ChordTest): Token[] |
       if (!setOff || ++remarkWords > MAX_REMARK_WORDS) return null;
     }
     if (afterWord && !isChord && last.text.length < 60)
-      tokens[tokens.length - 1] = { ...last, text: `${last.text} ${word}` };
+      tokens[tokens.length - 1] = { text: `${last.text} ${word}`, index: last.index, isChord };
     else tokens.push({ text: word, index, isChord });
   }
   const clear = (chord: string) => CAPITAL_LETTER.test(chord) || PLAINLY_A_CHORD.test(chord);

@@ -146,7 +146,8 @@ export function readPlainText(
     const [chords, next] = [lines.at(i), items[i + 1]];
     if (i === paired) return;
     if (chords && next?.kind === 'text' && lines.isOverWords(i) && !lines.at(i + 1)) {
-      read.push({ ...next, kind: 'chords over text', chords, chordLine: item.line });
+      const { line, text } = next;
+      read.push({ kind: 'chords over text', line, text, chords, chordLine: item.line });
       paired = i + 1;
     } else if (chords) {
       read.push({ kind: 'chords', line: item.line, chords, overTab: next?.kind === 'tab' });
