@@ -223,4 +223,29 @@ test.describe('on a chart', () => {
       expect(holds(await word(page, 'Second'), { ...middle(text), x: text.x })).toBe(true);
     }).toPass({ timeout: 8000 });
   });
+
+  test('a text from a tablet covers no words on a phone', async ({ app, page }) => {
+    await page.setViewportSize(sideways(TABLET));
+    await tap(app, 'Pen', 'Symbols and text', 'Text');
+    const end = await word(page, 'line');
+    await app.draw({ x: end.x + end.width + 30, y: middle(end).y });
+    await page.keyboard.type('second time only: hold, watch Anna, then go on');
+    await tap(app, 'Done');
+    const lines = page.locator('app-chart-view.shown .ink text');
+    await expect(async () => {
+      expect(
+        holds(await lines.boundingBox(), { x: 800, y: middle(await word(page, 'line')).y }),
+      ).toBe(true);
+    }).toPass({ timeout: 8000 });
+
+    await page.setViewportSize(PHONE);
+    await expect(async () => {
+      const above = await word(page, 'line');
+      const below = await page.getByTestId('chord').nth(2).boundingBox();
+      const [first, last] = [await lines.first().boundingBox(), await lines.last().boundingBox()];
+      expect(first.y).toBeGreaterThan(above.y + above.height - 2);
+      expect(last.y + last.height).toBeLessThan(below.y + 2);
+      expect(first.x + first.width).toBeLessThan(PHONE.width);
+    }).toPass({ timeout: 8000 });
+  });
 });

@@ -20,6 +20,8 @@ export interface LastNote {
 
 /** The least that an anchor can measure, in ems. */
 const LEAST = 0.01;
+/** About how wide a letter is, as a part of its size. */
+const FIRST_LETTER = 0.6;
 
 /** The rows beside the ink, in the column of the nearest one and in the chart's order. */
 function rowsBeside(ink: Rect, nearest: Rect, rows: readonly RowBox[]): RowBox[] {
@@ -36,8 +38,9 @@ export function anchoredMark(
   rows: readonly RowBox[],
   lastNote?: LastNote,
 ): Mark | undefined {
-  // A text belongs to the word that it starts at, however long it grows.
-  const ink = boundsOf(pointsOf(mark).slice(0, mark.kind === 'text' ? 1 : undefined));
+  const whole = boundsOf(pointsOf(mark));
+  // A text belongs where its first letter is, however long it grows.
+  const ink = mark.kind === 'text' ? { ...whole, width: FIRST_LETTER * mark.width } : whole;
   const near = rows.toSorted((a, b) => distanceTo(a, ink) - distanceTo(b, ink)).slice(0, 3);
   const emOf = (row = -1) => layout.row(row)?.em ?? 1;
   const stored = (first: Glyph, x: number, y: number, holds?: Omit<SpotAnchor, 'spot'>): Mark => {

@@ -11,9 +11,14 @@ export interface ColumnPlace {
   readonly top: number;
 }
 
+/** Whether two rows are strings of one staff of tablature, or its chords and its first string. */
+export function inOneStaff(above?: RowKind, below?: RowKind): boolean {
+  return (above === 'tab' || above === 'grid') && below === 'tab';
+}
+
 /** Whether two rows must share a column: a heading and its first line, or the lines of a tablature staff. */
 function clings(above?: RowKind, below?: RowKind): boolean {
-  if (above === 'tab' || above === 'grid') return below === 'tab';
+  if (inOneStaff(above, below)) return true;
   return above === 'label' || above === 'comment' || above === 'title';
 }
 

@@ -31,9 +31,9 @@ export class InkSheet {
   readonly erasing = signal<ReadonlySet<string>>(new Set());
   /** Why the stored ink is not shown, until the user dismisses that or marks the sheet afresh. */
   readonly unreadable = computed(() => (this.dismissed() ? null : this.readFailure()));
-  readonly marks = computed(() =>
-    applied(this.stored(), [...this.unsaved(), { remove: this.erasing() }]),
-  );
+  /** The marks with those that are being erased or moved. */
+  readonly kept = computed(() => applied(this.stored(), this.unsaved()));
+  readonly marks = computed(() => applied(this.kept(), [{ remove: this.erasing() }]));
 
   constructor(
     private readonly file: TwinFile<Ink>,

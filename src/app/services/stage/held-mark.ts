@@ -3,7 +3,6 @@ import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
 import { cutTo } from '../../models/fields';
 import { textFont } from '../../models/ink/drawing';
 import { type Mark, MAX_TEXT_LENGTH } from '../../models/ink/mark';
-import { retyped } from '../../models/ink/nib';
 import { InkHistory } from './ink-history';
 import { OpenPanel } from './open-panel';
 import type { Paper } from './paper';
@@ -66,10 +65,9 @@ export class HeldMark {
   /** A text without words is removed. */
   type(typed: string): void {
     const held = this.held();
-    const start = held?.paper.onScreen(held.mark);
-    if (!held || start?.kind !== 'text') return;
+    if (held?.mark.kind !== 'text') return;
     const text = cutTo(typed, MAX_TEXT_LENGTH);
-    const mark = text && held.paper.stored(retyped(start, text, lengthOf(text)));
+    const mark = text && held.paper.retyped(held.mark, text, lengthOf(text));
     this.replace(held, mark ? [mark] : [], held);
   }
 

@@ -1,7 +1,7 @@
 import type { Point } from '../../models/geometry';
 import type { Inks } from '../../models/ink/colours';
 import type { Frame } from '../../models/ink/frame';
-import type { Mark } from '../../models/ink/mark';
+import type { Mark, TextMark } from '../../models/ink/mark';
 import type { InkSheet } from '../library/ink-sheet';
 
 /** A mark as it is drawn. It may be a turned or wrapped copy, with the id of the stored one. */
@@ -20,6 +20,8 @@ export interface Paper {
   stored(mark: Mark): Mark | undefined;
   /** A stored mark on screen, in one piece. Undefined if it is not shown. */
   onScreen(mark: Mark): Mark | undefined;
+  /** A stored text with other words, which are `ems` long. */
+  retyped(mark: TextMark, text: string, ems: number): Mark;
 }
 
 /** The music on stage: a chart, or the pages that are in view. */

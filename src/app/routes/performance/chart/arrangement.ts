@@ -47,13 +47,18 @@ function stacked(parts: readonly Element[]): Landmark[] {
   });
 }
 
-function inOneColumn(sheet: ChartSheet, { width, height: screen }: Size): Arrangement {
+function inOneColumn(
+  sheet: ChartSheet,
+  { width, height: screen }: Size,
+  reflowed: () => void,
+): Arrangement {
   const blocks = sheet.blockViews().map(({ host }) => host);
   // The first and the last block are always laid out.
   const rows = blocks.length > 2 ? [] : [...sheet.rowElements().values()].map((r) => r.element);
   sheet.host.classList.remove('columns');
   sheet.host.style.height = '';
   for (const { style } of rows) style.top = style.left = '';
+  reflowed();
   const landmarks = stacked(rows.length > 0 ? rows : blocks);
   const height = landmarks.reduce((sum, landmark) => sum + landmark.height, 0);
   const hidden = Math.round(HEAD_PX + height + FOOT_PX - screen);
@@ -61,10 +66,15 @@ function inOneColumn(sheet: ChartSheet, { width, height: screen }: Size): Arrang
   return { landmarks, rows, height, screen, width, range, overflow: range / screen, spreads: 0 };
 }
 
-function inTwoColumns(sheet: ChartSheet, single: Arrangement): Arrangement | null {
+function inTwoColumns(
+  sheet: ChartSheet,
+  single: Arrangement,
+  reflowed: () => void,
+): Arrangement | null {
   const { rows, screen } = single;
   sheet.host.style.setProperty('--column-gutter', `${COLUMN_EMS.gutter}em`);
   sheet.host.classList.add('columns');
+  reflowed();
   const flow = stacked(rows);
   const heights = flow.map(({ height }) => height);
   const places = fillColumns(sheet.chart().rows, heights, screen - 2 * HEAD_PX);
@@ -94,14 +104,22 @@ function inTwoColumns(sheet: ChartSheet, single: Arrangement): Arrangement | nul
   };
 }
 
-/** Lays the sheet out in one column, or in two where they are allowed and save a turn. */
-export function arrange(sheet: ChartSheet, room: Size, columns: boolean): Arrangement {
-  const single = inOneColumn(sheet, room);
+/**
+ * Lays the sheet out in one column, or in two where they are allowed and save a turn. `reflowed` is
+ * called whenever the rows have a new width, and may change their heights.
+ */
+export function arrange(
+  sheet: ChartSheet,
+  room: Size,
+  columns: boolean,
+  reflowed: () => void,
+): Arrangement {
+  const single = inOneColumn(sheet, room, reflowed);
   const wide =
     sheet.host.clientWidth / emOf(sheet.host) >= 2 * COLUMN_EMS.least + COLUMN_EMS.gutter;
   if (!columns || !wide || single.range === 0 || single.rows.length === 0) return single;
-  const double = inTwoColumns(sheet, single);
-  if (double) sheet.host.style.height = `${double.height}px`;
-  else sheet.host.classList.remove('columns');
-  return double ?? single;
+  const double = inTwoColumns(sheet, single, reflowed);
+  if (!double) return inOneColumn(sheet, room, reflowed);
+  sheet.host.style.height = `${double.height}px`;
+  return double;
 }

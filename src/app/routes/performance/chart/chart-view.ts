@@ -87,6 +87,14 @@ export class ChartView {
     source: () => [this.shown(), this.autoScroll.running()],
     computation: ([shown, running], before) => !!shown && (!!running || !!before?.value),
   });
+  /** A text's room closes only once the pen lifts, so that no words move under the pen. */
+  private readonly texts = computed(
+    () =>
+      this.ink()
+        ?.kept()
+        .filter(({ kind }) => kind === 'text') ?? [],
+    { equal: sameValue },
+  );
   /** A change in any of these moves the words, so the chart is laid out again. */
   private readonly layout = computed(() => [
     this.sheet()?.rowElements(),
@@ -96,6 +104,7 @@ export class ChartView {
     this.playhead.viewport(),
     this.fontLoads(),
     this.oneColumn(),
+    this.texts(),
   ]);
 
   readonly ink = computed(() => {
@@ -157,7 +166,9 @@ export class ChartView {
   private layOut(): void {
     const sheet = this.sheet();
     const room = { width: this.host.offsetWidth, height: this.host.offsetHeight };
-    this.arrangement = sheet && room.height > 0 ? arrange(sheet, room, !this.oneColumn()) : null;
+    const makeRoom = () => this.surface()?.makeRoom();
+    this.arrangement =
+      sheet && room.height > 0 ? arrange(sheet, room, !this.oneColumn(), makeRoom) : null;
     this.surface()?.draw();
   }
 

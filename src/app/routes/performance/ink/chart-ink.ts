@@ -1,12 +1,19 @@
 import { type Anchored, markReader } from '../../../models/chart-ink/anchored';
 import { anchoredMark, type LastNote } from '../../../models/chart-ink/anchoring';
 import { Glyphs } from '../../../models/chart-ink/glyphs';
-import { type ChartLayout, layOut, markGroups } from '../../../models/chart-ink/lay-out';
+import {
+  asidesFor,
+  asPut,
+  type ChartLayout,
+  layOut,
+  markGroups,
+} from '../../../models/chart-ink/lay-out';
 import { sameValue } from '../../../models/fields';
 import { boundsOf } from '../../../models/geometry';
 import { CHART_INK_COLOURS, coversPrint } from '../../../models/ink/colours';
 import { type Frame, outOfFrame } from '../../../models/ink/frame';
-import { type Mark, movedMark, pointsOf, UNIT } from '../../../models/ink/mark';
+import { type Mark, movedMark, pointsOf, type TextMark, UNIT } from '../../../models/ink/mark';
+import { retyped } from '../../../models/ink/nib';
 import type { InkSheet } from '../../../services/library/ink-sheet';
 import type { InkSurface, Paper, ShownMark } from '../../../services/stage/paper';
 import type { ReadChart } from '../../../services/stage/stage-charts';
@@ -48,6 +55,8 @@ export class ChartInk implements InkSurface, Paper {
   private readonly glyphs: Glyphs;
   private readonly read: (mark: Mark) => Anchored | undefined;
   private drawn = new Map<unknown, DrawnGroup>();
+  /** By the id of its text, each empty block that holds a row open. */
+  private readonly asides = new Map<string, HTMLElement>();
 
   readonly colours = CHART_INK_COLOURS;
 
@@ -61,9 +70,20 @@ export class ChartInk implements InkSurface, Paper {
     this.read = markReader(this.glyphs, text);
   }
 
+  /** Opens room under the rows whose texts do not fit at the sheet's present width. */
+  makeRoom(): void {
+    this.clear();
+    for (const { id, row, height } of asidesFor(this.anchored(this.sheet.kept()), this.layout())) {
+      const aside = document.createElement('div');
+      aside.style.height = `${height}px`;
+      this.view.rowElements().get(row)?.element.append(aside);
+      if (aside.parentNode) this.asides.set(id, aside);
+    }
+  }
+
   /** Measures only for marks that are not drawn yet. Call `clear` first if the words have moved. */
   draw(): void {
-    const groups = markGroups(this.sheet.marks().flatMap((mark) => this.read(mark) ?? []));
+    const groups = markGroups(this.anchored(this.sheet.marks()));
     const before = this.drawn;
     this.drawn = new Map(
       [...groups].map(([key, group]): [unknown, DrawnGroup] => {
@@ -80,7 +100,9 @@ export class ChartInk implements InkSurface, Paper {
 
   clear(): void {
     for (const { svg } of this.pieces()) svg.remove();
+    for (const aside of this.asides.values()) aside.remove();
     this.drawn.clear();
+    this.asides.clear();
   }
 
   paperAt(): Paper {
@@ -119,7 +141,23 @@ export class ChartInk implements InkSurface, Paper {
     // One that a wrap or a column has broken is given as it was drawn.
     const [box] = layout.boxes(anchored.glyphs);
     const em = box && layout.row(box.glyph.row)?.em;
-    return em ? outOfFrame(mark, { x: box.left, y: box.y, width: em, height: em }) : undefined;
+    if (!em) return undefined;
+    const whole = asPut(mark, box, em);
+    if (mark.kind !== 'text') return whole;
+    // A text starts where its first line does.
+    const [[from], [to]] = [pointsOf(whole), pointsOf(pieces[0]?.mark ?? whole)];
+    return (
+      from && to && movedMark(whole, ({ x, y }) => ({ x: x + to.x - from.x, y: to.y + y - from.y }))
+    );
+  }
+
+  /** It keeps its anchor, wherever it is shown for now. */
+  retyped(mark: TextMark, text: string, ems: number): Mark {
+    return retyped(mark, text, ems);
+  }
+
+  private anchored(marks: readonly Mark[]): Anchored[] {
+    return marks.flatMap((mark) => this.read(mark) ?? []);
   }
 
   /** The note that is being written, if the newest mark is a stroke of one. */
@@ -147,6 +185,7 @@ export class ChartInk implements InkSurface, Paper {
       glyphs: this.glyphs,
       room: { left, right: left + this.scroller.clientWidth },
       boxes: (glyphs) => glyphBoxes(glyphs, rows),
+      aside: (id) => this.asides.get(id)?.getBoundingClientRect().top,
       row: (index) => {
         const element = rows.get(index)?.element;
         if (!element) return undefined;

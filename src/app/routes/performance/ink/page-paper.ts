@@ -1,6 +1,7 @@
 import { keptOn } from '../../../models/ink/bounds';
 import type { Rect } from '../../../models/geometry';
-import type { Mark } from '../../../models/ink/mark';
+import type { Mark, TextMark } from '../../../models/ink/mark';
+import { retyped } from '../../../models/ink/nib';
 import type { PagePicture } from '../../../models/library/page';
 import { markOnPage, markOnScreen } from '../../../models/pages/score/page-marks';
 import type { InkSheet } from '../../../services/library/ink-sheet';
@@ -37,5 +38,10 @@ export class PagePaper implements Paper {
 
   onScreen(mark: Mark): Mark {
     return markOnScreen(mark, this.frame(), this.page);
+  }
+
+  retyped(mark: TextMark, text: string, ems: number): Mark {
+    const { points, width } = this.onScreen(mark);
+    return this.stored(retyped({ ...mark, points, width }, text, ems));
   }
 }
