@@ -87,7 +87,7 @@ export class TwinFile<T> {
   }
 
   /** Whether both copies start with this header, so that nothing was saved since it was read. */
-  async bothHave(header: Header): Promise<boolean> {
+  private async bothHave(header: Header): Promise<boolean> {
     const headers = this.paths.map(async (path) => {
       const file = await this.files.read(path);
       return file && readHeader(file, currentFormat(this.format));
