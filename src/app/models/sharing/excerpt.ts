@@ -31,6 +31,11 @@ function excerptsByPage(song: Song): Map<string, Excerpt> {
   return excerpts;
 }
 
+/** The file that an excerpt's id names. A file's own name gives itself. */
+export function fileOfExcerpt(id: string): string {
+  return id.replace(/#.*/, '');
+}
+
 export function excerptsOf(song: Song): Excerpt[] {
   return [...new Set(excerptsByPage(song).values())];
 }

@@ -6,7 +6,7 @@ import { playedPages } from '../library/page-order';
 import { sheetsOf, type Song } from '../library/song';
 import { latestCopy } from './copies';
 import type { Hashes } from './corrections/edition';
-import { excerptId, excerptsOf, withExcerpts } from './excerpt';
+import { excerptId, excerptsOf, fileOfExcerpt, withExcerpts } from './excerpt';
 import { sameTitle } from './names';
 import type { SharedGig } from './shared-gig';
 
@@ -124,9 +124,8 @@ export function matchSongs(library: Library, share: SharedGig, hashes: Hashes): 
   const matches = relativesOf(library, share);
   const taken = new Set(Array.from(matches.values(), ({ song }) => song));
   const hasExcerpt = (song: Song) => excerptsOf(song).some((each) => hashes.has(excerptId(each)));
-  const hashed = library.songs.filter(
-    (song) => sheetsOf(song).some(({ file }) => hashes.has(file)) || hasExcerpt(song),
-  );
+  const files = new Set(Array.from(hashes.keys(), fileOfExcerpt));
+  const hashed = library.songs.filter((song) => sheetsOf(song).some(({ file }) => files.has(file)));
   const held = Map.groupBy(
     hashed.map((song) => musicOf(song, hashes)),
     ({ pages }) => pages,

@@ -53,9 +53,12 @@ export class IncomingShare {
   protected readonly take = signal<ReadonlySet<string>>(new Set());
   /** Accept has been pressed. It goes ahead once the card is up to date. */
   protected readonly accepting = signal(false);
-  /** The library as it was when the card was last near the screen. */
+  /** The library as it was when the card was last near the screen, with no answer under way. */
   private readonly seen = linkedSignal<[boolean, Library], Library | undefined>({
-    source: () => [this.near() || this.accepting(), this.library.library()],
+    source: () => [
+      (this.near() && !this.answers.busy()) || this.accepting(),
+      this.library.library(),
+    ],
     computation: ([near, library], last) =>
       near ? library : (last?.value ?? (this.eager() ? library : undefined)),
   });

@@ -20,6 +20,8 @@ export class ShareAnswers {
   private readonly progress = inject(Progress);
   private readonly attempt = new Attempt();
 
+  readonly busy = this.attempt.busy;
+
   /** `shown` is what the Inbox lists with these offers ticked. */
   accept(open: OpenShare, take: ReadonlySet<string>, shown: Report): Promise<void> {
     return this.answering("Couldn't accept this gig", async () => {

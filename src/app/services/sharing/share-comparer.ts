@@ -12,6 +12,7 @@ import { matchSongs, namesakesOf, relativesOf } from '../../models/sharing/same-
 import type { SharedGig } from '../../models/sharing/shared-gig';
 import { Digests } from '../library/digests';
 import { InkStore } from '../library/ink-store';
+import type { ListedFile } from '../storage/disk';
 import { DataFiles } from '../storage/file-store';
 import { digestOf } from '../storage/sha256';
 import { orElse } from '../tasks/best-effort';
@@ -35,6 +36,8 @@ export class ShareComparer {
   private readonly excerpts = inject(ExcerptFiles);
   private readonly contents = inject(SongContents);
   private readonly inks = inject(InkStore);
+  /** A library's files are stored before it is, so one listing serves all the waiting shares. */
+  private readonly listings = new WeakMap<Library, ListedFile[]>();
 
   /** A preview needs the charts and marks of only the shared songs that the library holds. */
   async evidence(
@@ -93,7 +96,9 @@ export class ShareComparer {
     const sizes = new Set(
       share.manifest.files.filter(({ name }) => names.has(name)).map(({ size }) => size),
     );
-    for (const { name, size } of await this.files.list(FILES_FOLDER)) {
+    const listing = this.listings.get(library) ?? (await this.files.list(FILES_FOLDER));
+    this.listings.set(library, listing);
+    for (const { name, size } of listing) {
       signal.throwIfAborted();
       const digest = sizes.has(size) ? await this.digests.of(name) : null;
       if (digest) hashes.set(name, digest.sha256);
