@@ -74,6 +74,12 @@ export function imageId({ file, number, rotation, part = WHOLE_PAGE }: PagePictu
   return `${file.slice(0, file.lastIndexOf('.'))}_${number}${rotation ? `r${rotation}` : ''}${crop}`;
 }
 
+/** The kind of a song with these pages. Null if they are of both kinds, which no song's are. */
+export function kindOfPages(pages: readonly Page[]): 'pdf' | 'image' | null {
+  if (pages.every(isPdfPage)) return 'pdf';
+  return pages.some(isPdfPage) ? null : 'image';
+}
+
 export function isPdfPage(page: Pick<Page, 'file'>): boolean {
   return page.file.endsWith('.pdf');
 }

@@ -1,5 +1,6 @@
 // What becomes of one song of a share: it is added, or merged into the recipient's.
 import type { Mark } from '../ink/mark';
+import { kindOfPages } from '../library/page';
 import type { Sheet } from '../library/sheet';
 import { sheetsOf, type Song, TEXT_LIMITS } from '../library/song';
 import {
@@ -128,7 +129,10 @@ export function mergeSong(sent: Song, match: Match, reception: Reception): SongO
     return differs ? addSong(sent, reception) : { ...UNCHANGED, song: own };
   }
 
-  const { song, text, inked, ink } = rebuilt(own, sent, correction, reception);
+  const kind = own.chart ? own.kind : kindOfPages(correction.edition.score.pages);
+  if (!kind) return addSong(sent, reception);
+
+  const { song, text, inked, ink } = rebuilt({ ...own, kind }, sent, correction, reception);
   const record =
     version && recorded(sent, { ...version, marks: correction.received }, reception, own);
   const isReadable = evidence.texts.has(own.chart?.file ?? '');

@@ -73,8 +73,10 @@ export function relativesOf({ songs, gigs }: Library, share: SharedGig): Map<str
         Number(played.has(a.id)) - Number(played.has(b.id)) ||
         (a.origin?.sentAt ?? 0) - (b.origin?.sentAt ?? 0),
     );
-  const received = new Map(fromSender.map((song) => [`${song.kind} ${song.origin?.songId}`, song]));
-  const byId = new Map(songs.map((song) => [`${song.kind} ${song.id}`, song]));
+  // Replace music turns photos into a PDF and back, but a chart stays a chart.
+  const keyOf = ({ kind }: Song, id = '') => `${kind === 'chordpro'} ${id}`;
+  const received = new Map(fromSender.map((song) => [keyOf(song, song.origin?.songId), song]));
+  const byId = new Map(songs.map((song) => [keyOf(song, song.id), song]));
   const matches = new Map<string, Match>();
   const taken = new Set<Song>();
   const add = (
@@ -87,11 +89,11 @@ export function relativesOf({ songs, gigs }: Library, share: SharedGig): Map<str
     taken.add(song);
     matches.set(id, { song, how, sheets: new Map(sheets) });
   };
-  for (const { id, kind } of share.manifest.songs)
-    add(id, received.get(`${kind} ${id}`), 'received');
-  for (const { id, kind } of share.manifest.songs) {
-    const source = share.sources.get(id);
-    if (source) add(id, byId.get(`${kind} ${source.songId}`), 'returned', source.sheets);
+  for (const sent of share.manifest.songs)
+    add(sent.id, received.get(keyOf(sent, sent.id)), 'received');
+  for (const sent of share.manifest.songs) {
+    const source = share.sources.get(sent.id);
+    if (source) add(sent.id, byId.get(keyOf(sent, source.songId)), 'returned', source.sheets);
   }
   return matches;
 }

@@ -1,7 +1,7 @@
 import { inject, Injectable } from '@angular/core';
 import type { Mark } from '../../models/ink/mark';
 import { saveSong } from '../../models/library/library';
-import { isPdfPage, type Score } from '../../models/library/page';
+import { kindOfPages, type Score } from '../../models/library/page';
 import { inkOf } from '../../models/library/sheet';
 import { type MarksByPage, replaced, type Replacement } from '../../models/pages/score/replacement';
 import { Problem } from '../../models/problem';
@@ -9,7 +9,7 @@ import { InkStore } from '../library/ink-store';
 import type { Attachments } from '../library/library-file';
 import { LibraryStore } from '../library/library-store';
 
-/** Gives a stored song the pages of a new PDF or of new photos. The pages and their marks change in one commit. */
+/** Gives a stored song the pages of a new PDF or new photos, and moves its marks in the same commit. */
 @Injectable({ providedIn: 'root' })
 export class MusicReplacer {
   private readonly store = inject(LibraryStore);
@@ -32,8 +32,7 @@ export class MusicReplacer {
         if (carried) ink.set(name, carried);
         return { ...page, ink: name };
       });
-      const kind = pages.some(isPdfPage) ? 'pdf' : 'image';
-      const edited = { ...base, ...score, pages, kind } as const;
+      const edited = { ...base, ...score, pages, kind: kindOfPages(pages) ?? base.kind };
       return { library: saveSong(library, { base, edited }, Date.now()), attachments, ink };
     });
   }

@@ -54,3 +54,38 @@ describe('a shared photo', () => {
     expect(marksOf(bass)).toEqual([mark('cue'), mark('own')]);
   });
 });
+
+describe('a shared photo that is replaced by a PDF', () => {
+  function replaceMusic(device) {
+    const [page] = device.song('A').pages;
+    device.edit('A', { kind: 'pdf', pages: [{ ...page, file: 'edition.pdf' }] });
+  }
+
+  test('by the sender is corrected in place, with all marks', () => {
+    const { alto, bass } = markedBand();
+    replaceMusic(alto);
+    bass.accept(alto.send());
+    expect(bass.library.songs).toMatchObject([{ kind: 'pdf', title: 'A' }]);
+    expect(marksOf(bass)).toEqual([mark('cue'), mark('own')]);
+  });
+
+  test('by the player stays a PDF, and gets the sender’s details', () => {
+    const { alto, bass } = markedBand();
+    replaceMusic(bass);
+    alto.edit('A', { key: 'Eb' });
+    bass.accept(alto.send());
+    expect(bass.library.songs).toMatchObject([{ kind: 'pdf', key: 'Eb' }]);
+  });
+
+  test('comes as a new song if the player has added a photo, which could not join it', () => {
+    const { alto, bass } = markedBand();
+    const [page] = bass.song('A').pages;
+    bass.edit('A', { pages: [page, { ...page, id: 'extra', file: 'extra.jpg', ink: 'none' }] });
+    const own = bass.song('A');
+    replaceMusic(alto);
+    bass.accept(alto.send());
+    expect(bass.library.songs).toMatchObject([own, { kind: 'pdf', title: 'A (from alto)' }]);
+    bass.accept(alto.send());
+    expect(bass.library.songs).toHaveLength(2);
+  });
+});
