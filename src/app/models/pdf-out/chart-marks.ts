@@ -1,11 +1,12 @@
 // A chart's marks on paper. They are laid out by the same rules as on stage.
 import { markReader } from '../chart-ink/anchored';
 import { type Glyph, Glyphs } from '../chart-ink/glyphs';
-import { type ChartLayout, layOut, markGroups } from '../chart-ink/lay-out';
+import { asidesFor, type ChartLayout, layOut, markGroups } from '../chart-ink/lay-out';
 import type { GlyphBox } from '../chart-ink/place';
 import type { Chart } from '../chordpro/chart';
 import { type Drawing, drawingsOf } from '../ink/drawing';
 import { type Mark, UNIT } from '../ink/mark';
+import { chartPages, type ChartSong } from './chart-pages';
 import type { Measure, Print, SetText } from './lines';
 import { type Press, textRoom } from './paginate';
 
@@ -38,12 +39,17 @@ function boxOf(glyph: Glyph, row: readonly SetText[], measure: Measure): GlyphBo
   return [{ glyph, left, right: left + to - from, y: set.y - MIDDLE * set.lettering.size }];
 }
 
-function layoutOf({ texts }: Print, glyphs: Glyphs, { paper, measure }: Press): ChartLayout {
+function layoutOf(
+  { texts, asides }: Print,
+  glyphs: Glyphs,
+  { paper, measure }: Press,
+): ChartLayout {
   const rows = Map.groupBy(texts, ({ source }) => source?.row);
   return {
     glyphs,
     room: { left: EDGE, right: paper.width - EDGE },
     boxes: (wanted) => wanted.flatMap((glyph) => boxOf(glyph, rows.get(glyph.row) ?? [], measure)),
+    aside: (wanted) => asides?.find(({ id }) => id === wanted)?.y,
     row(index) {
       const last = rows.get(index)?.at(-1);
       return last && { ...textRoom(paper), em: last.lettering.size };
@@ -51,18 +57,21 @@ function layoutOf({ texts }: Print, glyphs: Glyphs, { paper, measure }: Press): 
   };
 }
 
-/** The marks of each page. A ring round lines that a page break parts is drawn round each part. */
-export function chartDrawings(
+/** A ring round lines that a page break parts is drawn round each part. */
+export function markedPages(
+  song: ChartSong,
   { text, chart, marks }: MarkedChart,
-  pages: readonly Print[],
   press: Press,
-): Drawing[][] {
+): { print: Print; drawings: Drawing[] }[] {
   const glyphs = new Glyphs(chart.rows);
   const read = markReader(glyphs, text);
-  const groups = [...markGroups(marks.flatMap((mark) => read(mark) ?? [])).values()];
-  return pages.map((page) => {
-    const layout = layoutOf(page, glyphs, press);
+  const anchored = marks.flatMap((mark) => read(mark) ?? []);
+  const groups = [...markGroups(anchored).values()];
+  const plain = chartPages(song, chart, press);
+  const asides = plain.flatMap((page) => asidesFor(anchored, layoutOf(page, glyphs, press)));
+  return (asides.length > 0 ? chartPages(song, chart, press, asides) : plain).map((print) => {
+    const layout = layoutOf(print, glyphs, press);
     const placed = groups.flatMap((group) => layOut(group, layout)).map(({ mark }) => mark);
-    return drawingsOf(placed, UNIT);
+    return { print, drawings: drawingsOf(placed, UNIT) };
   });
 }

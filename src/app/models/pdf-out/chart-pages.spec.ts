@@ -2,19 +2,17 @@ import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { parseChart } from '../chordpro/parse';
 import { newSong } from '../library/song';
-import { chartDrawings } from './chart-marks';
+import { markedPages } from './chart-marks';
 import { chartPages } from './chart-pages';
 import { textRoom } from './paginate';
 import { PAPERS } from './paper';
 
 const measure = (text, { size }) => 0.6 * size * text.length;
 const press = { paper: PAPERS.A4, measure };
-const pagesOf = (text, choice = {}) =>
-  chartPages(
-    { ...newSong('s', 0, { kind: 'chordpro', title: 'T' }), ...choice },
-    parseChart(text),
-    press,
-  );
+const songOf = (choice) => ({ ...newSong('s', 0, { kind: 'chordpro', title: 'T' }), ...choice });
+const pagesOf = (text, choice = {}) => chartPages(songOf(choice), parseChart(text), press);
+const marked = (text, marks, choice = {}) =>
+  markedPages(songOf(choice), { text, chart: parseChart(text), marks }, press);
 const musicOf = ({ texts }) => texts.filter(({ source }) => source);
 const find = (page, wanted) => page.texts.find(({ text }) => text === wanted);
 const rightOf = ({ text, lettering, x }) => x + measure(text, lettering);
@@ -103,12 +101,27 @@ test('a mark is drawn on the page of its word, and goes with a chord that is not
     },
     { ...line, id: 'b', anchor: { spot: spot('bracket', 0) } },
   ];
-  const drawn = (pages) => chartDrawings({ text, chart: parseChart(text), marks }, pages, press);
+  const drawn = (choice) => marked(text, marks, choice).map(({ drawings }) => drawings);
   const pages = pagesOf(text);
-  const [first, second] = drawn(pages);
+  const [first, second] = drawn({});
   expect([first.length, second.length]).toEqual([0, 2]);
   const [x, , right] = second[0].path.match(/[\d.]+/g).map(Number);
   expect(x).toBeCloseTo(find(pages[1], 'word').x);
   expect(right).toBeCloseTo(rightOf(find(pages[1], 'word')));
-  expect(drawn(pagesOf(text, { reading: 'lyrics' })).flat()).toHaveLength(1);
+  expect(drawn({ reading: 'lyrics' }).flat()).toHaveLength(1);
 });
+
+test.each([0, 30, 36, 37, 38, 39, 40])(
+  'a text that would leave the paper goes under its line, after %i others',
+  (line) => {
+    const text = `${'la\n'.repeat(line)}${'word '.repeat(11)}end\nnext`;
+    const note = { kind: 'text', id: 't', color: 'red', width: 1, text: 'hold, then go on' };
+    const anchor = { spot: { line, index: 46, of: 'letter' } };
+    const pages = marked(text, [{ ...note, points: [2, 0, 22, 0], anchor }]);
+    const { print, drawings } = pages.find(({ print }) => find(print, 'end'));
+    expect(drawings).toHaveLength(1);
+    const y = drawings[0].matrix[5];
+    expect(y).toBeGreaterThan(find(print, 'end').y + 12);
+    expect(y).toBeLessThan((find(print, 'next')?.y ?? 810) - 12);
+  },
+);

@@ -1,4 +1,5 @@
 // A chart on paper, with the rows that the stage shows for the same key, capo and reading.
+import type { Aside } from '../chart-ink/lay-out';
 import {
   type Bracket,
   type Chart,
@@ -65,12 +66,15 @@ function clings(row: Row, before: Row | undefined): boolean {
 class ChartSetter {
   private readonly rows: readonly DrawnRow[];
   private readonly tab: Lettering;
+  private readonly asides: ReadonlyMap<number, Aside[]>;
 
   constructor(
     chart: Chart,
     private readonly played: Playing,
     private readonly press: Press,
+    asides: readonly Aside[],
   ) {
+    this.asides = Map.groupBy(asides, ({ row }) => row);
     this.rows = drawnRows(chart, played.transposition);
     const { left, right } = textRoom(press.paper);
     const column = press.measure('-', { size: 1, mono: true });
@@ -86,10 +90,16 @@ class ChartSetter {
       const own = staff.length > 0 ? this.staff(staff) : this.row(row, index);
       const starts = opensSection(this.rows, index) ? 'section' : 'row';
       lines.push(row.kind === 'gap' || clings(row, before) ? own : starting(starts, own));
+      lines.push(this.barred(this.roomUnder(staff.at(-1) ?? index), row));
       if (row.kind !== 'hidden') before = this.rows[staff.at(-1) ?? index];
       index += staff.length || 1;
     }
     return lines.flat();
+  }
+
+  private roomUnder(index: number): Line[] {
+    const asides = this.asides.get(index) ?? [];
+    return asides.map(({ id, height }) => ({ ...space(height), asides: [{ id, y: 0 }] }));
   }
 
   /** The indexes of the lines of tablature that start here, with the chords above them. */
@@ -155,8 +165,13 @@ class ChartSetter {
   }
 }
 
-export function chartPages(song: ChartSong, chart: Chart, press: Press): Print[] {
+export function chartPages(
+  song: ChartSong,
+  chart: Chart,
+  press: Press,
+  asides: readonly Aside[] = [],
+): Print[] {
   const played = playing(song, chart.tonality);
-  const lines = [...heading(song, played, press), ...new ChartSetter(chart, played, press).lines()];
-  return paginate(lines, song.title, press);
+  const music = new ChartSetter(chart, played, press, asides).lines();
+  return paginate([...heading(song, played, press), ...music], song.title, press);
 }

@@ -42,6 +42,8 @@ export interface Bar extends Rect {
 export interface Print {
   readonly texts: readonly SetText[];
   readonly bars: readonly Bar[];
+  /** The top of each room that is left empty for a typed mark, with that mark's id. */
+  readonly asides?: readonly { readonly id: string; readonly y: number }[];
 }
 
 /** What a page break never cuts, such as words with the chords above them. */

@@ -27,7 +27,8 @@ function pageLength(lines: readonly Line[], start: number, room: number): number
     if (line.starts) last.row = count;
     if (line.starts === 'section' && used >= FULL_ENOUGH * room) last.section = count;
     used += line.height;
-    if (used > room && line.texts.length > 0) return last.section || last.row || count || 1;
+    const isBlank = line.texts.length === 0 && !line.asides;
+    if (used > room && !isBlank) return last.section || last.row || count || 1;
   }
   return lines.length - start;
 }
@@ -40,6 +41,7 @@ export function stacked(lines: readonly Line[], top: number): Print {
   return {
     texts: lines.flatMap(({ texts }, index) => lowered(texts, index)),
     bars: lines.flatMap(({ bars }, index) => lowered(bars, index)),
+    asides: lines.flatMap(({ asides = [] }, index) => lowered(asides, index)),
   };
 }
 
@@ -52,9 +54,9 @@ export function paginate(lines: readonly Line[], title: string, press: Press): P
     pages.push(stacked(lines.slice(start, (start += length)), MARGIN));
   }
   if (pages.length === 1) return pages;
-  return pages.map(({ texts, bars }, index) => {
+  return pages.map((page, index) => {
     const style = { lettering: FOOT, room: textRoom(paper), measure };
     const foot = textLines(`${title} · ${index + 1}/${pages.length}`, style);
-    return { texts: [...texts, ...stacked(foot, paper.height - MARGIN + 6).texts], bars };
+    return { ...page, texts: [...page.texts, ...stacked(foot, paper.height - MARGIN + 6).texts] };
   });
 }

@@ -13,8 +13,8 @@ import type { Song } from '../../models/library/song';
 import { type WrittenSetlist, writtenSetlist } from '../../models/library/written-setlist';
 import { damageWarning } from '../../models/pages/damage';
 import { numbersWhere } from '../../models/pages/readiness';
-import { chartDrawings, type MarkedChart } from '../../models/pdf-out/chart-marks';
-import { chartPages, type ChartSong } from '../../models/pdf-out/chart-pages';
+import { markedPages, type MarkedChart } from '../../models/pdf-out/chart-marks';
+import type { ChartSong } from '../../models/pdf-out/chart-pages';
 import { chordProText } from '../../models/pdf-out/chordpro-text';
 import { lostPage } from '../../models/pdf-out/lost-page';
 import { PAPERS, type PdfChoice } from '../../models/pdf-out/paper';
@@ -173,10 +173,8 @@ export class PdfMaker {
         const warning = damageWarning(numbersWhere(pages, (page) => damaged.has(page)));
         if (warning) warnings.add(`“${song.title}”: ${warning}.`);
         if (chart) {
-          const press = await book.press();
-          const prints = chartPages(song, chart.chart, press);
-          const drawings = chartDrawings(chart, prints, press);
-          await inSlices(prints, signal, (print, index) => book.addPrint(print, drawings[index]));
+          const marked = markedPages(song, chart, await book.press());
+          await inSlices(marked, signal, ({ print, drawings }) => book.addPrint(print, drawings));
         }
         job.progress(++done, total);
       }),
