@@ -230,7 +230,10 @@ test('the sheet names every unknown handle, remembers each gig’s own band, and
   await expect(alto.app.text('Type the handle of at least one bandmate.')).toBeVisible();
   await alto.app.fill({ Handles: 'bass, drumz, keyz' });
   await alto.app.button('Send').click();
-  await expect(alto.app.text('No user with that handle: drumz, keyz')).toBeVisible();
+  // The gig behind the sheet shows the refusal first, until the send is taken out of the queue.
+  await expect(alto.page.locator('ion-modal')).toContainText(
+    'No user with that handle: drumz, keyz',
+  );
   expect(await sentBy(await cloud.account('alto'))).toEqual([]);
   await alto.app.fill({ Handles: 'bass drums' });
   await alto.app.button('Send').click();
