@@ -70,8 +70,14 @@ function isPart({ compressionMethod, encrypted, compressedSize, uncompressedSize
   return compressionMethod === STORED && !encrypted && compressedSize === uncompressedSize;
 }
 
+/** The entries whose headers have passed zip.js's checks, and so need not be read again. */
+const located = new WeakSet<FileEntry>();
+
 async function partOf(zip: RangedFile, entry: FileEntry, signal?: AbortSignal): Promise<Blob> {
-  await entry.getData(new WritableStream(), { checkOverlappingEntryOnly: true, signal });
+  if (!located.has(entry)) {
+    await entry.getData(new WritableStream(), { checkOverlappingEntryOnly: true, signal });
+    located.add(entry);
+  }
   const start = entry.localDirectory?.dataOffset ?? 0;
   // Given a slice of a file, WebKit's IndexedDB stores the whole file. This Blob is no slice.
   return new Response(await zip.slice(start, start + entry.uncompressedSize)).blob();

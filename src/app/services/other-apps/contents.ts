@@ -16,7 +16,6 @@ import { readArchive } from '../bundle/archive-reader';
 import type { Bundle } from '../bundle/bundle';
 import type { FileEntry } from '../bundle/zip';
 import { unpack, zipEntries } from '../bundle/zip-entries';
-import { freeNow } from '../device/free-now';
 import type { ChosenFile } from '../import/chosen-file';
 import { rangesOfChosen } from '../import/chosen-ranges';
 import { type Bytes, type RangedFile, rangesOf, type ReadFile } from '../storage/ranged-file';
@@ -70,11 +69,6 @@ export async function opened(source: Source) {
   return { kind: kindOf(head, source.name), file, data, bytes };
 }
 
-function withoutBytes({ data, bytes }: ReadFile): Blob {
-  freeNow(bytes);
-  return data;
-}
-
 /** Why a file cannot come. Cancelling is no such reason, and passes through. */
 export function remarkOn(name: string, error: unknown, job: Job): Remark {
   job.signal.throwIfAborted();
@@ -107,7 +101,7 @@ async function* contentsOfZip(
     name: [...partsOf(name).slice(0, -1), ...partsOf(entry.filename)].join('/'),
     size: entry.uncompressedSize,
     unpack: () => unpack(file, entry),
-    read: () => unpack(file, entry).then(withoutBytes),
+    read: async () => (await unpack(file, entry)).data,
   });
   const sources = entries.map(sourceOf).filter((source) => !isHidden(source.name));
   if (sources.length === 0) throw unreadable('It is a zip with no files in it.');
