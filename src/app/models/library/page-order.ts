@@ -39,8 +39,18 @@ function within(outer: Rect, inner: Rect): Rect {
   };
 }
 
+/** The half that came blank. A page that has since been turned or cut otherwise has music on both. */
+export function unsentHalf({ unsent, rotation, gutter }: Page): Half | undefined {
+  return unsent?.rotation === rotation && unsent.gutter === gutter ? unsent.half : undefined;
+}
+
 /** Every page once, in the order of their numbers, whether it is played or left out. */
-export function numberedPages({ pages, trim }: Pick<Score, 'pages'> & Trimmed): ShownPage[] {
+export function numberedPages(score: Pick<Score, 'pages'> & Trimmed): ShownPage[] {
+  return withUnsentHalves(score).filter((page) => !page.half || page.half !== unsentHalf(page));
+}
+
+/** As `numberedPages`, and the halves that came blank. They cannot be played, but keep their numbers. */
+export function withUnsentHalves({ pages, trim }: Pick<Score, 'pages'> & Trimmed): ShownPage[] {
   let last = 0;
   return pages.flatMap((page) => {
     last = Math.max(last, (page.label ?? 0) - 1);
@@ -91,7 +101,7 @@ export function playedPages(score: Arrangement & Trimmed): ShownPage[] {
 
 /** The play order that plays this list. It is null if that is simply all the pages. */
 export function playOrderOf(pages: Page[], listed: readonly Page[]): Score['playOrder'] {
-  const [refs, all] = [listed.map(refOf), numberedPages({ pages }).map(refOf)];
+  const [refs, all] = [listed.map(refOf), withUnsentHalves({ pages }).map(refOf)];
   return refs.join() === all.join() ? null : refs;
 }
 
@@ -111,14 +121,14 @@ export function arrangedAs(listed: readonly Page[]): Arrangement {
 
 /** The score without these pages and their bookmarks. The other pages keep their numbers. */
 export function withoutPages<S extends Score>(score: S, ids: ReadonlySet<string>): S {
-  const firstHalves = numberedPages(score).filter(({ half }) => half !== 'right');
+  const firstHalves = withUnsentHalves(score).filter(({ half }) => half !== 'right');
   const pages = firstHalves.flatMap((page, index) => {
     if (ids.has(page.id)) return [];
     const followsGap = ids.has(firstHalves[index - 1]?.id ?? '');
     return { ...storedPage(page), ...(followsGap && { label: page.shownNumber }) };
   });
   const listed = playedPages(score).filter(({ id }) => !ids.has(id));
-  const find = pageFinder(numberedPages({ pages }));
+  const find = pageFinder(withUnsentHalves({ pages }));
   const bookmarks = score.bookmarks.filter(({ page }) => find(page).length > 0);
   return { ...score, pages, playOrder: playOrderOf(pages, listed), bookmarks };
 }

@@ -16,6 +16,9 @@ const Length = numberIn({ min: LEAST_PART, max: 1 });
 /** A page's id, or for one half of a page that is cut in two, such as "p1/left". */
 const PageRef = v.pipe(v.string(), v.regex(/^[\w-]{1,64}(?:\/(?:left|right))?$/));
 
+const Rotation = v.picklist([0, 90, 180, 270]);
+const Gutter = numberIn({ min: LEAST_PART, max: 1 - LEAST_PART });
+
 const Place = numberIn({ min: -1e3, max: 1e3 });
 const Corner = v.object({ x: Place, y: Place });
 
@@ -25,9 +28,13 @@ export const PageSchema = v.object({
   /** Its place in its file, from 1. */
   number: integerIn(1, MAX_PDF_PAGES),
   /** Clockwise. Ink is stored as on the page before it was turned. */
-  rotation: v.picklist([0, 90, 180, 270]),
+  rotation: Rotation,
   /** Where it is cut in two, from 0 to 1 across the rotated page. The halves share its ink. */
-  gutter: v.optional(numberIn({ min: LEAST_PART, max: 1 - LEAST_PART })),
+  gutter: v.optional(Gutter),
+  /** The half that a share left blank in the file, and how the page was turned and cut then. */
+  unsent: v.optional(
+    v.object({ half: v.picklist(['left', 'right']), rotation: Rotation, gutter: Gutter }),
+  ),
   /**
    * Where a straightened photo's corners lay on the photo as it was taken, from 0 to 1. That photo
    * is not kept. They take marks from one version of the page to another. A photo that replaces

@@ -1,5 +1,5 @@
 import { isPdfPage, type Page } from '../library/page';
-import { playedPages, type ShownPage } from '../library/page-order';
+import { playedPages, type ShownPage, unsentHalf } from '../library/page-order';
 import type { Song } from '../library/song';
 import { type LoneHalf, loneHalves } from './lone-halves';
 
@@ -20,6 +20,8 @@ export function excerptId({ file, numbers, only }: Excerpt): string {
 /** By the id of each page that is played. A whole photo is in none. */
 function excerptsByPage(song: Song): Map<string, Excerpt> {
   const [lone, excerpts] = [loneHalves(song), new Map<string, Excerpt>()];
+  // A page that came with its other half blank goes on as it is.
+  for (const page of song.pages) if (unsentHalf(page)) lone.delete(page.id);
   const played = playedPages(song).filter((page) => isPdfPage(page) || lone.has(page.id));
   const together = ({ id, file }: Page) => lone.get(id) ?? file;
   for (const pages of Map.groupBy(played, together).values()) {
@@ -49,7 +51,10 @@ export function withExcerpts(song: Song, files: ReadonlyMap<string, string>): So
   const pages = song.pages.map((page) => {
     const excerpt = excerpts.get(page.id);
     const file = excerpt && names.get(excerpt);
-    return file ? { ...page, file, number: excerpt.numbers.indexOf(page.number) + 1 } : page;
+    if (!file) return page;
+    const sent = { ...page, file, number: excerpt.numbers.indexOf(page.number) + 1 };
+    const { half, rotation = 0, gutter } = excerpt.only?.other ?? {};
+    return half && gutter ? { ...sent, unsent: { half, rotation, gutter } } : sent;
   });
   return { ...song, pages };
 }

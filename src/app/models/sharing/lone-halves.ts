@@ -6,18 +6,20 @@ import type { Mark } from '../ink/mark';
 import type { Score } from '../library/page';
 import {
   type Half,
-  numberedPages,
   playedPages,
   refOf,
   type ShownPage,
+  withUnsentHalves,
 } from '../library/page-order';
 import { storedPoint } from '../pages/score/page-marks';
 
-/** The boxes are from 0 to 1 on the page before it was turned or trimmed, like its marks. */
+/** The box is from 0 to 1 on the page before it was turned or trimmed, like its marks. */
 export interface LoneHalf {
   readonly half: Half;
   readonly played: Rect;
-  readonly leftOut: Rect;
+  readonly shownNumber: number;
+  /** The half that is left out. */
+  readonly other: ShownPage;
 }
 
 const boxOf = (page: ShownPage) =>
@@ -26,13 +28,14 @@ const boxOf = (page: ShownPage) =>
 /** By the id of each page of which just one half is played. */
 export function loneHalves({ pages, playOrder }: Pick<Score, 'pages' | 'playOrder'>) {
   const lone = new Map<string, LoneHalf>();
-  if (!playOrder) return lone;
+  if (!pages.some(({ gutter }) => gutter)) return lone;
   const refs = new Set(playedPages({ pages, playOrder }).map(refOf));
-  for (const [id, halves] of Map.groupBy(numberedPages({ pages }), (page) => page.id)) {
+  for (const [id, halves] of Map.groupBy(withUnsentHalves({ pages }), (page) => page.id)) {
     const played = halves.find((page) => refs.has(refOf(page)));
-    const leftOut = halves.find((page) => !refs.has(refOf(page)));
-    if (!played?.half || !leftOut) continue;
-    lone.set(id, { half: played.half, played: boxOf(played), leftOut: boxOf(leftOut) });
+    const other = halves.find((page) => !refs.has(refOf(page)));
+    if (!played?.half || !other) continue;
+    const { half, shownNumber } = played;
+    lone.set(id, { half, shownNumber, played: boxOf(played), other });
   }
   return lone;
 }

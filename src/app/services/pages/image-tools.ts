@@ -95,10 +95,6 @@ export class ImageTools {
     return encode((tools) => tools.jpegOfOnly(photo, part));
   }
 
-  isWhite(page: ImageBitmap): Promise<boolean> {
-    return this.decoder.run((tools) => tools.isWhite(transfer(page, [page])));
-  }
-
   gaps(page: ImageBitmap): Promise<Gap[]> {
     return encode((tools) => tools.gaps(transfer(page, [page])));
   }

@@ -3,7 +3,7 @@ import { expose, transfer } from 'comlink';
 import { type Rect, sameSize, shrunkToFit, type Size } from '../../models/geometry';
 import type { Mark } from '../../models/ink/mark';
 import { WHOLE_PAGE } from '../../models/library/page';
-import { gutterOf, isWhite, printedBox } from '../../models/pages/survey/content';
+import { gutterOf, printedBox } from '../../models/pages/survey/content';
 import { type Gap, gapsOf, SURVEY_BOX } from '../../models/pages/survey/gaps';
 import { type Rotation, turnedSize } from '../../models/pages/page-rotation';
 import { granted } from './canvas-context';
@@ -94,7 +94,6 @@ const tools = {
   gaps: finder(gapsOf),
   printedBox: finder(printedBox),
   gutter: finder(gutterOf),
-  isWhite: finder(isWhite),
 
   async pngWithGaps(page: ImageBitmap): Promise<{ png: Blob; gaps: Gap[] }> {
     const gaps = gapsOf(surveyed(page));

@@ -3,12 +3,12 @@ import { boundsOf } from '../../geometry';
 import { type Mark, pointsOf } from '../../ink/mark';
 import { isPdfPage, type Page, type Score } from '../../library/page';
 import {
-  numberedPages,
   pageFinder,
   playedPages,
   playOrderOf,
   refOf,
   type ShownPage,
+  withUnsentHalves,
 } from '../../library/page-order';
 import { someOf } from '../../phrases';
 import { pageList } from '../damage';
@@ -25,7 +25,7 @@ export interface Replacement {
 /** The marks of a song's pages, by each page's id. */
 export type MarksByPage = ReadonlyMap<string, readonly Mark[]>;
 
-const wholePages = (pages: Page[]) => numberedPages({ pages });
+const wholePages = (pages: Page[]) => withUnsentHalves({ pages });
 
 export function counterpartIn({
   pages,

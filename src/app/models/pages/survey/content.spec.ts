@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { gutterOf, isWhite, printedBox } from './content';
+import { gutterOf, printedBox } from './content';
 
 /** Staff lines between each pair of edges, from y = 60 to 300. */
 function pageOf(width, height, staves, shadowAt = -99) {
@@ -18,14 +18,6 @@ test('the box holds the print, and neither dust nor a shadow at the edge', () =>
   const pixels = [x * 400, y * 500, width * 400, height * 500];
   expect(pixels).toEqual([80, 60, 220, 241].map((at) => expect.closeTo(at, -0.6)));
   expect(printedBox(pageOf(400, 500, []))).toBeNull();
-});
-
-test('a white page may have a smeared edge, but not the faintest pencil', () => {
-  const page = { width: 100, height: 100, data: new Uint8ClampedArray(40_000).fill(255) };
-  page.data[4 * (50 * 100 + 1)] = 200;
-  expect(isWhite(page)).toBe(true);
-  page.data[4 * (50 * 100 + 50)] = 240;
-  expect(isWhite(page)).toBe(false);
 });
 
 test.each([

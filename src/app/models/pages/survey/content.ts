@@ -9,9 +9,6 @@ const MIDDLE = { from: 0.35, to: 0.65 } as const;
 const CROSSED = 0.015;
 /** The cut keeps up to this share of the page's width away from the print. */
 const CLEARANCE = 0.02;
-/** Beside a cut, a JPEG's blocks smear what lay across it over up to this share of the page. */
-const SMEAR = 0.02;
-const WHITE = 250;
 
 function countsOf({ data, width, height }: Printed): { columns: Uint32Array; rows: Uint32Array } {
   const [columns, rows] = [new Uint32Array(width), new Uint32Array(height)];
@@ -21,16 +18,6 @@ function countsOf({ data, width, height }: Printed): { columns: Uint32Array; row
     rows[y] = (rows[y] ?? 0) + 1;
   }
   return { columns, rows };
-}
-
-/** Stricter than having no print: faint pencil counts too. Only the very edges are let off. */
-export function isWhite({ data, width, height }: Pixels): boolean {
-  const [left, top] = [Math.ceil(width * SMEAR), Math.ceil(height * SMEAR)];
-  for (let y = top; y < height - top; y++) {
-    const row = data.subarray(4 * (y * width + left), 4 * ((y + 1) * width - left));
-    if (row.some((value) => value < WHITE)) return false;
-  }
-  return true;
 }
 
 /** The box around all that is printed. Null for a blank page. */

@@ -1,5 +1,7 @@
 import { describe, expect, test } from 'vitest';
-import { playedPages } from '../../library/page-order';
+import { numberedPages, playedPages, withoutPages } from '../../library/page-order';
+import { parsePlayOrder } from '../../pages/score/play-order-text';
+import { leftOutPages, withGutters } from '../../pages/score/score-edits';
 import { band, Device, mark, score } from '../band.fake';
 import { excerptId, excerptsOf, withExcerpts } from '../excerpt';
 import { isLeftOut, loneHalves } from '../lone-halves';
@@ -58,7 +60,39 @@ test('a mark across the cut goes with the played half', () => {
   expect(marks.map((each) => isLeftOut(each, lone))).toEqual([false, false, true]);
 });
 
+test('pages keep their numbers beside a half that was not sent', () => {
+  const song = spreads([1, 2, 3], { playOrder: ['A-p1', 'A-p2/right', 'A-p3'] });
+  const sent = withExcerpts(
+    song,
+    new Map(excerptsOf(song).map((each) => [excerptId(each), 'x.pdf'])),
+  );
+  const numbers = (some) => numberedPages(some).map(({ shownNumber }) => shownNumber);
+  expect(numbers(sent)).toEqual([1, 2, 4, 5, 6]);
+  expect(numbers(withoutPages(sent, new Set(['A-p1'])))).toEqual([4, 5, 6]);
+});
+
 describe('a half that the sender leaves out', () => {
+  function received() {
+    const bass = new Device();
+    bass.accept(send(new Device([spreads()], 'alto'), LEFT));
+    return bass.song('A');
+  }
+
+  test('cannot be put back, typed or played, since it is blank', () => {
+    const song = received();
+    expect(leftOutPages(song)).toEqual([]);
+    expect(parsePlayOrder('1-2', numberedPages(song)).wrong).toMatch(/this song has 1\./);
+    expect(playedPages({ ...song, playOrder: null }).map(({ half }) => half)).toEqual(['left']);
+  });
+
+  test('is sent on as it came, unless another cut has put music on it', () => {
+    const song = received();
+    expect(excerptsOf(song).map(({ only }) => only)).toEqual([undefined]);
+    const recut = withGutters(song, new Map([[song.pages[0].id, 0.4]]));
+    expect(leftOutPages(recut)).toHaveLength(1);
+    expect(excerptsOf(recut).map(({ only }) => only.half)).toEqual(['left']);
+  });
+
   test('comes with its marks when it is put back, and nothing doubles', () => {
     const [alto, bass] = [new Device([spreads()], 'alto'), new Device()];
     alto.draw('A', [at('left', 0.2), at('right', 0.8)]);
@@ -93,6 +127,7 @@ describe('a half that the sender leaves out', () => {
     expect(bass.listed(send(alto, LEFT)).offers).toHaveLength(1);
     bass.accept(send(alto, LEFT), { tick });
     expect(state(bass)).toEqual({ songs: 1, plays: [`left of ${file}`], marks: ['own'] });
+    expect(leftOutPages(bass.song('A'))).toHaveLength(file === 'whole.pdf' ? 1 : 0);
     expect(bass.listed(send(alto, LEFT))).toEqual({ changes: [], offers: [] });
   });
 

@@ -6,10 +6,15 @@ import { playedPages, refOf } from '../../library/page-order';
 import { isLeftOut, loneHalves } from '../lone-halves';
 import { type Pages, playing } from './page-numbers';
 
-/** A page's file, its number in that file and its corners only make sense together. */
-export type Source = Pick<Page, 'file' | 'number' | 'corners'>;
+/** A page's file, its number in that file, its corners and its blank half only make sense together. */
+type Source = Pick<Page, 'file' | 'number' | 'corners' | 'unsent'>;
 
-const sourceOf = ({ file, number, corners }: Page): Source => ({ file, number, corners });
+/** A page with its source as one field, so that it merges as one. */
+export type Paired = Omit<Page, keyof Source> & { source: Source };
+
+export function paired({ file, number, corners, unsent, ...rest }: Page): Paired {
+  return { ...rest, source: { file, number, corners, unsent } };
+}
 
 export interface ScoreRules {
   /** Where both sides changed the same thing, the sender's change wins. */
@@ -31,14 +36,15 @@ export function mergeHalves(
   const [gone, kept] = [new Set<string>(), new Map<string, Source>()];
   let clashed = false;
   for (const [id, lone] of loneHalves(theirs)) {
-    const [now, own, sent] = [merged, mine, theirs].map(({ pages }) =>
-      pages
-        .filter((page) => page.id === id)
-        .map(sourceOf)
-        .at(0),
+    const [now, own, sent] = [merged, mine, theirs].map(
+      ({ pages }) =>
+        pages
+          .filter((page) => page.id === id)
+          .map(paired)
+          .at(0)?.source,
     );
     if (!own || sameValue(now, own) || !sameValue(now, sent)) continue;
-    gone.add(refOf({ id, half: lone.half === 'left' ? 'right' : 'left' }));
+    gone.add(refOf(lone.other));
     // The recipient's file may itself lack the half that is played now.
     const serves = playedPages(base ?? mine).some(
       (page) => page.id === id && (page.half ?? lone.half) === lone.half,

@@ -1,5 +1,5 @@
 import type { Page, Score } from '../../library/page';
-import { numberedPages, playedPages, playOrderOf, refOf } from '../../library/page-order';
+import { playedPages, playOrderOf, refOf, withUnsentHalves } from '../../library/page-order';
 
 export type Pages = Pick<Score, 'pages' | 'playOrder'>;
 
@@ -15,7 +15,7 @@ export function playing(pages: Page[], playOrder: Pages['playOrder']): Pages {
 
 /** The numbers that each page goes by. One that is cut in two has two. */
 export function numbersOf(pages: Page[]): Map<string, number[]> {
-  const halves = Map.groupBy(numberedPages({ pages }), ({ id }) => id);
+  const halves = Map.groupBy(withUnsentHalves({ pages }), ({ id }) => id);
   return new Map(Array.from(halves, ([id, some]) => [id, some.map((page) => page.shownNumber)]));
 }
 

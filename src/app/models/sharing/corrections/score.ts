@@ -4,17 +4,8 @@ import type { Page } from '../../library/page';
 import { listingsOf, playedPages } from '../../library/page-order';
 import { byField, byId, merge } from '../../merge/merge';
 import { EditionSchema } from './edition';
-import { mergeHalves, type ScoreRules, type Source } from './halves';
+import { mergeHalves, type Paired, paired, type ScoreRules } from './halves';
 import { orderOf, type Pages, playedIds, playing, withPagesBack } from './page-numbers';
-
-/** A page's source merges as one. */
-type Paired = Omit<Page, keyof Source> & { source: Source };
-
-const paired = (pages: readonly Page[]): Paired[] =>
-  pages.map(({ file, number, corners, ...rest }) => ({
-    ...rest,
-    source: { file, number, corners },
-  }));
 
 /** A removal always holds, because a new excerpt changes the file of every page in it. */
 const removalHolds = () => false;
@@ -39,9 +30,9 @@ function playsOf(side: Pages, pages: Page[]): string[] {
 function mergePages(base: Pages, mine: Pages, theirs: Pages) {
   const { merged, clashes } = merge(
     PAGES,
-    paired(base.pages),
-    paired(mine.pages),
-    paired(theirs.pages),
+    base.pages.map(paired),
+    mine.pages.map(paired),
+    theirs.pages.map(paired),
   );
   const pages = merged.map(({ source, ...rest }) => ({ ...rest, ...source }));
   const [was, ours, others] = [playsOf(base, pages), playsOf(mine, pages), playsOf(theirs, pages)];

@@ -44,7 +44,7 @@ export class PdfTools {
   picture(page: PagePicture, box: Size) {
     return this.ask(page.file, async (pdf, interrupted) => ({
       original: await pdf.original(page.number),
-      bitmap: (await pdf.render(page, box, interrupted)).bitmap,
+      ...(await pdf.render(page, box, interrupted)),
     }));
   }
 

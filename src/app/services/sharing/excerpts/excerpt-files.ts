@@ -12,7 +12,7 @@ import { HalfPages } from './half-pages';
 
 const FOLDER = 'excerpts';
 /** Raise it whenever the same pages would give other bytes, so that none is sent from the cache. */
-const EDITION = 2;
+const EDITION = 3;
 
 /**
  * Copies a song's pages out of their PDF, into a file that holds nothing else. Each is kept in the
@@ -32,15 +32,15 @@ export class ExcerptFiles {
   of(pages: Excerpt): Promise<Blob | null> {
     return this.inTurn(async () => {
       const { file, numbers, only } = pages;
-      const half = async () => (only ? this.halves.of(file, numbers[0] ?? 1, only) : null);
+      const make = () => (only ? this.halves.of(file, numbers[0] ?? 1, only) : this.copied(pages));
       // A photo's is made about as quickly as a kept one could be checked.
-      if (!isPdfPage(pages)) return half();
+      if (!isPdfPage(pages)) return make();
       const path = `${FOLDER}/${await sha256(new TextEncoder().encode(`${EDITION} ${excerptId(pages)}`))}-${file}`;
       // If the cache fails, the excerpt is made again.
       const kept = await this.kept(path, numbers.length).catch(orElse(null));
       if (kept) return kept;
 
-      const excerpt = (await half()) ?? (await this.copied(pages));
+      const excerpt = await make();
       if (excerpt) await this.keep(path, excerpt).catch(noteFailure);
       return excerpt;
     });

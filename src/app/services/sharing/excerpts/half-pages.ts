@@ -1,8 +1,9 @@
 import { inject, Injectable } from '@angular/core';
-import { isPdfPage, type PagePicture } from '../../../models/library/page';
+import { isPdfPage } from '../../../models/library/page';
+import { damageWarning } from '../../../models/pages/damage';
 import { MAX_PAGE_PIXELS } from '../../../models/pages/page-layout';
 import { turnedSize, type Rotation } from '../../../models/pages/page-rotation';
-import { SURVEY_BOX } from '../../../models/pages/survey/gaps';
+import { Problem } from '../../../models/problem';
 import type { LoneHalf } from '../../../models/sharing/lone-halves';
 import { SongFiles } from '../../library/song-files';
 import { ImageTools } from '../../pages/image-tools';
@@ -18,19 +19,20 @@ export class HalfPages {
   private readonly images = inject(ImageTools);
   private readonly pdfs = inject(PdfTools);
 
-  /**
-   * Null if the other half is white already, as when the page was itself received so. A PDF's
-   * instructions and scans cover both halves, so the played one is drawn as a picture.
-   */
-  async of(file: string, number: number, { played, leftOut }: LoneHalf): Promise<Blob | null> {
-    const rest: PagePicture = { file, number, rotation: 0, part: leftOut };
-    if (!isPdfPage(rest)) {
-      const photo = await this.files.read(file);
-      const shown = await this.images.shrink(photo, SURVEY_BOX, 0, leftOut);
-      return (await this.images.isWhite(shown)) ? null : this.images.jpegOfOnly(photo, played);
+  /** A PDF's instructions and scans cover both halves, so the played one is drawn as a picture. */
+  async of(file: string, number: number, lone: LoneHalf): Promise<Blob> {
+    const { played, shownNumber, other } = lone;
+    if (!isPdfPage({ file })) return this.images.jpegOfOnly(await this.files.read(file), played);
+    const half = { file, number, rotation: 0, part: played } as const;
+    const { bitmap, damaged, original } = await this.pdfs.picture(half, LARGEST);
+    if (damaged) {
+      bitmap.close();
+      // A picture of it would pass for sound music, so nothing would warn the recipient.
+      throw new Problem(
+        'damaged',
+        `${damageWarning([shownNumber])}, so it can't go without its other half. Use Replace music, leave it out too, or put page ${other.shownNumber} back.`,
+      );
     }
-    if (await this.images.isWhite((await this.pdfs.picture(rest, SURVEY_BOX)).bitmap)) return null;
-    const { bitmap, original } = await this.pdfs.picture({ ...rest, part: played }, LARGEST);
     const jpeg = await this.images.jpeg(bitmap, LARGEST);
     const { picturePdf } = await import('./bare-pdf');
     return picturePdf(jpeg, turnedSize(original.box, original.upright as Rotation), played);
