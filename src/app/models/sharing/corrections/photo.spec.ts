@@ -45,6 +45,17 @@ describe('a shared photo', () => {
     expect(marksOf(bass)).toEqual([moved('new'), moved('own')]);
   });
 
+  test('that is taken again is listed as new, also when another page comes with it', () => {
+    const { alto, bass } = markedBand();
+    const [page] = alto.song('A').pages;
+    const pages = [
+      { ...page, file: 'again.jpg' },
+      { ...page, id: 'second', file: 'second.jpg' },
+    ];
+    alto.edit('A', { pages });
+    expect(bass.listed(alto.send()).changes).toContain('From a new file: page 1');
+  });
+
   test('that both have straightened keeps picture and corners together', () => {
     const { alto, bass } = markedBand();
     straighten(bass, { file: 'flat.jpg', corners });
@@ -67,6 +78,20 @@ describe('a shared photo that is replaced by a PDF', () => {
     bass.accept(alto.send());
     expect(bass.library.songs).toMatchObject([{ kind: 'pdf', title: 'A' }]);
     expect(marksOf(bass)).toEqual([mark('cue'), mark('own')]);
+  });
+
+  test('by the sender is listed as that, also with another page, and so is the way back', () => {
+    const { alto, bass } = markedBand();
+    const photos = alto.song('A').pages;
+    alto.edit('A', { kind: 'pdf', pages: score('A', 'edition.pdf', [1, 2]).pages });
+    expect(bass.listed(alto.send()).changes).toEqual([
+      'Added: page 2',
+      'Now from a PDF: page 1',
+      'Play order: 1 → 1-2',
+    ]);
+    bass.accept(alto.send());
+    alto.edit('A', { kind: 'image', pages: photos });
+    expect(bass.listed(alto.send()).changes).toContain('Now from photos: page 1');
   });
 
   test('by the player stays a PDF, and gets the sender’s details', () => {

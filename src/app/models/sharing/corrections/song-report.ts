@@ -2,7 +2,7 @@
 import { diffArrays } from 'diff';
 import { sameValue } from '../../fields';
 import { formatDuration } from '../../library/duration';
-import type { Page } from '../../library/page';
+import { kindOfPages, type Page } from '../../library/page';
 import { playedPages } from '../../library/page-order';
 import { countOf } from '../../phrases';
 import { numbersOf, orderOf, type Pages, playedIds } from './page-numbers';
@@ -74,6 +74,15 @@ function spans(numbers: readonly number[]): string {
     .join('');
 }
 
+function wordsForNewFile(before: Pages, after: Pages): string {
+  const kind = kindOfPages(after.pages);
+  if (kind !== kindOfPages(before.pages)) return `Now from ${kind === 'pdf' ? 'a PDF' : 'photos'}`;
+  // A share holds only a PDF's played pages, so playing others gives each of them a new file too.
+  const [played, plays] = [playedIds(before), playedIds(after)];
+  const samePages = played.size === plays.size && [...played].every((id) => plays.has(id));
+  return samePages || kind === 'image' ? 'From a new file' : 'Sent afresh, perhaps unchanged';
+}
+
 function pageChanges(before: Pages, after: Pages): string[] {
   const old = new Map(before.pages.map((page) => [page.id, page]));
   const now = new Set(after.pages.map(({ id }) => id));
@@ -88,14 +97,12 @@ function pageChanges(before: Pages, after: Pages): string[] {
   const order = (score: Pages) => spans(playedPages(score).map((page) => page.shownNumber));
   const reordered = !sameValue(orderOf(before), orderOf(after));
   const [was, is] = [order(before), order(after)];
-  // A share holds only the played pages, so playing others gives each of them a new file too.
-  const samePages = played.size === plays.size && [...played].every((id) => plays.has(id));
   const lines = [
     line('Added', after, ({ id }) => !old.has(id)),
     line('Removed', before, ({ id }) => !now.has(id)),
     line('No longer played, but kept', after, ({ id }) => played.has(id) && !plays.has(id)),
     line(
-      samePages ? 'From a new file' : 'Sent afresh, perhaps unchanged',
+      wordsForNewFile(before, after),
       after,
       differing(({ file, number }) => [file, number]),
     ),
