@@ -67,6 +67,10 @@ test('a text that was put on a word, or just before it, is left to cover it', ()
   expect(wide.asides(wide.type(114, 46, 'shorter'))).toEqual([]);
 });
 
+test('a long text covers no line, even if it was put on a word and there is room', () => {
+  expect(wide.asides(wide.type(25, 46, 'hold this, and watch for the cut-off'))).toHaveLength(1);
+});
+
 test.each([
   ['second time only: hold, watch Anna, then go on', ' '],
   ['二回目だけ長く伸ばしてからアンナを見て次へ進むこと', ''],

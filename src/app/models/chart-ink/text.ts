@@ -9,6 +9,8 @@ import type { Room } from './shape';
 const HALF_LETTER = 0.35;
 /** In ems. A text that is this near to the level of its glyph is on that glyph's line. */
 const LEVEL = 0.45;
+/** In the text's own size: about twenty letters. A longer text is a note, not a new word. */
+const LONGEST_COVER = 10;
 const LINE_HEIGHT = 1.2;
 /** Keeps a text clear of a chorus's bar. */
 const INSET = 0.8;
@@ -29,8 +31,8 @@ export function textFits(
   if (x + width > Math.min(screen.right, column.right + margin)) return false;
   const lies = (box: GlyphBox, within: number) =>
     box.left < x + width && box.right > x && Math.abs(box.y - y) < within;
-  // One that was put on its own glyph is meant to cover print, as after the white pen.
-  if (lies(own, LEVEL * column.em)) return true;
+  // A short one that was put on its own glyph is meant to cover print, as after the white pen.
+  if (width <= LONGEST_COVER * text.width && lies(own, LEVEL * column.em)) return true;
   return !near.some((box) => lies(box, HALF_LETTER * (column.em + text.width)));
 }
 
