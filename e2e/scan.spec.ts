@@ -91,21 +91,26 @@ test('a stored photo is straightened, and its marks stay on their notes', async 
   expect(await listFiles(page, '/DATA/files')).toHaveLength(1);
 });
 
-test('the next page can be shot while the last is worked on', async ({ app, page }) => {
+test('the next page can be shot, or the last cancelled, while that is worked on', async ({
+  app,
+  page,
+}) => {
   await page.setViewportSize(PHONE);
   const { promise: released, resolve: release } = Promise.withResolvers();
   await page.context().route('**/worker-*.js', (route) => released.then(() => route.continue()));
-  await app.pick('Camera scan', upload(snapshot('One', 'tilted')));
+  await app.pick('Camera scan', upload(snapshot('Unwanted', 'shadowed')));
   await expect(app.button('Scan next page')).toBeInViewport();
   await expect(app.button('Save as PDF')).toHaveCount(0);
+  await app.button('Cancel').click();
+  await app.choose('Scan next page', upload(snapshot('One', 'tilted')));
   await app.choose('Scan next page', upload(snapshot('Two', 'on white')));
   await app.choose('Scan next page', upload(snapshot('Three', 'on a black stand')));
   await expect(tile(page)).toHaveCount(0);
   await expect(app.button('Save')).toBeDisabled();
   release();
+  await expect(app.button('Save')).toBeEnabled();
   await expect(app.text('3 pages')).toBeVisible();
   await expect(tile(page, 3)).toBeInViewport();
-  await expect(app.button('Save')).toBeEnabled();
 });
 
 test.describe('on a phone', () => {

@@ -33,7 +33,7 @@ export class Importer {
   private readonly saver = inject(SongSaver);
   private readonly knownFiles = inject(KnownFiles);
 
-  /** The import that is under way. Cancelling it keeps what has been read so far. */
+  /** The import that is under way. Cancelling it keeps only the files that were read before. */
   readonly progress = signal<WatchedJob | null>(null);
 
   import(kind: Song['kind'], files: readonly ChosenFile[]): Promise<ImportResult> {
@@ -83,6 +83,7 @@ export class Importer {
       if (job.signal.aborted) return file.release().then(() => []);
       const reading = kind === 'image' ? this.reader.scan(file) : this.reader.read(kind, file);
       const songs = await reading.catch(messageOf);
+      if (job.signal.aborted) return [];
       return typeof songs === 'string' || !several ? songs : Promise.all(songs.map(hashed));
     };
     const ahead = kind === 'chordpro' ? CHARTS_AHEAD : 1;
