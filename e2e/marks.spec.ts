@@ -247,5 +247,10 @@ test.describe('on a chart', () => {
       expect(last.y + last.height).toBeLessThan(below.y + 2);
       expect(first.x + first.width).toBeLessThan(PHONE.width);
     }).toPass({ timeout: 8000 });
+
+    await app.draw(middle(await lines.first().boundingBox()));
+    const outline = await page.locator('app-ink-layer rect').boundingBox();
+    expect(holds(outline, middle(await lines.last().boundingBox()))).toBe(true);
+    expect(outline.x + outline.width).toBeLessThan(PHONE.width);
   });
 });

@@ -8,11 +8,13 @@ import {
   viewChild,
 } from '@angular/core';
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
-import type { Point } from '../../../models/geometry';
+import { boundsOf, type Point, type Rect } from '../../../models/geometry';
 import { markBounds } from '../../../models/ink/bounds';
+import { outOfFrame } from '../../../models/ink/frame';
+import type { Mark } from '../../../models/ink/mark';
 import { HeldMark } from '../../../services/stage/held-mark';
 import { InkHistory } from '../../../services/stage/ink-history';
-import type { InkSurface } from '../../../services/stage/paper';
+import type { InkSurface, Paper } from '../../../services/stage/paper';
 import { PenTool } from '../../../services/stage/pen-tool';
 import { Playhead } from '../../../services/stage/playhead';
 import { markSvg, svgElement } from './mark-svg';
@@ -24,6 +26,23 @@ interface Gesture {
 }
 
 const pointOf = ({ clientX: x, clientY: y }: PointerEvent): Point => ({ x, y });
+
+/** Round all the pieces of a mark that is wrapped. A new text has none yet. */
+function boundsOnScreen(paper: Paper, stored: Mark): Rect | undefined {
+  const pieces = paper
+    .shown()
+    .flatMap(({ mark, frame }) => (mark.id === stored.id ? outOfFrame(mark, frame) : []));
+  const whole = paper.onScreen(stored);
+  if (pieces.length < 2) return whole && markBounds(whole);
+  const corners = pieces.flatMap((piece) => {
+    const { x, y, width, height } = markBounds(piece);
+    return [
+      { x, y },
+      { x: x + width, y: y + height },
+    ];
+  });
+  return boundsOf(corners);
+}
 
 /**
  * Covers the music while a drawing tool is on. The mark under the pen has a layer to itself, so its
@@ -162,10 +181,10 @@ export class InkLayer {
 
   private outlineHeld(): void {
     const [held, group] = [this.held.held(), this.outline().nativeElement];
-    const mark = held?.paper.onScreen(this.held.current() ?? held.mark);
-    if (!mark) return group.replaceChildren();
+    const bounds = held && boundsOnScreen(held.paper, this.held.current() ?? held.mark);
+    if (!bounds) return group.replaceChildren();
     this.alignWithWindow(group);
-    group.replaceChildren(svgElement('rect', { ...markBounds(mark) }));
+    group.replaceChildren(svgElement('rect', { ...bounds }));
   }
 
   private alignWithWindow(group: SVGElement): void {
