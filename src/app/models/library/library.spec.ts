@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
 import { newGig } from './gig';
 import { deleteSongs, saveGig, saveSong } from './library';
-import { pagesToPrepare } from '../pages/preparation';
+import { pagesToPrepare, upcomingPages } from '../pages/preparation';
 import { newPage } from './page';
 import { newSong } from './song';
 import { pathsOnlyIn } from './stored-paths';
@@ -67,6 +67,7 @@ test('the pages of an upcoming gig are prepared before those of a newer song', (
     ...pages,
     ...newer.pages,
   ]);
+  expect(upcomingPages({ songs: [song, newer], gigs: [gig] }, '2027-01-01')).toMatchObject(pages);
 });
 
 test.each([
