@@ -25,3 +25,8 @@ export async function checkSources(files: Attachments): Promise<void> {
     throw new Problem('gone', message, { cause });
   }
 }
+
+/** What a message calls one of the chosen files. A camera's shots have no names, and come one by one. */
+export function nameAmong(files: readonly ChosenFile[], index: number): string {
+  return files[index]?.name || (files.length > 1 ? `Photo ${index + 1}` : 'The photo');
+}

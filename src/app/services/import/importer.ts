@@ -6,7 +6,7 @@ import { digestOf } from '../storage/sha256';
 import { orElse } from '../tasks/best-effort';
 import { type Job, WatchedJob } from '../tasks/job';
 import { readAhead } from '../tasks/read-ahead';
-import type { ChosenFile } from './chosen-file';
+import { type ChosenFile, nameAmong } from './chosen-file';
 import { type Content, KnownFiles, type Recognised } from './known-files';
 import { type NewSong, SongReader } from './song-reader';
 import { attachmentsOf, SongSaver } from './song-saver';
@@ -87,10 +87,10 @@ export class Importer {
       return typeof songs === 'string' || !several ? songs : Promise.all(songs.map(hashed));
     };
     const ahead = kind === 'chordpro' ? CHARTS_AHEAD : 1;
-    for await (const [{ file, index }, songs] of readAhead(queue, ahead, read)) {
+    for await (const [{ index }, songs] of readAhead(queue, ahead, read)) {
       job.progress(index + 1, files.length);
       if (typeof songs !== 'string') yield* songs;
-      else result.unreadable.push({ name: file.name || `Photo ${index + 1}`, text: songs });
+      else result.unreadable.push({ name: nameAmong(files, index), text: songs });
     }
   }
 

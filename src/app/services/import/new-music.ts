@@ -6,7 +6,7 @@ import { messageOf } from '../../models/problem';
 import type { Attachments } from '../library/library-file';
 import type { Job } from '../tasks/job';
 import { until } from '../tasks/until';
-import type { ChosenFile } from './chosen-file';
+import { type ChosenFile, nameAmong } from './chosen-file';
 import { rangesOfChosen } from './chosen-ranges';
 import { type NewSong, SongReader } from './song-reader';
 import { attachmentsOf } from './song-saver';
@@ -33,7 +33,7 @@ export class NewMusic {
     try {
       for (const [index, file] of chosen.entries()) {
         const reading = this.readOne(file, chosen.length === 1).catch((error: unknown) => {
-          throw unreadable(`“${file.name || `Photo ${index + 1}`}”\n${messageOf(error)}`);
+          throw unreadable(`“${nameAmong(chosen, index)}”\n${messageOf(error)}`);
         });
         songs.push(...(await until(job.signal, reading)));
         job.progress(index + 1, chosen.length);
