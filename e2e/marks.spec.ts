@@ -239,18 +239,22 @@ test.describe('on a chart', () => {
     }).toPass({ timeout: 8000 });
 
     await page.setViewportSize(PHONE);
+    let first, last;
     await expect(async () => {
       const above = await word(page, 'line');
       const below = await page.getByTestId('chord').nth(2).boundingBox();
-      const [first, last] = [await lines.first().boundingBox(), await lines.last().boundingBox()];
+      [first, last] = [await lines.first().boundingBox(), await lines.last().boundingBox()];
       expect(first.y).toBeGreaterThan(above.y + above.height - 2);
       expect(last.y + last.height).toBeLessThan(below.y + 2);
       expect(first.x + first.width).toBeLessThan(PHONE.width);
     }).toPass({ timeout: 8000 });
 
-    await app.draw(middle(await lines.first().boundingBox()));
-    const outline = await page.locator('app-ink-layer rect').boundingBox();
-    expect(holds(outline, middle(await lines.last().boundingBox()))).toBe(true);
-    expect(outline.x + outline.width).toBeLessThan(PHONE.width);
+    await app.draw(middle(first));
+    // The outline is drawn anew at each render, and has no box for that instant.
+    await expect(async () => {
+      const outline = await page.locator('app-ink-layer rect').boundingBox();
+      expect(holds(outline, middle(await lines.last().boundingBox()))).toBe(true);
+      expect(outline.x + outline.width).toBeLessThan(PHONE.width);
+    }).toPass({ timeout: 8000 });
   });
 });
