@@ -61,6 +61,14 @@ export function boundsOf(points: readonly Point[], margin = 0): Rect {
   };
 }
 
+export function boundsOfBoxes(boxes: readonly Rect[], margin = 0): Rect {
+  const corners = boxes.flatMap(({ x, y, width, height }) => [
+    { x, y },
+    { x: x + width, y: y + height },
+  ]);
+  return boundsOf(corners, margin);
+}
+
 export function distance(a: Point, b: Point): number {
   return Math.hypot(b.x - a.x, b.y - a.y);
 }

@@ -1,5 +1,5 @@
 // The box that Trim margins keeps. All lengths are from 0 to 1 across and down a shown page.
-import { boundsOf, clamp, overlap, type Point, type Rect, type Size } from '../../geometry';
+import { boundsOfBoxes, clamp, overlap, type Rect, type Size } from '../../geometry';
 import type { Mark } from '../../ink/mark';
 import { markBounds } from '../../ink/bounds';
 import { LEAST_PART, WHOLE_PAGE } from '../../library/page';
@@ -48,11 +48,7 @@ export function markBoxes(marks: readonly Mark[], page: ShownPage, shown: Size):
 /** One box that holds all of these. Null if there are none, or if it would be the whole page. */
 export function trimAround(boxes: readonly Rect[]): Rect | null {
   if (boxes.length === 0) return null;
-  const corners = boxes.flatMap(({ x, y, width, height }): Point[] => [
-    { x, y },
-    { x: x + width, y: y + height },
-  ]);
-  const sides = sidesOf(boundsOf(corners, BORDER));
+  const sides = sidesOf(boundsOfBoxes(boxes, BORDER));
   return asTrim(SIDES.reduce((box, side) => withSide(box, side, sides[side]), WHOLE_PAGE));
 }
 

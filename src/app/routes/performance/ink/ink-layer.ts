@@ -8,7 +8,7 @@ import {
   viewChild,
 } from '@angular/core';
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
-import { boundsOf, type Point, type Rect } from '../../../models/geometry';
+import { boundsOfBoxes, type Point, type Rect } from '../../../models/geometry';
 import { markBounds } from '../../../models/ink/bounds';
 import { outOfFrame } from '../../../models/ink/frame';
 import type { Mark } from '../../../models/ink/mark';
@@ -34,14 +34,7 @@ function boundsOnScreen(paper: Paper, stored: Mark): Rect | undefined {
     .flatMap(({ mark, frame }) => (mark.id === stored.id ? outOfFrame(mark, frame) : []));
   const whole = paper.onScreen(stored);
   if (pieces.length < 2) return whole && markBounds(whole);
-  const corners = pieces.flatMap((piece) => {
-    const { x, y, width, height } = markBounds(piece);
-    return [
-      { x, y },
-      { x: x + width, y: y + height },
-    ];
-  });
-  return boundsOf(corners);
+  return boundsOfBoxes(pieces.map((piece) => markBounds(piece)));
 }
 
 /**
