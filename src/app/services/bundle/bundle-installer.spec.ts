@@ -1,20 +1,13 @@
 import { beforeEach, describe, expect, test, vi } from 'vitest';
 import { pathsOf } from '../../models/library/stored-paths';
-import { current, Disk, FAULTS, idle } from '../storage/disk.fake';
+import { current, FAULTS, idle } from '../storage/disk.fake';
 import { UNWATCHED, WatchedJob } from '../tasks/job';
 import { rangesOf } from '../storage/ranged-file';
 import { readArchive } from './archive-reader';
-import { openTab, smallLibrary, stroke } from './bundles.fake';
+import { deviceWith, openTab, smallLibrary, stroke } from './bundles.fake';
 import { problemOf } from '../../models/problem';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
-
-async function deviceWith(name) {
-  current.disk = new Disk();
-  const tab = await openTab();
-  if (name) await tab.fill(smallLibrary(name));
-  return tab;
-}
 
 function strays({ store }) {
   const named = pathsOf(store.songs());

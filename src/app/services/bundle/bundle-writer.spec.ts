@@ -1,21 +1,18 @@
 import { beforeEach, expect, test, vi } from 'vitest';
 import { contentsOf } from '../../models/bundle/manifest';
 import { Digests } from '../library/digests';
-import { BrowserDisk, current, Disk, idle } from '../storage/disk.fake';
+import { BrowserDisk, current, idle } from '../storage/disk.fake';
 import { TwinFile } from '../storage/twin-file';
 import { UNWATCHED } from '../tasks/job';
 import { archiveParts } from './archive-writer';
 import { spoiltFile } from './bundle-writer';
-import { openTab, smallLibrary, stroke } from './bundles.fake';
+import { deviceWith, openTab, stroke } from './bundles.fake';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
 
 let tab;
 beforeEach(async () => {
-  await idle();
-  current.disk = new Disk();
-  tab = await openTab();
-  await tab.fill(smallLibrary('old'));
+  tab = await deviceWith('old');
 });
 
 const readAll = (bundle) =>
@@ -46,9 +43,7 @@ test.each([
   ]);
   expect(incomplete.map(({ id }) => id)).toEqual(['one', 'two']);
   const contents = await tab.contents();
-  await idle();
-  current.disk = new Disk();
-  const fresh = await openTab();
+  const fresh = await deviceWith();
   await fresh.import(new Blob(parts.flat()));
   expect(await fresh.contents()).toEqual(contents);
 });
@@ -69,9 +64,7 @@ test('a damaged file is named by every later export, on the next device too, unt
   await tab.injector.get(Digests).save();
   expect(await named(await openTab())).toEqual(['one', 'two']);
 
-  await idle();
-  current.disk = new Disk();
-  const next = await openTab();
+  const next = await deviceWith();
   await next.import(damaged);
   expect(await named(next)).toEqual(['one', 'two']);
   await next.import(whole);

@@ -1,7 +1,7 @@
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
-import { BrowserDisk, current, Disk, idle } from '../storage/disk.fake';
+import { BrowserDisk, current } from '../storage/disk.fake';
 import { UNWATCHED } from '../tasks/job';
-import { openTab, smallLibrary, stroke } from './bundles.fake';
+import { deviceWith, stroke } from './bundles.fake';
 import { InkFiles } from './ink-files';
 
 vi.mock('../storage/browser-disk', () => import('../storage/disk.fake'));
@@ -10,10 +10,7 @@ const NOW = 1_000_000;
 
 let tab;
 beforeEach(async () => {
-  await idle();
-  current.disk = new Disk();
-  tab = await openTab();
-  await tab.fill(smallLibrary('old'));
+  tab = await deviceWith('old');
   vi.spyOn(Date, 'now').mockReturnValue(NOW);
 });
 afterEach(() => vi.restoreAllMocks());
