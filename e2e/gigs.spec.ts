@@ -119,7 +119,7 @@ test('a date that is not whole is not dropped, and ticked songs are not lost', a
   await app.button('Add songs').click();
   await page.locator('ion-modal').getByText('Waltz').click();
   for (const leave of [
-    () => page.mouse.click(5, 5),
+    () => page.locator('ion-modal ion-backdrop').click({ position: { x: 5, y: 5 } }),
     () => page.evaluate(() => history.back()),
     () => app.button('Cancel').click(),
   ]) {
