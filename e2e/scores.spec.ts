@@ -1,6 +1,6 @@
 import { PDFDocument, PDFString } from '@cantoo/pdf-lib';
 import { sideways, TABLET } from './support/browser.ts';
-import { listFiles, readDocument } from './support/disk.ts';
+import { holdLock, listFiles, readDocument } from './support/disk.ts';
 import { inked } from './support/ink.ts';
 import { on, paper } from './support/score-pages.ts';
 import { COLOURS, file, pdf, png } from './support/scores.ts';
@@ -109,6 +109,13 @@ test.describe(() => {
     await app.button('Go to page').click();
     await app.text('Act 2').click();
     await app.shows('green');
+
+    await app.button('Go to page').click();
+    const release = await holdLock(page, 'library');
+    await app.button('Delete bookmark Act 2').click();
+    await expect(app.button('Delete bookmark Act 2')).toBeDisabled();
+    await release();
+    await expect(bookmarks).toHaveText([/Finale\s*9/]);
   });
 });
 

@@ -1,3 +1,4 @@
+import { holdLock } from './support/disk.ts';
 import { chart, pdf } from './support/scores.ts';
 import { expect, test } from './support/test.ts';
 
@@ -45,13 +46,10 @@ test('a remapped pedal works after a restart, and Reset restores the arrows', as
 
 test('a change made while another is being saved does not undo it', async ({ app, page }) => {
   await app.button('Settings').click();
-  await page.evaluate(() => {
-    const held = new Promise((resolve) => (window.release = resolve));
-    navigator.locks.request('settings', () => held);
-  });
+  const release = await holdLock(page, 'settings');
   await app.button('Remove Right').click();
   await app.button('Remove Down').click();
-  await page.evaluate(() => window.release());
+  await release();
   await expect(keys(app, 'Next')).toHaveText(['Page Down']);
 });
 

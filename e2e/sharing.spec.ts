@@ -354,6 +354,31 @@ test('a refusal that comes after the Inbox was left opens no Paywall', async ({ 
   await expect(page.locator('ion-modal')).toHaveCount(0);
 });
 
+test('no answer is lost while another is slow to reach the server', async ({ cloud }) => {
+  const bass = await bandmate(cloud, 'bass');
+  const { app, page } = bass;
+  const alto = await cloud.account('alto');
+  for (const name of ['Wanted', 'Unwanted', 'Later']) await post(alto, 'bass', smallGig(name));
+  const fetching = Promise.withResolvers();
+  const declining = Promise.withResolvers();
+  await page.route(/\/shares\/[\da-f-]+$/, (route) =>
+    fetching.promise.then(() => route.continue()),
+  );
+  await page.route('**/decline', declining.resolve);
+  await app.button('Inbox').click();
+
+  await bass.tap('Wanted', 'Accept');
+  await bass.tap('Unwanted', 'Decline');
+  const decline = await declining.promise;
+  fetching.resolve();
+  await expect(bass.share('Wanted')).toContainText('Wanted One');
+  await expect(bass.share('Later').getByRole('button', { disabled: true })).toHaveCount(4);
+  await decline.continue();
+  await bass.told('with 2 new songs');
+  await expect(bass.share('Later').getByRole('button', { disabled: false })).toHaveCount(4);
+  expect(await sentBy(alto)).toEqual(['Later pending', 'Unwanted declined', 'Wanted accepted']);
+});
+
 test('a share can be declined, its sender blocked or reported, and a bad one changes nothing', async ({
   cloud,
   backend,

@@ -1,4 +1,5 @@
 import { App } from './support/app.ts';
+import { holdLock } from './support/disk.ts';
 import { pdf, photo } from './support/scores.ts';
 import { changeScripts } from './support/scripts.ts';
 import { expect, test } from './support/test.ts';
@@ -10,17 +11,14 @@ test('the page decoder is not started until the library is on the screen', async
 }) => {
   const other = await context.newPage();
   await other.goto('health');
-  const release = await other.evaluateHandle(
-    () =>
-      new Promise((held) => navigator.locks.request('library', () => new Promise((r) => held(r)))),
-  );
+  const release = await holdLock(other, 'library');
   await page.reload();
   // The offline copy is fetched half a second after the start, which is long after any frame.
   await page.waitForFunction(() =>
     performance.getEntriesByType('resource').some(({ name }) => name.endsWith('modules.json')),
   );
   expect(page.workers()).toEqual([]);
-  await release.evaluate((release) => release());
+  await release();
   await app.atHome();
   await expect.poll(() => page.workers()).toHaveLength(1);
 });

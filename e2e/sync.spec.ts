@@ -2,7 +2,7 @@ import { visit } from './support/audit.ts';
 import { backUp, restore } from './support/backups.ts';
 import { PHONE } from './support/browser.ts';
 import { expect, test } from './support/cloud.ts';
-import { listFiles, readText, settled } from './support/disk.ts';
+import { holdLock, listFiles, readText, settled } from './support/disk.ts';
 import { buildMarkedGig, markGig, playMarkedGig } from './support/marked-gig.ts';
 import { chart } from './support/scores.ts';
 
@@ -69,7 +69,7 @@ test('edits and marks made apart, one device offline, end up on both', async ({ 
 
   await tablet.setOnline(false);
   await markGig(tablet, 0.6);
-  await retitle(tablet, 'Étude', { Tempo: '60', Remarks: 'Slowly' });
+  await retitle(tablet, 'Étude', { Tempo: '60', Key: 'Am', Remarks: 'Slowly' });
   const line = tablet.app.text(/Changes on this device are waiting/);
   await expect(line).toBeVisible();
   // It comes and goes by itself, so above the list it would move a row from under a finger.
@@ -88,7 +88,14 @@ test('edits and marks made apart, one device offline, end up on both', async ({ 
   await expect(differences).toContainText(/Étude, tempo.*60.*96/);
   await expect(differences).toBeInViewport();
   await visit(tablet.app, 'a difference');
-  await sent(tablet, () => tablet.app.button('Use the other').click());
+  // An answer waits for a sync that is under way, and the next cannot be given until then.
+  const endSync = await holdLock(tablet.page, 'syncing');
+  const useOther = tablet.app.button('Use the other');
+  await useOther.first().click();
+  await expect(useOther).toHaveCount(1);
+  await expect(useOther).toBeDisabled();
+  await sent(tablet, endSync);
+  await sent(tablet, () => useOther.click());
   await tablet.app.button('Back').click();
 
   await phone.page.reload();

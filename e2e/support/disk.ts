@@ -70,6 +70,15 @@ export async function readDocument(page, name) {
   return copies.sort(([a], [b]) => b.revision - a.revision)[0]?.[1];
 }
 
+/** Holds up the app's work on a document, such as "library". Gives the function that lets it go. */
+export async function holdLock(page, name) {
+  const release = await page.evaluateHandle(
+    (name) => new Promise((held) => navigator.locks.request(name, () => new Promise(held))),
+    name,
+  );
+  return () => release.evaluate((release) => release());
+}
+
 /** Waits until the app has nothing left to write. */
 export async function settled(page) {
   await page.evaluate(async () => {

@@ -32,15 +32,24 @@
     }
 
     <div class="button-row">
+      @let busy = accepting() || answers.busy();
       @if (error()) {
         <button class="button" (click)="retry()">Try again</button>
       } @else {
-        <button appTapGuard class="button main" (click)="accepting.set(true)">Accept</button>
+        <button appTapGuard class="button main" [disabled]="busy" (click)="accepting.set(true)">
+          Accept
+        </button>
       }
-      <button appTapGuard class="button" (click)="answers.decline(summary())">Decline</button>
+      <button appTapGuard class="button" [disabled]="busy" (click)="answers.decline(summary())">
+        Decline
+      </button>
       <span>
-        <button class="row-action" (click)="answers.block(summary(), false)">Block</button>
-        <button class="row-action" (click)="answers.block(summary(), true)">Report</button>
+        <button class="row-action" [disabled]="busy" (click)="answers.block(summary(), false)">
+          Block
+        </button>
+        <button class="row-action" [disabled]="busy" (click)="answers.block(summary(), true)">
+          Report
+        </button>
       </span>
     </div>
   </div>

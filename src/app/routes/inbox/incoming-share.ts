@@ -51,7 +51,7 @@ export class IncomingShare {
   protected readonly time = shownTime;
   /** The ids of the ticked offers. */
   protected readonly take = signal<ReadonlySet<string>>(new Set());
-  /** Accept has been pressed. It goes ahead once the card is up to date. */
+  /** Accept has been pressed. It waits for the card to be up to date, and for any other answer. */
   protected readonly accepting = signal(false);
   /** The library as it was when the card was last near the screen, with no answer under way. */
   private readonly seen = linkedSignal<[boolean, Library], Library | undefined>({
@@ -119,7 +119,8 @@ export class IncomingShare {
   constructor() {
     effect(() => {
       const [open, report] = [this.open(), this.report()];
-      if (!this.accepting() || this.opened.isLoading() || this.compared.isLoading()) return;
+      if (!this.accepting() || this.answers.busy()) return;
+      if (this.opened.isLoading() || this.compared.isLoading()) return;
       this.accepting.set(false);
       if (this.error() || !open || !report) return;
       untracked(

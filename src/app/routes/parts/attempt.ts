@@ -1,7 +1,10 @@
 import { linkedSignal, signal } from '@angular/core';
 import { asProblem, messageOf, type Problem } from '../../models/problem';
 
-/** Work that a control starts: it runs one at a time, and remembers why the last one failed. */
+/**
+ * Work that a control starts: it runs one at a time, and remembers why the last one failed. Work
+ * that is asked for meanwhile is dropped, so disable the controls that share it while it is `busy`.
+ */
 export class Attempt {
   readonly busy = signal(false);
   readonly problem = signal<Problem | null>(null);

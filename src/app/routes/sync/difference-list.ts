@@ -24,7 +24,13 @@ const SHOWN = 20;
               the music, so both versions were kept. Delete the one that you do not want.
             </p>
             <div class="button-row">
-              <button class="button" (click)="settle(row.difference, false)">OK</button>
+              <button
+                class="button"
+                [disabled]="attempt.busy()"
+                (click)="settle(row.difference, false)"
+              >
+                OK
+              </button>
             </div>
           } @else {
             <p>
@@ -32,8 +38,20 @@ const SHOWN = 20;
               other version had: {{ row.there }}
             </p>
             <div class="button-row">
-              <button class="button" (click)="settle(row.difference, false)">Keep this</button>
-              <button class="button" (click)="settle(row.difference, true)">Use the other</button>
+              <button
+                class="button"
+                [disabled]="attempt.busy()"
+                (click)="settle(row.difference, false)"
+              >
+                Keep this
+              </button>
+              <button
+                class="button"
+                [disabled]="attempt.busy()"
+                (click)="settle(row.difference, true)"
+              >
+                Use the other
+              </button>
             </div>
           }
         </li>

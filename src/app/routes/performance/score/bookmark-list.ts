@@ -41,6 +41,7 @@ import { TapGuard } from '../../parts/tap-guard';
                 appTapGuard
                 class="icon-button"
                 [attr.aria-label]="'Delete bookmark ' + bookmark.name"
+                [disabled]="saving.busy()"
                 (click)="remove(id)"
               >
                 <ion-icon name="trash" aria-hidden="true" />
