@@ -97,9 +97,9 @@ test('a folder is dropped on the window', async ({ app, page, context }, info) =
   writeFileSync(`${folder}/.DS_Store`, '\0');
   const browser = await context.newCDPSession(page);
   const data = { items: [], files: [folder], dragOperationsMask: 1 };
-  for (const type of ['dragEnter', 'dragOver', 'drop']) {
-    await browser.send('Input.dispatchDragEvent', { type, x: 300, y: 400, data });
-  }
+  // It is let go just as it crosses onto another element, which has had no dragover yet.
+  await browser.send('Input.dispatchDragEvent', { type: 'dragEnter', x: 10, y: 10, data });
+  await browser.send('Input.dispatchDragEvent', { type: 'drop', x: 300, y: 400, data });
   await expect(section(page, 'Songs')).toContainText('Band · Slow');
   await app.button('Add 2 songs').click();
   await app.play('Songs', 'Jig');

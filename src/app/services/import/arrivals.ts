@@ -95,7 +95,8 @@ export class Arrivals {
     const isOurs = ({ dataTransfer, target }: DragEvent) =>
       dataTransfer?.types.includes('Files') &&
       !(target instanceof HTMLInputElement && target.type === 'file');
-    addEventListener('dragover', (event) => isOurs(event) && event.preventDefault());
+    for (const move of ['dragenter', 'dragover'] as const)
+      addEventListener(move, (event) => isOurs(event) && event.preventDefault());
     addEventListener('drop', (event) => {
       if (!event.dataTransfer || !isOurs(event)) return;
       event.preventDefault();
