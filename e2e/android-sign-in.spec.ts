@@ -1,6 +1,7 @@
 // The Custom Tab is a second page, and the test carries its link to the app as Android would.
 import { BUNDLE_ID } from './support/backend.ts';
 import { expect, test } from './support/cloud.ts';
+import { holdLock } from './support/disk.ts';
 
 /** From Settings. Answers Apple's page, and gives the tab, which has not opened the app. */
 async function answerInTab({ app, phone, context }, button) {
@@ -66,4 +67,19 @@ test("the page's button leads back, and an answer to another request changes not
   await expect(app.field('Handle')).toBeVisible();
   expect(device.sent(/apple/)).toHaveLength(1);
   await expect(page.locator('ion-alert, ion-modal')).toHaveCount(0);
+});
+
+test('a cancel that is slow to be noted does not end the next sign-in', async ({ cloud }) => {
+  const device = await cloud.device({ platform: 'android' });
+  const { app, page, phone } = device;
+  const waiting = () => page.evaluate(async () => (await navigator.locks.query()).pending.length);
+  await app.button('Settings').click();
+  const cancelled = (await answerInTab(device, 'Cancel')).url();
+  const release = await holdLock(page, 'begun-sign-in');
+  await phone.emit('App', 'appUrlOpen', { url: cancelled });
+  await expect.poll(waiting).toBe(1);
+  await device.answerApple('new');
+  await expect.poll(waiting).toBe(2);
+  await release();
+  await expect(app.field('Handle')).toBeVisible();
 });

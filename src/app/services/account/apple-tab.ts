@@ -43,7 +43,8 @@ export class AppleTab {
     await this.stored.load();
     const { begun } = this.stored.value();
     if (!begun || begun.state !== answer.get('state')) return null;
-    await this.stored.change(() => ({ begun: null }));
+    // Another may have been begun meanwhile.
+    await this.stored.change((now) => (now.begun?.state === begun.state ? { begun: null } : now));
     const request = requestFrom(answer, await serverUrl(ANDROID_RETURN_PAGE));
     return request && { ...request, nonce: begun.nonce };
   }
