@@ -2,7 +2,7 @@ import { visit } from './support/audit.ts';
 import { backUp, restore } from './support/backups.ts';
 import { PHONE } from './support/browser.ts';
 import { expect, test } from './support/cloud.ts';
-import { holdLock, listFiles, readText, settled } from './support/disk.ts';
+import { holdLock, listFiles, readText, settled, workDone } from './support/disk.ts';
 import { buildMarkedGig, markGig, playMarkedGig } from './support/marked-gig.ts';
 import { chart } from './support/scores.ts';
 
@@ -53,7 +53,7 @@ test('waking with nothing changed asks for the library once', async ({ cloud }) 
   const phone = await cloud.device({ handle: 'alto' });
   await phone.app.importSong('ChordPro file', chart('Air', '[G]la'));
   await turnOn(phone, 'This is the first device');
-  const syncsEnded = () => phone.page.evaluate(() => navigator.locks.request('syncing', () => {}));
+  const syncsEnded = () => workDone(phone.page, 'syncing');
   await syncsEnded();
   const before = phone.requests.length;
   const calls = (wanted) => phone.requests.slice(before).filter(({ name }) => name === wanted);

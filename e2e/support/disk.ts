@@ -38,7 +38,10 @@ export async function listFiles(page, folder) {
 export const readText = (page, path) => request(page, 'get', path, true);
 
 /** The text of the stored place in a gig, which is empty until one has been written. */
-export const readBookmark = (page) => readText(page, '/DATA/bookmark.json').catch(() => '');
+export async function readBookmark(page) {
+  await workDone(page, 'bookmark.json');
+  return readText(page, '/DATA/bookmark.json').catch(() => '');
+}
 
 export const readBytes = async (page, path) => Buffer.from(await request(page, 'get', path));
 
@@ -78,6 +81,10 @@ export async function holdLock(page, name) {
   );
   return () => release.evaluate((release) => release());
 }
+
+/** Waits for the work on a document that the app has begun. It needs no clock. */
+export const workDone = (page, name) =>
+  page.evaluate((name) => navigator.locks.request(name, () => {}), name);
 
 /** Waits until the app has nothing left to write. */
 export async function settled(page) {
