@@ -5,7 +5,7 @@ import { cpSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { App } from './support/app.ts';
 import { storeFixture } from './support/fixture.ts';
 import { pdf, photo } from './support/scores.ts';
-import { Host, installed } from './support/host.ts';
+import { Host, installed, SLOW } from './support/host.ts';
 
 const test = base.extend({
   // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from it.
@@ -115,12 +115,15 @@ test('an update that is cut off leaves the old release, and a whole one waits fo
 
   let loads = 0;
   page.on('load', () => loads++);
+  const old = await page.evaluateHandle(() => navigator.serviceWorker.controller);
   host.reconnect();
   const other = await context.newPage();
-  await expect(async () => {
-    await other.goto(host.url);
-    expect(await other.title()).toBe('New Setlist');
-  }).toPass({ timeout: 70_000, intervals: [3000] });
+  await other.goto(host.url);
+  // Under a debugger, Chromium can hang a page that starts just as one worker replaces another.
+  await expect.poll(() => old.evaluate(({ state }) => state), SLOW).toBe('redundant');
+  await installed(other);
+  await other.reload();
+  expect(await other.title()).toBe('New Setlist');
   host.stop();
   const changed = (tab) => tab.evaluate(async (url) => (await fetch(url)).text(), CHANGED);
   expect(await changed(other)).toBe('new');

@@ -33,10 +33,14 @@ export class Host {
   }
 }
 
-const SLOW = { timeout: 60_000 };
+export const SLOW = { timeout: 60_000 };
 
 /** Waits until the worker controls the page, which it does only once it holds the whole build. */
 export async function installed(page) {
-  const script = () => page.evaluate(() => navigator.serviceWorker.controller?.scriptURL ?? '');
-  await expect.poll(script, SLOW).toMatch(/\/worker\.js$/);
+  const controller = () =>
+    page.evaluate(() => {
+      const { scriptURL, state } = navigator.serviceWorker.controller ?? {};
+      return `${scriptURL} ${state}`;
+    });
+  await expect.poll(controller, SLOW).toMatch(/\/worker\.js activated$/);
 }
