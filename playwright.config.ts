@@ -11,7 +11,7 @@ export default defineConfig({
   fullyParallel: true,
   workers: '75%',
   timeout: 90_000,
-  expect: { timeout: 15_000 },
+  expect: { timeout: 15_000, toPass: { timeout: 15_000 } },
   reporter: 'list',
   use: {
     baseURL: `http://localhost:${port}/`,

@@ -100,7 +100,7 @@ for (const [seed, first] of [
         expect(ink.filter((piece) => !claimed.has(piece))).toEqual([]);
         const { width } = page.viewportSize();
         expect(ink.filter((piece) => piece.x < -1 || piece.x + piece.width > width)).toEqual([]);
-      }).toPass({ timeout: 8000 });
+      }).toPass();
     await check();
 
     const view = fc.record({

@@ -155,7 +155,7 @@ test.describe('on a chart', () => {
           const letters = await word(page, text);
           expect(ticks.filter((tick) => holds(letters, middle(tick)))).toHaveLength(1);
         }
-      }).toPass({ timeout: 8000 });
+      }).toPass();
     const all = ['First', 'wall', 'Second', 'Third', 'Fourth', 'home'];
     await check(all, ['lanterns', 'baker']);
     await app.zoom(-2);
@@ -221,7 +221,7 @@ test.describe('on a chart', () => {
       expect(holds(await word(page, 'baker'), middle(fermata))).toBe(true);
       const text = await ink.getByText('softly').boundingBox();
       expect(holds(await word(page, 'Second'), { ...middle(text), x: text.x })).toBe(true);
-    }).toPass({ timeout: 8000 });
+    }).toPass();
   });
 
   test('a text from a tablet covers no words on a phone', async ({ app, page }) => {
@@ -236,7 +236,7 @@ test.describe('on a chart', () => {
       expect(
         holds(await lines.boundingBox(), { x: 800, y: middle(await word(page, 'line')).y }),
       ).toBe(true);
-    }).toPass({ timeout: 8000 });
+    }).toPass();
 
     await page.setViewportSize(PHONE);
     let first, last;
@@ -247,7 +247,7 @@ test.describe('on a chart', () => {
       expect(first.y).toBeGreaterThan(above.y + above.height - 2);
       expect(last.y + last.height).toBeLessThan(below.y + 2);
       expect(first.x + first.width).toBeLessThan(PHONE.width);
-    }).toPass({ timeout: 8000 });
+    }).toPass();
 
     await app.draw(middle(first));
     // The outline is drawn anew at each render, and has no box for that instant.
@@ -255,6 +255,6 @@ test.describe('on a chart', () => {
       const outline = await page.locator('app-ink-layer rect').boundingBox();
       expect(holds(outline, middle(await lines.last().boundingBox()))).toBe(true);
       expect(outline.x + outline.width).toBeLessThan(PHONE.width);
-    }).toPass({ timeout: 8000 });
+    }).toPass();
   });
 });

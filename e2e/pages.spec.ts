@@ -44,7 +44,7 @@ test('a half turn shows only whole staves, level or skewed, and moves neither pa
         expect(lines.length).toBeGreaterThanOrEqual(7);
         expect(lines).toEqual(lines.map(() => 5));
       }
-    }).toPass({ timeout: 15_000 });
+    }).toPass();
     expect([await paper(page, number - 1), await paper(page, number)]).toEqual([old, old]);
     await app.press('ArrowRight');
   }
