@@ -417,7 +417,12 @@ test('a share can be declined, its sender blocked or reported, and a bad one cha
   await expect(bass.app.button('Inbox')).toHaveText('11');
   await bass.app.button('Inbox').click();
 
-  await bass.share('Path').scrollIntoViewIfNeeded();
+  // A card grows as its setlist arrives, which would move the buttons under a tap.
+  await expect(bass.page.getByRole('article')).toHaveCount(11);
+  for (const card of await bass.page.getByRole('article').all()) {
+    await card.scrollIntoViewIfNeeded();
+    await expect(card).not.toContainText('Fetching the setlist');
+  }
   await expect(bass.share('Path')).toContainText('damaged or was altered');
   await bass.tap('Path', 'Decline');
   for (const [{ gigs }, message] of refused) {
