@@ -3,6 +3,7 @@ import { test as base, expect } from '@playwright/test';
 import { App } from './app.ts';
 import { startBackend } from './backend.ts';
 import { Link } from './link.ts';
+import { waitForModals } from './modals.ts';
 import { Phone } from './phone.ts';
 
 export const OFFLINE = "You're offline – try again when connected";
@@ -46,6 +47,7 @@ class Device {
       const { proof, id } = await backend.purchase(this.platform, sale);
       return { token: proof, id };
     };
+    await waitForModals(this.page);
     if (ownClock) await this.page.clock.install();
     await this.page.goto(this.link.url);
     await this.app.atHome();

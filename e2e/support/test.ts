@@ -1,5 +1,6 @@
 import { test as base, expect } from '@playwright/test';
 import { App } from './app.ts';
+import { waitForModals } from './modals.ts';
 import { Phone } from './phone.ts';
 
 export const test = base.extend({
@@ -22,6 +23,7 @@ export const test = base.extend({
       if (message.type() === 'error' && !message.location().url.includes('_capacitor_file_'))
         errors.push(message.text());
     });
+    await waitForModals(page);
     if (ownClock) await page.clock.install();
     await page.goto('./');
     const app = new App(page);
