@@ -158,6 +158,8 @@ test.describe('on Android', () => {
     for (const name of ['Gig 1', 'Gig 2', 'Gig 3']) {
       await app.button(`Delete ${name}`).click();
       await app.answer('Delete');
+      // The other rows move up when this one goes.
+      await expect(app.button(`Delete ${name}`)).toHaveCount(0);
     }
     await expect(app.text(/deleted first/)).toHaveCount(0);
     await page.setViewportSize({ width: PHONE.width, height: 500 });

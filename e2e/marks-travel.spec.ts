@@ -1,4 +1,4 @@
-import { backUp, restore } from './support/backups.ts';
+import { backUp, openSettings, restore } from './support/backups.ts';
 import { bandmate, gig, song } from './support/band.ts';
 import { expect, test } from './support/cloud.ts';
 
@@ -20,6 +20,7 @@ test('a symbol and a text go with a share, a backup and a sync', async ({ cloud 
   });
   const { app } = alto;
   await app.play('Songs', 'Carol');
+  await expect(app.sheet).toContainText('Silent');
   for (const name of ['Pen', 'Symbols and text', 'Coda']) await app.button(name).click();
   await app.draw(await app.at(0.1, 0.05));
   await app.button('Text').click();
@@ -37,7 +38,7 @@ test('a symbol and a text go with a share, a backup and a sync', async ({ cloud 
 
   await backUp(alto);
   const restored = await cloud.device({ handle: 'alto' });
-  await restored.app.button('Settings').click();
+  await openSettings(restored);
   await restore(restored);
   await expect(restored.app.text('Restored 1 song and 1 gig')).toBeVisible();
   await restored.app.button('Back').click();
@@ -45,7 +46,7 @@ test('a symbol and a text go with a share, a backup and a sync', async ({ cloud 
 
   const synced = await cloud.device({ handle: 'alto' });
   for (const { app, page } of [alto, synced]) {
-    await app.button('Settings').click();
+    await openSettings({ app });
     await page.getByRole('checkbox', { name: 'Keep my devices the same' }).click();
     await app.answer('Turn on');
     await expect(app.text(/The same as the cloud/)).toBeVisible();

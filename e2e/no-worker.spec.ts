@@ -1,4 +1,5 @@
 import { readdirSync } from 'node:fs';
+import { openSettings } from './support/backups.ts';
 import { bandmate, smallGig } from './support/band.ts';
 import { expect, OFFLINE, test } from './support/cloud.ts';
 
@@ -21,7 +22,7 @@ test('a page that has no service worker keeps every screen when the network goes
   await expect(alto.recipients).toHaveText(['bass waiting']);
   await alto.back();
 
-  await app.button('Settings').click();
+  await openSettings(alto);
   await expect(app.button('Sign out')).toBeVisible();
   await app.button('Back up now').click();
   await expect(page.getByRole('alert').filter({ hasText: OFFLINE }).first()).toBeVisible();

@@ -21,7 +21,7 @@ test.describe('on iOS', () => {
     await app.shows('green');
     await app.exit();
     await expect(app.text('Second horn')).toBeVisible();
-    expect(phone.files.has(path)).toBe(false);
+    await expect.poll(() => phone.files.has(path)).toBe(false);
   });
 });
 

@@ -83,6 +83,10 @@ test('an overwritten scan far into a book is found, and is known after a restart
   await app.importSong('PDF file', await pdfOf('Book', pages));
   await expect(app.text(/Page 42 is damaged/)).toBeVisible({ timeout: 45_000 });
   await expect.poll(() => listFiles(page, '/CACHE')).toContain('/CACHE/page-checks.json');
+  // The file is also written part of the way through the search.
+  await expect
+    .poll(async () => JSON.parse(await readText(page, '/CACHE/page-checks.json')).damaged)
+    .toContainEqual(expect.stringMatching(/ 42$/));
   await page.route('**/pdfjs/**', () => undefined);
   await page.reload();
   await app.tab('Songs');
