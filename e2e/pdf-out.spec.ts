@@ -1,6 +1,7 @@
 // Save as PDF. What is written is read back with Poppler and qpdf.
 import { degrees, PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { ring, wordBoxes } from './support/chart-marks.ts';
+import { settled } from './support/disk.ts';
 import { installed } from './support/host.ts';
 import { boxOfColour, downloaded, WrittenPdf } from './support/pdf-tools.ts';
 import { on } from './support/score-pages.ts';
@@ -95,10 +96,12 @@ test.describe('offline', () => {
     const text = `{title: Long road}\n{key: G}\n[G]Over the [C]mountain\nשלום 歌\n${verses(30)}`;
     await app.importSong('ChordPro file', chart('road', text));
     await app.play('Songs', 'Long road');
+    await expect(app.sheet).toContainText('mountain');
     await app.button('Pen').click();
     await app.draw(...ring((await wordBoxes(page, 'mountain'))[0]));
     await app.button('Pen').click();
     await app.exit();
+    await settled(page);
     await installed(page);
     await context.setOffline(true);
     await page.reload();

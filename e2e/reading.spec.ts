@@ -1,5 +1,6 @@
 import { inkBoxes, ring, rings, wordBoxes } from './support/chart-marks.ts';
 import { chords } from './support/chart-view.ts';
+import { workDone } from './support/disk.ts';
 import { chart, pdf } from './support/scores.ts';
 import { expect, test } from './support/test.ts';
 
@@ -15,6 +16,7 @@ test('a saxophonist chooses B♭ once, and still sees the band’s key', async (
   await app.button('Back').click();
 
   await app.play('Gigs', 'Gig');
+  await workDone(page, 'settings');
   await page.reload();
   await expect(chords(app)).toHaveText(['E', 'A/C#', 'F#m']);
   await expect(page.getByTestId('key')).toHaveText('D (you: E)');
@@ -51,6 +53,7 @@ test('Lyrics only keeps marks on words, and marks on chords return with them', a
   const text = 'Intro: G C\ne|--3--0--|\n\n[G]Over the [Cmaj7]water [D]tonight';
   await app.importSong('ChordPro file', chart('Ferry', text));
   await app.play('Songs', 'Ferry');
+  await expect(app.sheet).toContainText('tonight');
   await app.button('Pen').click();
   await app.draw(...ring((await wordBoxes(page, 'tonight'))[0]));
   await app.draw(...ring(await chords(app).nth(2).boundingBox()));

@@ -149,6 +149,8 @@ test('each gig keeps its place, whatever is played meanwhile', async ({ app, pag
   await app.button('Setlist').click();
   await page.evaluate(() => history.back());
   await expect(order(page)).toHaveCount(0);
+  // The router then steps forward again, and Exit goes back from wherever the history stands.
+  await expect(page).toHaveURL(/\/play\//);
   await expect(app.position).toHaveText('2/2');
   await app.exit();
   await app.play('Gigs', 'Second');

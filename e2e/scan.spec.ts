@@ -142,6 +142,8 @@ test.describe('on a phone', () => {
     await expect(app.text('2 pages')).toBeVisible();
     await expect.poll(() => shareOf(tile(page), isWhite)).toBeGreaterThan(0.4);
     expect(await shareOf(tile(page), isWood)).toBeLessThan(0.002);
-    expect([...phone.files.keys()].filter((path) => /^\/Containers|pdf$/.test(path))).toEqual([]);
+    await expect
+      .poll(() => [...phone.files.keys()].filter((path) => /^\/Containers|pdf$/.test(path)))
+      .toEqual([]);
   });
 });
