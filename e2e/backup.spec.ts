@@ -108,13 +108,12 @@ test('a restore shows progress at once, waits out a cut, and keeps the screen on
   // The manifest's two parts come first, and then two files and one sheet's ink.
   device.breakRequest(5, 'stall', /^GET \/files/);
   await restore(device);
-  await expect(page.getByRole('progressbar')).not.toHaveAttribute('value', '0');
-  expect(phone.called('KeepAwake.keepAwake').length).toBe(
-    phone.called('KeepAwake.allowSleep').length + 1,
-  );
   await expect
     .poll(() => device.requests.filter((r) => /GET .files/.test(r.name) && r.status))
     .toHaveLength(4);
+  await expect(page.getByRole('progressbar')).not.toHaveAttribute('value', '0');
+  const calls = (method) => phone.called(`KeepAwake.${method}`).length;
+  await expect.poll(() => calls('keepAwake') - calls('allowSleep')).toBe(1);
   await app.button('Cancel').click();
   await expect(page.locator('ion-modal')).toHaveCount(0);
   await page.reload();

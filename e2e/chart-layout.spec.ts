@@ -1,4 +1,5 @@
 import { App } from './support/app.ts';
+import { atRest } from './support/audit.ts';
 import { PHONE, sideways, TABLET } from './support/browser.ts';
 import { chords, place, scroller } from './support/chart-view.ts';
 import { settled } from './support/disk.ts';
@@ -47,6 +48,7 @@ async function playBetweenTwoSongs(app, text) {
 test('every line of a very long chart is seen, going back from the next song', async ({ app }) => {
   test.slow();
   await playBetweenTwoSongs(app, verses(420));
+  await atRest(app.page);
   await scroller(app).evaluate((view) => (view.scrollTop = view.scrollHeight));
   await expect.poll(() => linesSeen(app)).toContain(420);
   await app.press('ArrowRight');
@@ -188,8 +190,11 @@ test('a chart of nearly 1 MB is laid out near the screen, and read to its end', 
   await app.importSong('ChordPro file', chart('Long', verses(23_000)));
   await app.play('Songs', 'Long');
   await expect(chords(app).first()).toBeVisible();
+  // A block that is laid out before the scroll event arrives puts the chart back where it was.
+  await atRest(page);
   await scroller(app).evaluate((view) => (view.scrollTop = view.scrollHeight / 2));
   await expect(app.sheet).toContainText(/Line 11\d\d\d /);
+  await atRest(page);
   await scroller(app).evaluate((view) => (view.scrollTop = view.scrollHeight));
   await expect(page.locator('.row').last()).toBeInViewport();
   expect(await chords(app).count()).toBeLessThan(5000);
@@ -246,6 +251,7 @@ test('a mixed gig plays through in both directions', async ({ app }) => {
 
   const scrolledTo = (top) => async () => {
     await expect(app.position).toHaveText('2/4');
+    await expect(chords(app).first()).toBeAttached();
     await expect
       .poll(async () => {
         const at = await place(app);
@@ -315,6 +321,7 @@ test.describe('while the screen is not redrawn', () => {
     await app.createGig({ Name: 'Gig' }, ['Short', 'Long', 'Last']);
     await app.play('Gigs', 'Gig');
     await expect(app.sheet).toHaveText('Just this');
+    await expect(page.locator('app-chart-view:not(.shown)')).toContainText('Line 60');
     await settled(page);
     await app.pauseClock(10_000);
     await app.press('ArrowRight');
@@ -383,6 +390,8 @@ test.describe('a chart that waits its turn', () => {
     await screensTurning(app, 'ArrowRight');
     await page.setViewportSize(PHONE);
     await expect(waiting(page)).toHaveJSProperty('offsetWidth', PHONE.width);
+    // The app hears of the new size only at the next frame.
+    await atRest(page);
     await app.press('ArrowLeft');
     await expect.poll(() => linesSeen(app)).toContain(30);
     expect(everyLine(await screensTurning(app, 'ArrowLeft'))).toEqual(upTo(30));

@@ -22,6 +22,8 @@ test('a correction arrives in place, and the gig goes back to its sender without
   await alto.send('Gala', 'bass');
   await alto.back();
   await bass.app.button('Inbox').click();
+  // The card grows as its setlist arrives, which would move Accept under the tap.
+  await expect(bass.share('Gala')).toContainText('Carol');
   await bass.tap('Gala', 'Accept');
   await bass.told('1 new song');
   await bass.back();

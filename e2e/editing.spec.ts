@@ -5,6 +5,9 @@ import { expect, test } from './support/test.ts';
 const rows = (app) => app.page.getByRole('button', { name: /^Reorder / });
 const order = (app) => rows(app).evaluateAll((all) => all.map((row) => row.ariaLabel.slice(8)));
 
+/** The router undoes a refused Back with a step forward, which the browser takes in its own time. */
+const returnedTo = (page, form) => expect(page).toHaveURL(form);
+
 async function drag(page, from, to) {
   await from.hover();
   await page.mouse.down();
@@ -62,8 +65,10 @@ test('leaving a changed form asks first, by button or by the browser', async ({ 
   await app.fill({ Key: 'G' });
   await page.evaluate(() => history.back());
   await app.answer('Keep editing');
+  await returnedTo(page, /songs\//);
   await app.button('Back').click();
   await app.answer('Keep editing');
+  await returnedTo(page, /songs\//);
   await expect(app.field('Key')).toHaveValue('G');
   await app.button('Back').click();
   await app.answer('Discard');
@@ -137,6 +142,7 @@ test('going back closes an open dialog, and leaves the form', async ({ app, page
     await expect(page.locator(dialog)).toBeVisible();
     await page.evaluate(() => history.back());
     await expect(page.locator(dialog)).toHaveCount(0);
+    await returnedTo(page, /gigs\//);
   }
   await app.save();
 });
