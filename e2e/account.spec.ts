@@ -1,4 +1,5 @@
 import { DAY } from './support/app-store.ts';
+import { openSettings, tryBackUp } from './support/backups.ts';
 import { expect, OFFLINE, test } from './support/cloud.ts';
 import { installed } from './support/host.ts';
 import { chart } from './support/scores.ts';
@@ -91,6 +92,21 @@ for (const platform of ['web', 'ios', 'android']) {
     await expect(app.text('Stays')).toBeVisible();
   });
 }
+
+test('the storage figure counts a backup that ends while it is being fetched', async ({
+  cloud,
+}) => {
+  const device = await cloud.device({ handle: 'alto' });
+  const { app, page } = device;
+  await app.importSong('ChordPro file', chart('Air', '[G]la'));
+  const asked = Promise.withResolvers();
+  await page.route('**/me/blocks', asked.resolve, { times: 1 });
+  await openSettings(device);
+  const held = await asked.promise;
+  expect(await tryBackUp(device)).toBeNull();
+  await held.continue();
+  await expect(app.text(/^[1-9]\d* kB of 10 GB used/)).toBeVisible();
+});
 
 test('an unreachable, stalled or closed sign-in changes nothing', async ({ cloud }) => {
   const device = await cloud.device({ ownClock: true });

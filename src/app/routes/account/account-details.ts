@@ -1,4 +1,4 @@
-import { Component, effect, inject, resource, untracked } from '@angular/core';
+import { Component, effect, inject, linkedSignal, resource, untracked } from '@angular/core';
 import { CONTACT_URL } from '../../models/api/store-listing';
 import { sizeOf } from '../../models/byte-size';
 import { isProblem } from '../../models/problem';
@@ -35,13 +35,15 @@ import { Attempt } from '../parts/attempt';
       font-size: 1rem;
     }
   `,
-  host: { class: 'stack', '(window:online)': 'details.reload()' },
+  host: { class: 'stack', '(window:online)': 'stale.set(true)' },
 })
 export class AccountDetails {
   private readonly backups = inject(BackupRecords);
   private readonly clipboard = inject(TextClipboard);
   private readonly dialogs = inject(Dialogs);
   private readonly profile = inject(Profile);
+  private readonly uploads = inject(Uploads);
+  private readonly history = inject(BackupHistory);
 
   protected readonly account = inject(Account);
   protected readonly attempt = new Attempt();
@@ -54,13 +56,17 @@ export class AccountDetails {
       return { ...me, blocked };
     },
   });
+  /** Whether the account may have changed since its details were asked for. */
+  protected readonly stale = linkedSignal<unknown, boolean>({
+    source: () => [this.uploads.finished(), this.history.deletions()],
+    computation: (_, last) => !!last,
+  });
 
   constructor() {
-    const { finished } = inject(Uploads);
-    const { deletions } = inject(BackupHistory);
     effect(() => {
-      finished();
-      deletions();
+      // A resource ignores a reload while it is loading.
+      if (!this.stale() || this.details.isLoading()) return;
+      this.stale.set(false);
       untracked(() => this.details.reload());
     });
   }
@@ -75,7 +81,7 @@ export class AccountDetails {
   protected unblock(handle: string): Promise<void> {
     return this.attempt.run(async () => {
       await this.profile.unblock(handle);
-      this.details.reload();
+      this.stale.set(true);
     });
   }
 
