@@ -1,6 +1,6 @@
 import { PDFDocument } from '@cantoo/pdf-lib';
 import { PHONE } from './support/browser.ts';
-import { settled } from './support/disk.ts';
+import { holdLock, settled } from './support/disk.ts';
 import { chart } from './support/scores.ts';
 import { expect, test } from './support/test.ts';
 
@@ -156,8 +156,11 @@ test.describe('on Android', () => {
 
     await app.button('Make room').click();
     for (const name of ['Gig 1', 'Gig 2', 'Gig 3']) {
+      const release = await holdLock(page, 'library');
       await app.button(`Delete ${name}`).click();
       await app.answer('Delete');
+      await expect(app.button('Delete Gig 4')).toBeDisabled();
+      await release();
       // The other rows move up when this one goes.
       await expect(app.button(`Delete ${name}`)).toHaveCount(0);
     }

@@ -34,6 +34,7 @@ import { TapGuard } from '../parts/tap-guard';
               appTapGuard
               class="button danger"
               [attr.aria-label]="'Delete ' + gig.name"
+              [disabled]="attempt.busy()"
               (click)="delete(gig)"
             >
               Delete
