@@ -39,7 +39,8 @@ export class App {
 
   /** Presses a button of the open alert or sheet, and waits for it to go. */
   async answer(name) {
-    const dialog = this.page.locator('ion-alert, ion-action-sheet').last();
+    const dialogs = this.page.locator('ion-alert, ion-action-sheet');
+    const dialog = dialogs.filter({ has: this.button(name) }).last();
     const id = await dialog.getAttribute('id');
     await dialog.getByRole('button', { name, exact: true }).click();
     await expect(this.page.locator(`#${id}`)).toHaveCount(0);
@@ -109,6 +110,8 @@ export class App {
     await this.tab(tab);
     await this.text(name).click();
     await expect(this.sheet).toBeVisible();
+    // A chart's paper is there before its text has been read.
+    await expect(this.sheet.locator('.paper:empty')).toHaveCount(0);
   }
 
   async exit() {
