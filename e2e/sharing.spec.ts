@@ -210,6 +210,7 @@ test('a gig’s keys, notes, pages and ink survive, and sending it again doubles
   expect(uploads() - before).toBe(3);
   await bass.back();
   await bass.app.button('Inbox').click();
+  await expect(bass.share('Gala').getByRole('list', { name: 'Setlist' })).toBeVisible();
   await bass.tap('Gala', 'Accept');
   await bass.app.answer('Keep both');
   await bass.told('“Gala (from alto)” is in your gigs, with 3 songs that you already had');
@@ -376,7 +377,9 @@ test('no answer is lost while another is slow to reach the server', async ({ clo
   await decline.continue();
   await bass.told('with 2 new songs');
   await expect(bass.share('Later').getByRole('button', { disabled: false })).toHaveCount(4);
-  expect(await sentBy(alto)).toEqual(['Later pending', 'Unwanted declined', 'Wanted accepted']);
+  await expect
+    .poll(() => sentBy(alto))
+    .toEqual(['Later pending', 'Unwanted declined', 'Wanted accepted']);
 });
 
 test('a share can be declined, its sender blocked or reported, and a bad one changes nothing', async ({

@@ -36,7 +36,8 @@ async function retitle({ app }, from, fields) {
 
 async function storedCharts({ page }) {
   const paths = (await listFiles(page, '/DATA/files')).filter((path) => path.endsWith('.txt'));
-  return Promise.all(paths.map((path) => readText(page, path)));
+  // A chart that has been replaced can be deleted between the listing and the reading.
+  return Promise.all(paths.map((path) => readText(page, path).catch(() => '')));
 }
 
 /** Both have the same size of screen, because marks are drawn and looked for by their place on it. */
@@ -81,6 +82,8 @@ test('edits and marks made apart, one device offline, end up on both', async ({ 
 
   tablet.breakRequest(1, 'lose', /PUT \/library/);
   await sent(tablet, () => tablet.setOnline(true));
+  // The server has the revision before the tablet learns that the reply is lost.
+  await workDone(tablet.page, 'syncing');
   await tablet.setOnline(true);
   await expect(tablet.app.text(/waiting/)).toHaveCount(0);
   await tablet.app.button('Show').click();
@@ -123,8 +126,9 @@ test('nothing syncs on stage, and a gig is not Ready until its change is here', 
   expect(tablet.requests).toHaveLength(before);
 
   // The first two files are the list of parts and the changed part. The third is the chart.
-  tablet.breakRequest(3, 'stall', /GET \/files/);
+  const fault = tablet.breakRequest(3, 'stall', /GET \/files/);
   await tablet.app.exit();
+  await expect.poll(() => fault.hit).toBeTruthy();
   await expect(tablet.app.text(/This device is behind/)).toBeVisible();
   await expect(tablet.app.text(/Waiting for changes/)).toBeVisible();
   await tablet.page.reload();

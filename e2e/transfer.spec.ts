@@ -9,6 +9,7 @@ import {
   removeFile,
   settled,
   watchStoredBlobs,
+  workDone,
   writeFile,
 } from './support/disk.ts';
 import { buildMarkedGig, chooseWith, importSong, playMarkedGig } from './support/marked-gig.ts';
@@ -58,6 +59,7 @@ for (const [platform, other] of [
       await buildMarkedGig({ app, phone });
       await app.button('Settings').click();
       await app.page.getByRole('radio', { name: 'Flats' }).check();
+      await workDone(app.page, 'settings');
       const zip = await exported({ app, phone }, 'Exported 2 songs and 1 gig');
       expect(zip.name).toMatch(/^setlist-library-[\d-]+\.zip$/);
 
@@ -221,7 +223,7 @@ test.describe('Android', () => {
       await fresh.app.answer('Replace library');
       await fresh.app.play('Songs', 'Book');
       await fresh.app.shows('green');
-      expect(pathsIn(fresh.phone, '/CACHE/import')).toEqual([]);
+      await expect.poll(() => pathsIn(fresh.phone, '/CACHE/import')).toEqual([]);
     }
   });
 
