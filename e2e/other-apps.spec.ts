@@ -89,19 +89,24 @@ test('an export that is chosen as a PDF is added to the library, or replaces it'
   await expect(page.getByTestId('song-count')).toHaveText('2 songs');
 });
 
-test('a folder is dropped on the window', async ({ app, page, context }, info) => {
-  const folder = info.outputPath('Band');
-  mkdirSync(`${folder}/Slow`, { recursive: true });
-  writeFileSync(`${folder}/Slow/Air.cho`, '[G]la');
-  writeFileSync(`${folder}/Jig.pdf`, (await pdf('Jig', ['red'])).buffer);
-  writeFileSync(`${folder}/.DS_Store`, '\0');
-  const browser = await context.newCDPSession(page);
-  const data = { items: [], files: [folder], dragOperationsMask: 1 };
-  // It is let go just as it crosses onto another element, which has had no dragover yet.
-  await browser.send('Input.dispatchDragEvent', { type: 'dragEnter', x: 10, y: 10, data });
-  await browser.send('Input.dispatchDragEvent', { type: 'drop', x: 300, y: 400, data });
-  await expect(section(page, 'Songs')).toContainText('Band · Slow');
-  await app.button('Add 2 songs').click();
-  await app.play('Songs', 'Jig');
-  await app.shows('red');
-});
+// At a crossing, the element under the pointer has had a dragenter but no dragover yet.
+for (const [when, from] of [
+  ['at rest', { x: 300, y: 400 }],
+  ['as it crosses onto another element', { x: 10, y: 10 }],
+])
+  test(`a folder is dropped on the window, ${when}`, async ({ app, page, context }, info) => {
+    const folder = info.outputPath('Band');
+    mkdirSync(`${folder}/Slow`, { recursive: true });
+    writeFileSync(`${folder}/Slow/Air.cho`, '[G]la');
+    writeFileSync(`${folder}/Jig.pdf`, (await pdf('Jig', ['red'])).buffer);
+    writeFileSync(`${folder}/.DS_Store`, '\0');
+    const browser = await context.newCDPSession(page);
+    const data = { items: [], files: [folder], dragOperationsMask: 1 };
+    for (const type of ['dragEnter', 'dragOver'])
+      await browser.send('Input.dispatchDragEvent', { type, ...from, data });
+    await browser.send('Input.dispatchDragEvent', { type: 'drop', x: 300, y: 400, data });
+    await expect(section(page, 'Songs')).toContainText('Band · Slow');
+    await app.button('Add 2 songs').click();
+    await app.play('Songs', 'Jig');
+    await app.shows('red');
+  });
