@@ -22,9 +22,8 @@ test('a correction arrives in place, and the gig goes back to its sender without
   await alto.send('Gala', 'bass');
   await alto.back();
   await bass.app.button('Inbox').click();
-  // The card grows as its setlist arrives, which would move Accept under the tap.
   await expect(bass.share('Gala')).toContainText('Carol');
-  await bass.tap('Gala', 'Accept');
+  await bass.accept('Gala');
   await bass.told('1 new song');
   await bass.back();
 
@@ -51,7 +50,7 @@ test('a correction arrives in place, and the gig goes back to its sender without
   await expect(changes.getByRole('insertion')).toHaveText(['Intro', '[G7]Silent night']);
   await bass.page.getByRole('checkbox', { name: "Take alto's remarks: Softly" }).check();
   await expect(changes).toContainText('Remarks: Mine → Softly');
-  await bass.tap('Gala', 'Accept');
+  await bass.accept('Gala');
   await bass.app.answer('Replace');
   await bass.told('with 1 updated song');
   const { songs } = await bass.library();
@@ -68,7 +67,7 @@ test('a correction arrives in place, and the gig goes back to its sender without
   const before = (await alto.library()).songs;
   await alto.app.button('Inbox').click();
   await expect(alto.page.getByRole('checkbox', { name: "Take bass's text" })).toBeVisible();
-  await alto.tap('Gala', 'Accept');
+  await alto.accept('Gala');
   await alto.told('with 1 song that you already had');
   expect((await alto.library()).songs).toEqual(before);
 });

@@ -77,7 +77,7 @@ test('of a book with an owner’s password only the tune is sent, and only once'
   });
   expect(streams.sort()).toEqual([COLOURS.green, 'instructions']);
   await bass.app.button('Inbox').click();
-  await bass.tap('Gala', 'Accept');
+  await bass.accept('Gala');
   await bass.told('1 new song');
   await bass.back();
   await bass.app.play('Songs', 'Reel');

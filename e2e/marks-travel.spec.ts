@@ -31,7 +31,7 @@ test('a symbol and a text go with a share, a backup and a sync', async ({ cloud 
   await alto.send('Gala', 'bass');
   await alto.back();
   await bass.app.button('Inbox').click();
-  await bass.tap('Gala', 'Accept');
+  await bass.accept('Gala');
   await bass.told('Handwritten notes came on 1 song');
   await bass.back();
   await showsMarks(bass);

@@ -136,6 +136,13 @@ export class Bandmate {
     return this.share(shareName).getByRole('button', { name: button, exact: true }).click();
   }
 
+  /** The card grows as its setlist arrives, which would move Accept under the tap. */
+  async accept(shareName) {
+    await this.share(shareName).scrollIntoViewIfNeeded();
+    await expect(this.share(shareName).getByRole('list', { name: 'Setlist' })).toBeVisible();
+    await this.tap(shareName, 'Accept');
+  }
+
   /** Reads the message after an Accept, and closes it. */
   async told(message) {
     await expect(this.page.getByRole('alertdialog')).toContainText(message);
